@@ -80,6 +80,7 @@ const ORDER = {
   ],
   'app/src/components': [
     'index.ts',
+    'alerts',
     'map',
     'photos',
     'posts',

@@ -19,6 +19,10 @@ const thingSchema = partSchema.extend({
   /** A few more names that it is found by, in the title's language. */
   otherNames: z.array(z.string()),
   wishes: z.array(wishSchema),
+  /** It is ticked off on the Wanted post, and so counts as `removed`. */
+  found: z.boolean().optional(),
+  /** The entry of `choices.added` that it comes from. */
+  added: z.string().optional(),
 });
 
 /** What a title asks for: any one of its things. There are none if it names nothing. */
@@ -31,6 +35,8 @@ const partIds = z.array(z.string().max(200)).max(40);
 export const readingChoicesSchema = z.object({
   removed: partIds.optional(),
   musts: partIds.optional(),
+  /** Things to watch for beside those in the title, in the person's words. */
+  added: z.array(z.string().trim().min(1).max(60)).max(5).optional(),
 });
 export type ReadingChoices = z.infer<typeof readingChoicesSchema>;
 

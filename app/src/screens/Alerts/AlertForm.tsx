@@ -25,7 +25,7 @@ import {
 import { useDiscardGuard } from '../../components/overlays/useDiscardGuard';
 import { useForm } from '../../hooks/useForm';
 import { useT } from '../../libs/i18n';
-import { WatchFor } from './WatchFor';
+import { WatchFor } from '../../components/alerts/WatchFor';
 
 const alertSchema = alertFields.superRefine(({ keywords = '', category, followTitle }, context) => {
   const message = !followTitle && keywordRefusal(keywords, category);

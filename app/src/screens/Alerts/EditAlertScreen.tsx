@@ -5,7 +5,7 @@ import { useT } from '../../libs/i18n';
 import type { ScreenProps } from '../../libs/routing';
 import { useApiMutation, useApiQuery } from '../../services/api';
 import { AlertForm } from './AlertForm';
-import { alertName } from './alertWording';
+import { alertName } from '../../components/alerts/alertWording';
 
 function Editor({ alert }: { alert: Alert }): ReactElement {
   const t = useT();

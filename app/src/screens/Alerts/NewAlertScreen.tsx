@@ -5,7 +5,7 @@ import type { ScreenProps } from '../../libs/routing';
 import { newId } from '../../services/device/device.service';
 import { useMe } from '../../stores/session.store';
 import { AlertForm } from './AlertForm';
-import { useCreateAlert } from './useCreateAlert';
+import { useCreateAlert } from '../../components/alerts/useCreateAlert';
 
 const DEFAULTS = {
   keywords: '',

@@ -9,7 +9,7 @@ import { useTown } from '../../hooks/useTown';
 import { useT } from '../../libs/i18n';
 import { space } from '../../libs/theme';
 import { useApiList } from '../../services/api';
-import { SaveSearchButton } from '../Alerts/SaveSearchButton';
+import { SaveSearchButton } from '../../components/alerts/SaveSearchButton';
 import { InboxButton } from '../Inbox/InboxButton';
 import { EmptyFeed } from './EmptyFeed';
 import type { Filters } from './FilterChips';

@@ -1,5 +1,5 @@
 import type { ReactElement } from 'react';
-import { MatchesStrip } from '../Matches/MatchesStrip';
+import { MatchesStrip } from '../../components/alerts/MatchesStrip';
 import { OutboxBanner } from '../Posting/OutboxBanner';
 import { TodaysPickups } from '../Pickups/TodaysPickups';
 import { InstallStrip } from './InstallStrip';

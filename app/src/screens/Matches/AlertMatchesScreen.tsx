@@ -3,7 +3,7 @@ import { Screen } from '../../components';
 import { useT } from '../../libs/i18n';
 import type { ScreenProps } from '../../libs/routing';
 import { useApiQuery } from '../../services/api';
-import { alertName } from '../Alerts/alertWording';
+import { alertName } from '../../components/alerts/alertWording';
 import { MatchList } from './MatchList';
 
 export default function AlertMatchesScreen({ route }: ScreenProps<'AlertMatches'>): ReactElement {

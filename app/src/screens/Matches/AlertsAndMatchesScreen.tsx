@@ -2,7 +2,7 @@ import { useState, type ReactElement } from 'react';
 import { Button, Screen, Tabs } from '../../components';
 import { useT } from '../../libs/i18n';
 import type { ScreenProps } from '../../libs/routing';
-import { AlertList } from '../Alerts/AlertList';
+import { AlertList } from './AlertList';
 import { MatchList } from './MatchList';
 
 export default function AlertsAndMatchesScreen({

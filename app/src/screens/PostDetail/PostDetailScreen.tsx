@@ -21,7 +21,7 @@ import { LoanSection } from '../Loans/LoanSection';
 import { SafetyMenuItems } from '../Safety/SafetyMenuItems';
 import { GroupInvitation } from '../Share/GroupInvitation';
 import { SwapSection } from '../Swaps/SwapSection';
-import { WantedActions } from '../Wanted/WantedActions';
+import { WantedActions } from './WantedActions';
 import { Hero } from './Hero';
 import { OwnerRow } from './OwnerRow';
 import { OwnerTools } from './OwnerTools';

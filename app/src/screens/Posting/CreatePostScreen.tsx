@@ -3,7 +3,7 @@ import { type ReactElement } from 'react';
 import { Button } from '../../components';
 import { useT } from '../../libs/i18n';
 import type { ScreenProps } from '../../libs/routing';
-import { WaitingNeighbours } from '../Alerts/WaitingNeighbours';
+import { WaitingNeighbours } from '../../components/alerts/WaitingNeighbours';
 import { AudienceRow, FormScreen, PhotoField, PostFields, TypeChips, useDraftForm } from './form';
 import { UnfinishedDraft } from './UnfinishedDraft';
 

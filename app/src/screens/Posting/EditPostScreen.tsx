@@ -11,7 +11,7 @@ import type { ScreenProps } from '../../libs/routing';
 import { api, queryClient, queryKey, useApiMutation, type Input } from '../../services/api';
 import { forgetPhotos, withPhotos } from '../../services/photos';
 import { useMe } from '../../stores/session.store';
-import { AlertOfTitle } from '../Alerts/AlertOfTitle';
+import { AlertOfTitle } from '../../components/alerts/AlertOfTitle';
 import { FormScreen, PhotoField, PostFields } from './form';
 import { postFormSchema, valuesOf } from './form/values';
 

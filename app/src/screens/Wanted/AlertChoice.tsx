@@ -2,7 +2,7 @@ import { useState, type ReactElement } from 'react';
 import { Card, MenuRow, RadiusPicker, SwitchRow } from '../../components';
 import { useT } from '../../libs/i18n';
 import { space } from '../../libs/theme';
-import { WatchFor, type Watch } from '../Alerts/WatchFor';
+import { WatchFor, type Watch } from '../../components/alerts/WatchFor';
 
 export interface WantedAlert extends Watch {
   radiusKm: number;

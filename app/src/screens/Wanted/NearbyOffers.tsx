@@ -8,7 +8,7 @@ import { formatDistance } from '../../libs/format';
 import { useT } from '../../libs/i18n';
 import { space, useFontScale } from '../../libs/theme';
 import { useApiQuery } from '../../services/api';
-import { isTitle, useReading } from '../Alerts/useReading';
+import { isTitle, useReading } from '../../components/alerts/useReading';
 import type { WantedAlert } from './AlertChoice';
 
 const TILE_WIDTH = 140;

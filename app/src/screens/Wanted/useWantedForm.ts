@@ -6,7 +6,7 @@ import { newId } from '../../services/device/device.service';
 import { asideOf, type Published } from '../../services/outbox';
 import type { Draft, DraftPost } from '../../stores/outbox.store';
 import { useMe } from '../../stores/session.store';
-import { useCreateAlert } from '../Alerts/useCreateAlert';
+import { useCreateAlert } from '../../components/alerts/useCreateAlert';
 import { useDraftForm, type DraftForm } from '../Posting/form/useDraftForm';
 import type { WantedAlert } from './AlertChoice';
 

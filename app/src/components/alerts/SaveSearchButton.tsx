@@ -2,7 +2,9 @@ import { OFFER_TYPES, type Alert, type Category, type PostType } from '@giveaway
 import { useNavigation } from '@react-navigation/native';
 import { useMutation } from '@tanstack/react-query';
 import { useEffect, useRef, type ReactElement } from 'react';
-import { Button, Column, InlineError } from '../../components';
+import { InlineError } from '../basics/InlineError';
+import { Column } from '../basics/Stack';
+import { Button } from '../controls/Button';
 import { useT } from '../../libs/i18n';
 import { api, invalidate, useApiQuery } from '../../services/api';
 import { newId } from '../../services/device/device.service';

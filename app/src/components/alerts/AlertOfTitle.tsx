@@ -1,6 +1,9 @@
 import type { Alert } from '@giveaway/core';
 import type { ReactElement } from 'react';
-import { Card, Icon, Row, Text } from '../../components';
+import { Icon } from '../basics/Icon';
+import { Row } from '../basics/Stack';
+import { Text } from '../basics/Text';
+import { Card } from '../layout/RowCard';
 import { useT } from '../../libs/i18n';
 import { useApiQuery } from '../../services/api';
 import { ReadingSummary } from './ReadingSummary';

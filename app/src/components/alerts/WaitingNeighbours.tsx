@@ -1,6 +1,8 @@
 import { LIMITS, type Post } from '@giveaway/core';
 import { useEffect, type ReactElement } from 'react';
-import { Chip, Column, Row, Text } from '../../components';
+import { Column, Row } from '../basics/Stack';
+import { Text } from '../basics/Text';
+import { Chip } from '../controls/Chip';
 import { useDebounced } from '../../hooks/useDebounced';
 import { formatAge, formatDistance } from '../../libs/format';
 import { useT } from '../../libs/i18n';

@@ -19,7 +19,7 @@ import { useT } from '../../libs/i18n';
 import { space } from '../../libs/theme';
 import { api, invalidate, useApiList } from '../../services/api';
 import { useMe } from '../../stores/session.store';
-import { alertCriteria, alertName, alertStatus } from './alertWording';
+import { alertCriteria, alertName, alertStatus } from '../../components/alerts/alertWording';
 
 function AlertCard({ alert }: { alert: Alert }): ReactElement {
   const t = useT();

@@ -1,7 +1,8 @@
 import { watchedThings } from '@giveaway/core';
 import type { Reading } from '@giveaway/core/words';
 import type { ReactElement } from 'react';
-import { Column, Text } from '../../components';
+import { Column } from '../basics/Stack';
+import { Text } from '../basics/Text';
 import { useT } from '../../libs/i18n';
 import { thingsText, wishesText } from './alertWording';
 

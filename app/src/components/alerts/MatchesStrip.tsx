@@ -1,6 +1,6 @@
 import { useNavigation } from '@react-navigation/native';
 import type { ReactElement } from 'react';
-import { Strip } from '../../components';
+import { Strip } from '../layout/Strip';
 import { useT } from '../../libs/i18n';
 import { useNewMatches } from './useNewMatches';
 

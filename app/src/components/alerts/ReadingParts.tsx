@@ -1,7 +1,10 @@
 import type { Reading, ReadingChoices } from '@giveaway/core/words';
 import type { ReactElement } from 'react';
 import { StyleSheet } from 'react-native';
-import { Chip, ChipRow, ChoiceRow, Column, Row, Text } from '../../components';
+import { Column, Row } from '../basics/Stack';
+import { Text } from '../basics/Text';
+import { Chip, ChipRow } from '../controls/Chip';
+import { ChoiceRow } from '../controls/Rows';
 import { useT } from '../../libs/i18n';
 
 type Wish = Reading['things'][number]['wishes'][number];
