@@ -69,7 +69,6 @@ const ORDER = {
     'PublicProfile',
     'Ratings',
     'Handover',
-    'Asking',
     'Loans',
     'Swaps',
     'Groups',
@@ -79,6 +78,10 @@ const ORDER = {
     'Welcome',
   ],
   'app/src/components': [
+    'handover',
+    'asking',
+    'sharing',
+    'safety',
     'index.ts',
     'alerts',
     'map',

@@ -6,7 +6,7 @@ import { Afterwards } from '../components/layout/Afterwards';
 import { useTown } from '../hooks/useTown';
 import type { RootParams, ScreenRoute } from '../libs/routing';
 import { palettes, useScheme } from '../libs/theme';
-import { ReportHost } from '../screens/Safety/ReportHost';
+import { ReportHost } from '../components/safety/ReportHost';
 import { navigationRef } from '../signed-in/navigationRef';
 import { useCrashReports } from '../signed-in/useCrashReports';
 import { useGroupAccess } from '../signed-in/useGroupAccess';

@@ -1,4 +1,4 @@
-import { collectLabel, suggestedPickups } from '../../src/screens/Handover/pickupTimes';
+import { collectLabel, suggestedPickups } from '../../src/components/handover/pickupTimes';
 
 // 1 March 2027 is a Monday.
 const march = (day, hour = 12) => new Date(2027, 2, day, hour);

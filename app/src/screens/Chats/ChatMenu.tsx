@@ -3,7 +3,7 @@ import { useNavigation } from '@react-navigation/native';
 import type { ReactElement } from 'react';
 import { Column, MenuRow, Sheet } from '../../components';
 import { useT } from '../../libs/i18n';
-import { PersonSafetyRows } from '../Safety/PersonSafetyRows';
+import { PersonSafetyRows } from '../../components/safety/PersonSafetyRows';
 
 interface ChatMenuProps {
   conversation: Conversation;

@@ -7,7 +7,7 @@ import { useT } from '../../libs/i18n';
 import { space } from '../../libs/theme';
 import { keepConversation } from '../../services/chat';
 import { useUnsent } from '../../stores/outbox.store';
-import { nameOf } from '../Safety/blocking';
+import { nameOf } from '../../components/safety/blocking';
 import { newsAt, previewOf, standingOf } from './wording';
 
 interface ChatRowProps {

@@ -3,7 +3,7 @@ import { Banner, IconButton, QueryView, Screen, Text } from '../../components';
 import { useT } from '../../libs/i18n';
 import type { ScreenProps } from '../../libs/routing';
 import { useApiQuery } from '../../services/api';
-import { nameOf } from '../Safety/blocking';
+import { nameOf } from '../../components/safety/blocking';
 import { ChatMenu } from './ChatMenu';
 import { Composer } from './Composer';
 import { PostBar } from './PostBar';

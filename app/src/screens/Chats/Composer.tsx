@@ -24,7 +24,7 @@ import { radius, size, space, useColors } from '../../libs/theme';
 import { queueMessage } from '../../services/outbox';
 import { readKept, useKept } from '../../stores/kept.store';
 import { useUnsent, type Unsent } from '../../stores/outbox.store';
-import { PinSheet } from './PinSheet';
+import { PinSheet } from '../../components/handover/PinSheet';
 import { sendOnEnter } from './sendOnEnter';
 import { useShortLines } from '../../hooks/useLargeText';
 

@@ -1,7 +1,7 @@
 import type { Conversation } from '@giveaway/core';
 import type { ReactElement } from 'react';
 import { Avatar, Card, Column, NameAndAge, Row } from '../../components';
-import { nameOf } from '../Safety/blocking';
+import { nameOf } from '../../components/safety/blocking';
 import { ChatRow } from './ChatRow';
 import { newsAt } from './wording';
 

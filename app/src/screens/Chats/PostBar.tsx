@@ -7,8 +7,8 @@ import { formatDayTime } from '../../libs/format';
 import { useT } from '../../libs/i18n';
 import { makeStyles, readable, size, space } from '../../libs/theme';
 import { useApiQuery } from '../../services/api';
-import { ChatActions } from '../Handover/ChatActions';
-import { RateButton } from '../Handover/RatePrompt';
+import { ChatActions } from './ChatActions';
+import { RateButton } from '../../components/handover/RatePrompt';
 import { useShortLines } from '../../hooks/useLargeText';
 import { standingOf } from './wording';
 

@@ -1,7 +1,7 @@
 import { useState, type ReactElement } from 'react';
 import { Banner, Button, Sheet } from '../../components';
 import { useT } from '../../libs/i18n';
-import { SafetyTips } from '../Setup/SafetyTips';
+import { SafetyTips } from '../../components/safety/SafetyTips';
 
 export function SafetyBanner(): ReactElement {
   const t = useT();

@@ -1,6 +1,6 @@
 import { noticeText, type Conversation, type Message } from '@giveaway/core';
 import { currentLanguage, t } from '../../libs/i18n';
-import { nameOf } from '../Safety/blocking';
+import { nameOf } from '../../components/safety/blocking';
 
 /** A system message, in the reader's language and from their side. */
 export function noticeOf({ code, recipientId }: Message, { partner }: Conversation): string {

@@ -1,7 +1,7 @@
 import type { ReactElement } from 'react';
 import { IconButton } from '../../components';
 import { useT } from '../../libs/i18n';
-import { openReport } from '../Safety/ReportHost';
+import { openReport } from '../../components/safety/ReportHost';
 
 export function ReportGroupButton({ groupId }: { groupId: string }): ReactElement {
   const t = useT();

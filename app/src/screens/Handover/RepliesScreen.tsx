@@ -15,13 +15,18 @@ import { useT } from '../../libs/i18n';
 import type { ScreenProps } from '../../libs/routing';
 import { useApiList, useApiQuery } from '../../services/api';
 import { useMe } from '../../stores/session.store';
-import { ChoiceNotice } from './ChoiceNotice';
-import { CollectedCheck, questionAbout } from './CollectedCheck';
-import { useConfirmedStep } from './ConfirmedStep';
-import { HandoverSheet } from './HandoverSheet';
-import { ReplyCard } from './ReplyCard';
-import { ReserveSheet } from './ReserveSheet';
-import { canHandOver, finishLabel, useHandover, useTogether } from './useHandover';
+import { ChoiceNotice } from '../../components/handover/ChoiceNotice';
+import { CollectedCheck, questionAbout } from '../../components/handover/CollectedCheck';
+import { useConfirmedStep } from '../../components/handover/ConfirmedStep';
+import { HandoverSheet } from '../../components/handover/HandoverSheet';
+import { ReplyCard } from '../../components/handover/ReplyCard';
+import { ReserveSheet } from '../../components/handover/ReserveSheet';
+import {
+  canHandOver,
+  finishLabel,
+  useHandover,
+  useTogether,
+} from '../../components/handover/useHandover';
 
 function Replies({ post }: { post: Post }): ReactElement {
   const t = useT();

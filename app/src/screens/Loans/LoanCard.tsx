@@ -5,7 +5,7 @@ import { formatDate } from '../../libs/format';
 import { useT } from '../../libs/i18n';
 import { useApiMutation, useApiQuery } from '../../services/api';
 import { useMe } from '../../stores/session.store';
-import { nameOf } from '../Safety/blocking';
+import { nameOf } from '../../components/safety/blocking';
 import { DealCard } from '../Swaps/DealCard';
 import { formatPeriod } from './formatPeriod';
 

@@ -6,8 +6,8 @@ import { Badge, Button, InlineError, PostThumb, Row, RowCard } from '../../compo
 import { formatAge, formatDistance } from '../../libs/format';
 import { useT } from '../../libs/i18n';
 import { useApiMutation } from '../../services/api';
-import { LineButton } from '../Asking/LineButton';
-import { ContactButton } from '../Handover/ContactButton';
+import { LineButton } from '../../components/asking/LineButton';
+import { ContactButton } from '../../components/asking/ContactButton';
 
 function availabilityOf({ available, post }: Match): 'available' | 'reserved' | 'lent' | 'gone' {
   if (available) return 'available';

@@ -4,7 +4,7 @@ import { Badge, Button, EmptyState, InlineError, PagedList, RowCard } from '../.
 import { formatAge } from '../../libs/format';
 import { useT } from '../../libs/i18n';
 import { useApiList, useApiMutation } from '../../services/api';
-import { nameOf } from '../Safety/blocking';
+import { nameOf } from '../../components/safety/blocking';
 
 const joined = (...parts: (string | null)[]): string =>
   [...new Set(parts.filter(Boolean))].join(' · ');

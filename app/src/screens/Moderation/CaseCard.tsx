@@ -2,7 +2,7 @@ import type { QueuedReport } from '@giveaway/core';
 import type { ReactElement } from 'react';
 import { Badge, Card, Text } from '../../components';
 import { useT } from '../../libs/i18n';
-import { nameOf } from '../Safety/blocking';
+import { nameOf } from '../../components/safety/blocking';
 import { ReportLine } from './ReportLine';
 import { SnapshotView } from './SnapshotView';
 import { Verdicts } from './Verdicts';

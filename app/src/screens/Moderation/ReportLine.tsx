@@ -4,7 +4,7 @@ import { Button, Column, confirm, InlineError, Text, toast } from '../../compone
 import { formatAge } from '../../libs/format';
 import { useT } from '../../libs/i18n';
 import { useApiMutation } from '../../services/api';
-import { nameOf } from '../Safety/blocking';
+import { nameOf } from '../../components/safety/blocking';
 
 /** One report, and for someone who has sent several, a way to be rid of them all. */
 export function ReportLine({ report }: { report: QueuedReport }): ReactElement {

@@ -3,8 +3,8 @@ import { useState, type ReactElement } from 'react';
 import { Button, ButtonRow, InlineError, Sheet, SwitchRow, toast } from '../../components';
 import { useT } from '../../libs/i18n';
 import { useApiMutation } from '../../services/api';
-import { nameOf } from '../Safety/blocking';
-import { ReasonChoice } from '../Safety/ReasonChoice';
+import { nameOf } from '../../components/safety/blocking';
+import { ReasonChoice } from '../../components/safety/ReasonChoice';
 
 export function Verdicts({ report }: { report: QueuedReport }): ReactElement {
   const t = useT();

@@ -5,7 +5,7 @@ import { Button, PostThumb, RowCard } from '../../components';
 import { formatAge, formatDayTime } from '../../libs/format';
 import { useT, type Translate } from '../../libs/i18n';
 import { daysLeft, needsRenewing } from '../../libs/ownPost';
-import { RenewButton } from '../PostDetail/RenewButton';
+import { RenewButton } from '../../components/posts/RenewButton';
 
 function statusOf(post: MyPost, t: Translate): string {
   const { status, pickupAt, replyCount, newReplyCount } = post;

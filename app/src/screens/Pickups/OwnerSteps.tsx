@@ -2,9 +2,9 @@ import type { Pickup, Post } from '@giveaway/core';
 import { useState, type ReactElement } from 'react';
 import { ButtonRow } from '../../components';
 import { useT } from '../../libs/i18n';
-import { CollectedCheck } from '../Handover/CollectedCheck';
-import { HandoverSheet } from '../Handover/HandoverSheet';
-import { canHandOver, finishLabel } from '../Handover/useHandover';
+import { CollectedCheck } from '../../components/handover/CollectedCheck';
+import { HandoverSheet } from '../../components/handover/HandoverSheet';
+import { canHandOver, finishLabel } from '../../components/handover/useHandover';
 import { SpotSheet } from './SpotSheet';
 
 interface OwnerStepsProps {

@@ -18,7 +18,7 @@ import { formatTime } from '../../libs/format';
 import { useT } from '../../libs/i18n';
 import { size, space } from '../../libs/theme';
 import { useMe } from '../../stores/session.store';
-import { CollectorSteps } from '../Handover/CollectorSteps';
+import { CollectorSteps } from '../../components/handover/CollectorSteps';
 import { calendarButton } from './calendarButton';
 import { OwnerSteps } from './OwnerSteps';
 import { PickupMenu } from './PickupMenu';

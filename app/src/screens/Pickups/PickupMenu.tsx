@@ -3,8 +3,8 @@ import { useState, type ReactElement } from 'react';
 import { Column, IconButton, MenuRow, Sheet } from '../../components';
 import { useT } from '../../libs/i18n';
 import { useMe } from '../../stores/session.store';
-import { StepSheet } from '../Handover/ConfirmedStep';
-import { ReserveSheet } from '../Handover/ReserveSheet';
+import { StepSheet } from '../../components/handover/ConfirmedStep';
+import { ReserveSheet } from '../../components/handover/ReserveSheet';
 import { calendarButton } from './calendarButton';
 import { SpotSheet } from './SpotSheet';
 

@@ -3,7 +3,7 @@ import { QueryView, Sheet, toast } from '../../components';
 import { useT } from '../../libs/i18n';
 import { useApiQuery } from '../../services/api';
 import { queueMessage } from '../../services/outbox';
-import { PinSheet } from '../Chats/PinSheet';
+import { PinSheet } from '../../components/handover/PinSheet';
 
 interface SpotSheetProps {
   conversationId: string;

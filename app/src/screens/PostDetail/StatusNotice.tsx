@@ -3,7 +3,7 @@ import type { ReactElement } from 'react';
 import { Banner } from '../../components';
 import { useT } from '../../libs/i18n';
 import { daysLeft, needsRenewing } from '../../libs/ownPost';
-import { RenewButton } from './RenewButton';
+import { RenewButton } from '../../components/posts/RenewButton';
 
 /** Says why a post is not in the feed, or soon will not be. */
 export function StatusNotice({ post, mine }: { post: Post; mine: boolean }): ReactElement | null {

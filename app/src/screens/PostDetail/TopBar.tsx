@@ -5,7 +5,7 @@ import { IconButton, Row, Text } from '../../components';
 import { useT } from '../../libs/i18n';
 import { isEditable } from '../../libs/ownPost';
 import { makeStyles, readable, size, space } from '../../libs/theme';
-import { ShareButton } from '../Share/ShareButton';
+import { ShareButton } from '../../components/sharing/ShareButton';
 
 interface TopBarProps {
   post: Post;

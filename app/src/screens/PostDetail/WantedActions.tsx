@@ -5,9 +5,9 @@ import { Button, ButtonRow, type ButtonProps } from '../../components';
 import { useT } from '../../libs/i18n';
 import { useApiQuery } from '../../services/api';
 import { useMe } from '../../stores/session.store';
-import { HandoverActions } from '../Handover/HandoverActions';
-import { HandoverSheet } from '../Handover/HandoverSheet';
-import { finishLabel, useHandover } from '../Handover/useHandover';
+import { HandoverActions } from './HandoverActions';
+import { HandoverSheet } from '../../components/handover/HandoverSheet';
+import { finishLabel, useHandover } from '../../components/handover/useHandover';
 import { IHaveThisSheet } from './IHaveThisSheet';
 
 interface ActionsProps {

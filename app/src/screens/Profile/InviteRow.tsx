@@ -5,7 +5,7 @@ import { useTown } from '../../hooks/useTown';
 import { useT } from '../../libs/i18n';
 import { openPage } from '../../services/account/pages.service';
 import { serverUrl } from '../../services/api';
-import { SendLink } from '../Share/SendLink';
+import { SendLink } from '../../components/sharing/SendLink';
 
 export function InviteRow(): ReactElement {
   const t = useT();

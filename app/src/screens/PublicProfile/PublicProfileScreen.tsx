@@ -18,9 +18,9 @@ import type { ScreenProps } from '../../libs/routing';
 import { space } from '../../libs/theme';
 import { useApiQuery } from '../../services/api';
 import { useMe } from '../../stores/session.store';
-import { MoreFrom } from '../Asking/MoreFrom';
-import { RatingList } from '../Ratings/RatingList';
-import { PersonSafetyRows } from '../Safety/PersonSafetyRows';
+import { MoreFrom } from '../../components/asking/MoreFrom';
+import { RatingList } from './RatingList';
+import { PersonSafetyRows } from '../../components/safety/PersonSafetyRows';
 import { OwnNoShows } from './OwnNoShows';
 
 function Summary({ person }: { person: PublicProfile }): ReactElement {

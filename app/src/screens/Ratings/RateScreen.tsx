@@ -19,8 +19,8 @@ import { useT } from '../../libs/i18n';
 import type { ScreenProps } from '../../libs/routing';
 import { useApiMutation, useApiQuery } from '../../services/api';
 import { useMe } from '../../stores/session.store';
-import { UndoButton } from '../Handover/UndoButton';
-import { StarPicker, Stars } from './Stars';
+import { UndoButton } from '../../components/handover/UndoButton';
+import { StarPicker, Stars } from '../../components/handover/Stars';
 
 /** This is where a giver first reads the wrong name. */
 function WrongPerson({

@@ -2,7 +2,7 @@ import type { ReactElement } from 'react';
 import { Avatar, Button, EmptyState, PagedList, RowCard, Screen } from '../../components';
 import { useT } from '../../libs/i18n';
 import { useApiList } from '../../services/api';
-import { nameOf, unblockPerson } from './blocking';
+import { nameOf, unblockPerson } from '../../components/safety/blocking';
 
 export default function BlockedUsersScreen(): ReactElement {
   const t = useT();

@@ -2,7 +2,7 @@ import type { ReactElement } from 'react';
 import { Button, Screen } from '../../components';
 import { useT } from '../../libs/i18n';
 import { openPage } from '../../services/account/pages.service';
-import { SafetyTips } from '../Setup/SafetyTips';
+import { SafetyTips } from '../../components/safety/SafetyTips';
 
 export default function SafetyTipsScreen(): ReactElement {
   const t = useT();

@@ -5,7 +5,7 @@ import { useForm } from '../../hooks/useForm';
 import { useT } from '../../libs/i18n';
 import { openPage } from '../../services/account/pages.service';
 import { updateMe } from '../../services/account/session.service';
-import { SafetyTips } from './SafetyTips';
+import { SafetyTips } from '../../components/safety/SafetyTips';
 import { SetupStep } from './SetupStep';
 
 const schema = profileFields.pick({ safetyAck: true });

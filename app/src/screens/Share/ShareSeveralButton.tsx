@@ -4,7 +4,7 @@ import { View } from 'react-native';
 import { ChoiceRow, ErrorState, IconButton, Loading, MenuRow, Sheet, Text } from '../../components';
 import { useT } from '../../libs/i18n';
 import { useApiList } from '../../services/api';
-import { PublicLink } from './PublicLink';
+import { PublicLink } from '../../components/sharing/PublicLink';
 
 const isOffer = (type: PostType): boolean => OFFER_TYPES.some(offer => offer === type);
 

@@ -5,7 +5,7 @@ import { PostThumb, QueryView, Row, Text, Touchable } from '../../components';
 import { useT } from '../../libs/i18n';
 import { useApiMutation, useApiQuery } from '../../services/api';
 import { useMe } from '../../stores/session.store';
-import { nameOf } from '../Safety/blocking';
+import { nameOf } from '../../components/safety/blocking';
 import { DealCard } from './DealCard';
 
 function Offer({ offeredPost, offeredText }: SwapProposal): ReactElement {

@@ -1,0 +1,73 @@
+import type { Post } from '@giveaway/core';
+import { useState, type ReactElement } from 'react';
+import { Button, InlineError, Sheet, Text, toast, type ButtonProps } from '..';
+import { PostTicks, useTicks } from '../posts/PostTicks';
+import { useStep } from '../../hooks/useStep';
+import { useT } from '../../libs/i18n';
+import { postIf } from './useHandover';
+
+/** Each with its route, and the status that a post no longer has afterwards. */
+const STEPS = {
+  release: { route: 'releasePost', leaves: 'reserved' },
+  withdraw: { route: 'releasePost', leaves: 'reserved' },
+  undo: { route: 'undoHandover', leaves: 'done' },
+  // Saying it twice does no harm.
+  received: { route: 'sayReceived', leaves: undefined },
+} as const;
+export type StepKind = keyof typeof STEPS;
+
+interface StepSheetProps {
+  kind: StepKind;
+  posts: Post[];
+  onClose: () => void;
+  onDone?: () => void;
+}
+
+export function StepSheet({ kind, posts, onClose, onDone }: StepSheetProps): ReactElement {
+  const { route, leaves } = STEPS[kind];
+  const t = useT();
+  const ticks = useTicks(posts, () => true);
+  const step = useStep(route, {
+    findOutcome: leaves && (({ params }) => postIf(params.id, post => post.status !== leaves)),
+    onSuccess() {
+      onClose();
+      toast(t(`handover.${kind}.done`));
+      onDone?.();
+    },
+  });
+  return (
+    <Sheet
+      visible
+      title={t(`handover.${kind}.question`)}
+      onClose={onClose}
+      footer={
+        <>
+          <InlineError error={step.error} />
+          <Button
+            label={t(`handover.${kind}.confirm`)}
+            busy={step.busy}
+            onPress={() => step.take(ticks.ticked)}
+          />
+        </>
+      }
+    >
+      <Text variant="callout">{t(`handover.${kind}.effect`)}</Text>
+      {posts.length > 1 && <PostTicks {...ticks} label={t('handover.things.label')} />}
+    </Sheet>
+  );
+}
+
+/** A button for a step that asks first, and the sheet that does so, in which things can be unticked. */
+export function useConfirmedStep(
+  kind: StepKind,
+  posts: Post[],
+  onDone?: () => void,
+): [ButtonProps, ReactElement | null] {
+  const t = useT();
+  const [open, setOpen] = useState(false);
+  const close = (): void => setOpen(false);
+  return [
+    { label: t(`handover.${kind}.label`), onPress: () => setOpen(true) },
+    open ? <StepSheet kind={kind} posts={posts} onClose={close} onDone={onDone} /> : null,
+  ];
+}
