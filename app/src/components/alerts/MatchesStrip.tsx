@@ -1,14 +1,14 @@
 import { useNavigation } from '@react-navigation/native';
-import type { ReactElement } from 'react';
+import type { PropsWithChildren, ReactNode } from 'react';
 import { Strip } from '../layout/Strip';
 import { useT } from '../../libs/i18n';
 import { useNewMatches } from './useNewMatches';
 
-export function MatchesStrip(): ReactElement | null {
+export function MatchesStrip({ children }: PropsWithChildren): ReactNode {
   const t = useT();
   const navigation = useNavigation();
   const count = useNewMatches();
-  if (count === 0) return null;
+  if (count === 0) return children;
   return (
     <Strip
       icon="bell-ring-outline"

@@ -4,14 +4,15 @@ import { OutboxBanner } from '../Posting/OutboxBanner';
 import { TodaysPickups } from './TodaysPickups';
 import { InstallStrip } from './InstallStrip';
 
-/** News above the feed, most urgent first. Each is a `Strip`, or nothing while it has no news. */
+/** Home's one strip, the most pressing outermost. Each shows its news, or else its children. */
 export function Strips(): ReactElement {
   return (
-    <>
-      <TodaysPickups />
-      <OutboxBanner />
-      <MatchesStrip />
-      <InstallStrip />
-    </>
+    <TodaysPickups>
+      <OutboxBanner>
+        <MatchesStrip>
+          <InstallStrip />
+        </MatchesStrip>
+      </OutboxBanner>
+    </TodaysPickups>
   );
 }

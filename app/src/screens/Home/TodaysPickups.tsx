@@ -1,13 +1,13 @@
 import { useNavigation } from '@react-navigation/native';
 import { isToday } from 'date-fns';
-import type { ReactElement } from 'react';
+import type { PropsWithChildren, ReactNode } from 'react';
 import { Strip } from '../../components';
 import { formatTime } from '../../libs/format';
 import { useT } from '../../libs/i18n';
 import { useApiList } from '../../services/api';
 
 /** For Home, and nothing on a day without pickups. */
-export function TodaysPickups(): ReactElement | null {
+export function TodaysPickups({ children }: PropsWithChildren): ReactNode {
   const t = useT();
   const { navigate } = useNavigation();
   const today = useApiList('myPickups').items.flatMap(({ pickupAt, person, posts }) =>
@@ -16,7 +16,7 @@ export function TodaysPickups(): ReactElement | null {
       : [],
   );
   const [first] = today;
-  if (!first) return null;
+  if (!first) return children;
   const things = first.posts.map(post => post.title).join(', ');
   return (
     <Strip

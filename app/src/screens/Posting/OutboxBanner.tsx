@@ -1,12 +1,12 @@
 import { useNavigation } from '@react-navigation/native';
-import type { ReactElement } from 'react';
+import type { PropsWithChildren, ReactNode } from 'react';
 import { Strip, type IconName } from '../../components';
 import { useT } from '../../libs/i18n';
 import { useApiList, useOnline } from '../../services/api';
 import { useDrafts } from '../../stores/outbox.store';
 
 /** Keeps posts that have not gone out in sight, and leads to the most urgent of them. */
-export function OutboxBanner(): ReactElement | null {
+export function OutboxBanner({ children }: PropsWithChildren): ReactNode {
   const t = useT();
   const { navigate } = useNavigation();
   const online = useOnline();
@@ -21,7 +21,7 @@ export function OutboxBanner(): ReactElement | null {
     waiting: useApiList('myPosts', { query: { shelf: 'waiting' } }).items.length,
   };
   const state = (Object.keys(counts) as (keyof typeof counts)[]).find(key => counts[key] > 0);
-  if (!state) return null;
+  if (!state) return children;
   const icon: IconName = state === 'refused' ? 'alert-circle-outline' : 'send-clock-outline';
   return (
     <Strip
