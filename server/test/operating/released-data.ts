@@ -10,7 +10,7 @@ import { sqliteFileIn } from '../../src/platform/data-dir';
 import { openPostgres } from '../../src/db/postgres';
 import { openSqlite } from '../../src/db/sqlite';
 import { diskPhotoStore } from '../../src/platform/photo-store';
-import { emptyDatabase, openTown, scratchFolder } from '../support';
+import { Client, emptyDatabase, openTown, scratchFolder } from '../support';
 import { runSql } from '../support/postgres';
 import { runCommand } from '../support/process';
 
@@ -37,6 +37,28 @@ export const SECOND_RELEASE = {
     pia: 'lrFDVIT4j3Y2TJdu_qudoiwVuTh4xjlysJMJmMXFBaQ',
     ada: 'XKzTJyje86WnH2FMNEUtZoyXbqO5NplHLKWBtsj4FTY',
     mo: 'ofVrl5EJ8D04FGzay_KWVkdUEd_t6e8l5UcYZEXOAjA',
+  },
+};
+
+/** 0.3.0 was stopped with mail held up and jobs waiting. `upgrade-0.3.0.test.ts` shows what it holds. */
+export const THIRD_RELEASE = {
+  madeAt: Date.parse('2027-01-10T23:48:19.488Z'),
+  links: {
+    single: '/s/dfa761d69d462e3d64944342131c2bc5',
+    clearOut: '/s/deb7ac6e00e4a713bac79633691480d2',
+  },
+  tokens: {
+    gus: 'LBuZjZ6vRkOz3YalGuHEfFOg9WiZxpPetYBthk1todw',
+    sia: '-poJjdIrjpD3zoPTaIxKTEHkiFgoe5JKC7n2C1E5JEQ',
+    tom: 'fB99JQ-3ekPcLDKhjTqZXUBsDMBXp4RP-Qcb4nOua_I',
+    lea: 'F_brzgmXI4Rfq8yJ21XoHXyoqZ-MIj-yqkix2GXEmYM',
+    max: 'TWWSsEJSncMo91nLXvDuVC55Us9D-p6MKwwIja9Ih0s',
+    pia: 'urVPi5v41esL8nKstH91Ba0Z9N8ipOt3JLb8lk2IKtE',
+    zoe: 'kaKAWSQh898By4sV6mHvLVaCRZS3IPGkYxbu28Ll67o',
+    ada: 'iVaVVE7VvWcDLORPyo3miUr3_885n6O6f10qHWUmvVo',
+    ben: 'oO6YSXj4NyfYwavFjpykT9z2pp13OZr5gdkEY9nVg5g',
+    mo: 'w-bA3FKuZVRER9IFS-8vEPRHlAOyM87DwtbJhut0F7I',
+    lastAsker: 'IbAggevrGV_H0NNu093Ib8zllh88ByCFrjTDkZXZLhs',
   },
 };
 
@@ -86,12 +108,14 @@ export const townOfFirstRelease = () =>
   });
 
 /** Its very database file, or a dump of it after that release's `move-to-postgres`. */
-export const townOfSecondRelease = () =>
-  releasedTown('0.2.0', async env =>
+const townOfRelease = version =>
+  releasedTown(version, async env =>
     env.DATABASE_URL
-      ? runSql(env.DATABASE_URL, String(await fixture('0.2.0.postgres')))
-      : writeFile(sqliteFileIn(env.DATA_DIR), await fixture('0.2.0.sqlite')),
+      ? runSql(env.DATABASE_URL, String(await fixture(`${version}.postgres`)))
+      : writeFile(sqliteFileIn(env.DATA_DIR), await fixture(`${version}.sqlite`)),
   );
+export const townOfSecondRelease = () => townOfRelease('0.2.0');
+export const townOfThirdRelease = () => townOfRelease('0.3.0');
 
 export async function restoredTown(version) {
   const env = { ...(await emptyDatabase()), DATA_DIR: await scratchFolder() };
@@ -111,4 +135,16 @@ export async function upgraded(env, { madeAt }) {
     await town.settle();
   }
   return { town, advance };
+}
+
+/** The upgraded town of 0.3.0, with its people signed in. */
+export async function upgradedThirdRelease(prepare = townOfThirdRelease) {
+  const { town, advance } = await upgraded(await prepare(), THIRD_RELEASE);
+  const people = {};
+  for (const [name, token] of Object.entries(THIRD_RELEASE.tokens)) {
+    const person = (people[name] = new Client(town, token));
+    person.me = await person.call('getMe');
+    Object.assign(person, { id: person.me.id, email: person.me.email });
+  }
+  return { town, advance, ...people };
 }
