@@ -83,6 +83,7 @@ const ORDER = {
     'sharing',
     'safety',
     'index.ts',
+    'post-form',
     'alerts',
     'map',
     'photos',

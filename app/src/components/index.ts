@@ -25,6 +25,7 @@ export { SearchField } from './inputs/SearchField';
 export { TextField } from './inputs/TextField';
 export { Banner } from './layout/Banner';
 export { Figures } from './layout/Figures';
+export { More } from './layout/More';
 export { PagedList } from './layout/PagedList';
 export { Card, RowCard } from './layout/RowCard';
 export { Screen } from './layout/Screen';

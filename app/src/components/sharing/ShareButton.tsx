@@ -1,48 +1,12 @@
 import type { Post } from '@giveaway/core';
 import { useState, type ReactElement } from 'react';
-import { IconButton, Sheet, SwitchRow, Text } from '..';
 import { useT } from '../../libs/i18n';
-import { serverUrl, useApiQuery } from '../../services/api';
-import { useMe } from '../../stores/session.store';
-import { PublicLink } from './PublicLink';
-import { SendLink } from './SendLink';
+import { IconButton } from '../controls/IconButton';
+import { ShareSheet } from './ShareSheet';
 
-const linkInApp = ({ id }: Post): string => `${serverUrl()}/posts/${id}`;
-
-/** A link travels, and outside its group nobody may learn what a post is. */
-function GroupLink(props: { post: Post; groupId: string; onDone: () => void }): ReactElement {
-  const { post, groupId, onDone } = props;
-  const t = useT();
-  const [namesGroup, setNamesGroup] = useState(false);
-  const group = useApiQuery('getGroup', { params: { id: groupId } }).data;
-  const name = namesGroup && group?.name;
-  return (
-    <>
-      <Text variant="callout">{t('share.membersOnly')}</Text>
-      <SwitchRow
-        label={t('share.nameGroup')}
-        hint={t('share.nameGroupHint')}
-        value={namesGroup}
-        onChange={setNamesGroup}
-      />
-      <SendLink
-        url={linkInApp(post) + (namesGroup ? `?groupId=${groupId}` : '')}
-        message={
-          name ? t('share.messages.namedGroupPost', { name }) : t('share.messages.groupPost')
-        }
-        onSent={onDone}
-      />
-    </>
-  );
-}
-
-/** Only its owner makes a post public. Anyone else passes on a link that needs signing in. */
 export function ShareButton({ post }: { post: Post }): ReactElement {
   const t = useT();
-  const mine = useMe().id === post.ownerId;
   const [open, setOpen] = useState(false);
-  const close = (): void => setOpen(false);
-  const message = t(`share.messages.${post.type}`, { title: post.title });
   return (
     <>
       <IconButton
@@ -51,15 +15,7 @@ export function ShareButton({ post }: { post: Post }): ReactElement {
         label={t('share.label')}
         onPress={() => setOpen(true)}
       />
-      <Sheet visible={open} title={t('share.label')} onClose={close}>
-        {post.groupId ? (
-          <GroupLink post={post} groupId={post.groupId} onDone={close} />
-        ) : mine ? (
-          <PublicLink postIds={[post.id]} message={message} onDone={close} />
-        ) : (
-          <SendLink url={linkInApp(post)} message={message} onSent={close} />
-        )}
-      </Sheet>
+      <ShareSheet post={post} visible={open} onClose={() => setOpen(false)} />
     </>
   );
 }

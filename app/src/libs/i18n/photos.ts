@@ -10,6 +10,8 @@ export const photos = defineTexts(
     failed: 'Upload failed – retry',
     tooMany_one: 'There was room for only one more photo',
     tooMany_other: 'There was room for only {{count}} of these photos',
+    full: 'There is no room for more photos',
+    notAPhoto: 'Only photos can be added',
     openSettings: 'Open settings',
     faults: {
       cameraDenied: 'Camera access is off',
@@ -36,6 +38,8 @@ export const photos = defineTexts(
     failed: 'Hochladen fehlgeschlagen – erneut versuchen',
     tooMany_one: 'Es war nur noch Platz für ein Foto',
     tooMany_other: 'Es war nur Platz für {{count}} dieser Fotos',
+    full: 'Für weitere Fotos ist kein Platz',
+    notAPhoto: 'Hier lassen sich nur Fotos hinzufügen',
     openSettings: 'Einstellungen öffnen',
     faults: {
       cameraDenied: 'Kein Zugriff auf die Kamera',

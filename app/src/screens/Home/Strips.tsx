@@ -1,18 +1,18 @@
 import type { ReactElement } from 'react';
 import { MatchesStrip } from '../../components/alerts/MatchesStrip';
-import { OutboxBanner } from '../Posting/OutboxBanner';
 import { TodaysPickups } from './TodaysPickups';
 import { InstallStrip } from './InstallStrip';
+import { OutboxStrip } from './OutboxStrip';
 
 /** Home's one strip, the most pressing outermost. Each shows its news, or else its children. */
 export function Strips(): ReactElement {
   return (
     <TodaysPickups>
-      <OutboxBanner>
+      <OutboxStrip>
         <MatchesStrip>
           <InstallStrip />
         </MatchesStrip>
-      </OutboxBanner>
+      </OutboxStrip>
     </TodaysPickups>
   );
 }

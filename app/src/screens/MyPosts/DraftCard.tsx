@@ -3,13 +3,13 @@ import { StackActions, useNavigation } from '@react-navigation/native';
 import { useMutation } from '@tanstack/react-query';
 import type { ReactElement } from 'react';
 import { Button, confirm, IconButton, InlineError, RowCard } from '../../components';
+import { DraftThumb } from '../../components/post-form/DraftThumb';
+import { draftRoute } from '../../components/post-form/draftRoute';
 import { useT } from '../../libs/i18n';
 import { useOnline } from '../../services/api';
 import { discard, sendQueue } from '../../services/outbox';
 import { useUploads } from '../../services/photos';
 import type { Draft } from '../../stores/outbox.store';
-import { draftRoute } from '../Posting/draftRoute';
-import { DraftThumb } from '../Posting/DraftThumb';
 
 export function DraftCard({ draft }: { draft: Draft }): ReactElement {
   const t = useT();

@@ -4,8 +4,8 @@ import { useT } from '../../libs/i18n';
 import type { ScreenProps } from '../../libs/routing';
 import { useApiList } from '../../services/api';
 import { useDrafts } from '../../stores/outbox.store';
-import { ShareSeveralButton } from '../Share/ShareSeveralButton';
 import { DraftList } from './DraftList';
+import { ShareSeveralButton } from './ShareSeveralButton';
 import { Shelf } from './Shelf';
 
 const TABS = ['active', 'waiting', 'hidden', 'reserved', 'done', 'drafts', 'expired'] as const;

@@ -11,11 +11,11 @@ import {
   useInputStyles,
 } from '../../components';
 import { UploadProblem } from '../../components/photos';
+import { CategoryChip, PhotoField, PriceReminder } from '../../components/post-form';
+import { DraftThumb } from '../../components/post-form/DraftThumb';
 import { useT } from '../../libs/i18n';
 import { space, useColors } from '../../libs/theme';
 import type { Draft, DraftPost } from '../../stores/outbox.store';
-import { DraftThumb } from './DraftThumb';
-import { CategoryChip, PhotoField, PriceReminder } from './form';
 
 interface ClearOutRowProps {
   ref: Ref<TextInput>;

@@ -10,14 +10,14 @@ import {
   StepHeading,
   TextField,
 } from '../../components';
-import { PhotoInput, PhotoSheet } from '../../components/photos';
+import { PhotoInput, PhotoSheet, usePastedPhotos } from '../../components/photos';
+import { AudienceRow, PlaceRow, PriceReminder } from '../../components/post-form';
+import { useUploading } from '../../components/post-form/useUploading';
 import { useT } from '../../libs/i18n';
 import type { ScreenProps } from '../../libs/routing';
 import { useApiList } from '../../services/api';
 import type { Draft } from '../../stores/outbox.store';
 import { ClearOutRow } from './ClearOutRow';
-import { AudienceRow, PlaceRow, PriceReminder } from './form';
-import { useUploading } from './form/useUploading';
 import { useClearOut } from './useClearOut';
 
 export default function ClearOutScreen({
@@ -32,6 +32,7 @@ export default function ClearOutScreen({
   const active = useApiList('myPosts', { query: { shelf: 'active' } }).items.length;
   const limit = LIMITS.clearOutPhotos - items.length;
   const overflow = Math.min(items.length, active + items.length - LIMITS.activePosts);
+  usePastedPhotos(limit, clearOut.add);
   useUploading(items.flatMap(item => item.post.photoKeys));
 
   /** Several photos of one thing arrive as several rows. */

@@ -1,10 +1,17 @@
 import { POST_TYPES } from '@giveaway/core';
 import { type ReactElement } from 'react';
 import { Button } from '../../components';
+import { WaitingNeighbours } from '../../components/alerts/WaitingNeighbours';
+import {
+  AudienceRow,
+  FormScreen,
+  PhotoField,
+  PostFields,
+  TypeChips,
+  useDraftForm,
+} from '../../components/post-form';
 import { useT } from '../../libs/i18n';
 import type { ScreenProps } from '../../libs/routing';
-import { WaitingNeighbours } from '../../components/alerts/WaitingNeighbours';
-import { AudienceRow, FormScreen, PhotoField, PostFields, TypeChips, useDraftForm } from './form';
 import { UnfinishedDraft } from './UnfinishedDraft';
 
 export default function CreatePostScreen({

@@ -2,7 +2,10 @@ import type { Post } from '@giveaway/core';
 import { useNavigation } from '@react-navigation/native';
 import type { ReactElement } from 'react';
 import { EmptyState, QueryView, Screen, Text, toast } from '../../components';
+import { AlertOfTitle } from '../../components/alerts/AlertOfTitle';
 import { useDiscardGuard } from '../../components/overlays/useDiscardGuard';
+import { FormScreen, PhotoField, PostFields } from '../../components/post-form';
+import { postFormSchema, valuesOf } from '../../components/post-form/values';
 import { useForm } from '../../hooks/useForm';
 import { usePost } from '../../hooks/usePost';
 import { useT } from '../../libs/i18n';
@@ -11,9 +14,6 @@ import type { ScreenProps } from '../../libs/routing';
 import { api, queryClient, queryKey, useApiMutation, type Input } from '../../services/api';
 import { forgetPhotos, withPhotos } from '../../services/photos';
 import { useMe } from '../../stores/session.store';
-import { AlertOfTitle } from '../../components/alerts/AlertOfTitle';
-import { FormScreen, PhotoField, PostFields } from './form';
-import { postFormSchema, valuesOf } from './form/values';
 
 function EditPost({ post }: { post: Post }): ReactElement {
   const t = useT();

@@ -1,10 +1,10 @@
 import { StackActions, useNavigation } from '@react-navigation/native';
 import type { ReactElement } from 'react';
 import { Icon, RowCard } from '../../components';
+import { DraftThumb } from '../../components/post-form/DraftThumb';
+import { draftRoute } from '../../components/post-form/draftRoute';
 import { useT } from '../../libs/i18n';
 import { useDrafts } from '../../stores/outbox.store';
-import { draftRoute } from './draftRoute';
-import { DraftThumb } from './DraftThumb';
 
 /** Offers the last half-written post. It never fills the form unasked, which would cost taps. */
 export function UnfinishedDraft(): ReactElement | null {

@@ -1,8 +1,5 @@
 import type { ReactElement } from 'react';
 import { Column, Field, TextField } from '../../components';
-import { useT } from '../../libs/i18n';
-import type { ScreenProps } from '../../libs/routing';
-import { storedItem, type Draft } from '../../stores/outbox.store';
 import {
   AudienceRow,
   CategoryChip,
@@ -11,7 +8,10 @@ import {
   PlaceRow,
   PriceReminder,
   TypeChips,
-} from '../Posting/form';
+} from '../../components/post-form';
+import { useT } from '../../libs/i18n';
+import type { ScreenProps } from '../../libs/routing';
+import { storedItem, type Draft } from '../../stores/outbox.store';
 import { AlertChoice } from './AlertChoice';
 import { NearbyOffers } from './NearbyOffers';
 import { useWantedForm } from './useWantedForm';

@@ -1,13 +1,13 @@
 import { ApiError, keywordRefusal, keywordsField } from '@giveaway/core';
 import { useRef, useState, type ReactNode } from 'react';
 import { toast } from '../../components';
+import { useCreateAlert } from '../../components/alerts/useCreateAlert';
+import { useDraftForm, type DraftForm } from '../../components/post-form/useDraftForm';
 import { t } from '../../libs/i18n';
 import { newId } from '../../services/device/device.service';
 import { asideOf, type Published } from '../../services/outbox';
 import type { Draft, DraftPost } from '../../stores/outbox.store';
 import { useMe } from '../../stores/session.store';
-import { useCreateAlert } from '../../components/alerts/useCreateAlert';
-import { useDraftForm, type DraftForm } from '../Posting/form/useDraftForm';
 import type { WantedAlert } from './AlertChoice';
 
 interface WantedForm extends DraftForm {

@@ -1,7 +1,7 @@
 import type { ReactElement } from 'react';
-import { PostThumb } from '../../components';
-import { KeptPhoto } from '../../components/photos/KeptPhoto';
 import type { Draft } from '../../stores/outbox.store';
+import { KeptPhoto } from '../photos/KeptPhoto';
+import { PostThumb } from '../posts/PostThumb';
 
 export function DraftThumb({ draft, size = 72 }: { draft: Draft; size?: number }): ReactElement {
   const [cover] = draft.post.photoKeys;

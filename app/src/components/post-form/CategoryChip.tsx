@@ -1,16 +1,13 @@
 import { CATEGORIES, type Category } from '@giveaway/core';
 import { useState, type ReactElement } from 'react';
 import { View } from 'react-native';
-import {
-  categoryIcons,
-  Chip,
-  ChoiceRow,
-  roomForWords,
-  Row,
-  Sheet,
-  Text,
-} from '../../../components';
-import { useT } from '../../../libs/i18n';
+import { useT } from '../../libs/i18n';
+import { roomForWords, Row } from '../basics/Stack';
+import { Text } from '../basics/Text';
+import { Chip } from '../controls/Chip';
+import { ChoiceRow } from '../controls/Rows';
+import { Sheet } from '../overlays/Sheet';
+import { categoryIcons } from '../posts/postIcons';
 import { categoryOf } from './values';
 
 interface CategoryChipProps {

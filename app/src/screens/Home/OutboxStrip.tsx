@@ -6,7 +6,7 @@ import { useApiList, useOnline } from '../../services/api';
 import { useDrafts } from '../../stores/outbox.store';
 
 /** Keeps posts that have not gone out in sight, and leads to the most urgent of them. */
-export function OutboxBanner({ children }: PropsWithChildren): ReactNode {
+export function OutboxStrip({ children }: PropsWithChildren): ReactNode {
   const t = useT();
   const { navigate } = useNavigation();
   const online = useOnline();

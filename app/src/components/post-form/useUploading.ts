@@ -1,6 +1,6 @@
 import { useEffect } from 'react';
-import { useOnline } from '../../../services/api';
-import { startUpload, useUploads } from '../../../services/photos';
+import { useOnline } from '../../services/api';
+import { startUpload, useUploads } from '../../services/photos';
 
 /** Uploads photos while their form is filled in, and goes on after a reconnect. */
 export function useUploading(keys: readonly string[]): void {

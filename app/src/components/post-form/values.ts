@@ -1,7 +1,7 @@
 import { newPostSchema, type Category, type PostType } from '@giveaway/core';
 import { guessCategory } from '@giveaway/core/words';
 import * as z from 'zod';
-import type { DraftPost } from '../../../stores/outbox.store';
+import type { DraftPost } from '../../stores/outbox.store';
 
 /** What a post's form holds. Every key is present, since that is how errors find their field. */
 export interface PostValues {

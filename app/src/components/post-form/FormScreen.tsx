@@ -1,9 +1,16 @@
+import { LIMITS } from '@giveaway/core';
 import { StackActions, useNavigation } from '@react-navigation/native';
 import { useEffect, useRef, type ReactElement, type ReactNode } from 'react';
 import { StyleSheet, type ScrollView } from 'react-native';
-import { Banner, Button, Column, EmptyState, InlineError, Screen } from '../../../components';
-import { useT } from '../../../libs/i18n';
-import { useKeepingPhotos } from '../../../services/photos';
+import { useT } from '../../libs/i18n';
+import { useKeepingPhotos } from '../../services/photos';
+import { InlineError } from '../basics/InlineError';
+import { Column } from '../basics/Stack';
+import { Button } from '../controls/Button';
+import { Banner } from '../layout/Banner';
+import { Screen } from '../layout/Screen';
+import { EmptyState } from '../layout/States';
+import { usePastedPhotos } from '../photos';
 import type { PostForm } from './useDraftForm';
 import type { PostValues } from './values';
 
@@ -35,6 +42,10 @@ export function FormScreen(props: FormScreenProps): ReactElement {
   const keepingPhotos = useKeepingPhotos();
   const scroller = useRef<ScrollView>(null);
   const errorAtTop = AT_THE_TOP.map(form.errorOf).find(Boolean);
+  const { photoKeys } = form.values;
+  usePastedPhotos(form.busy ? 0 : LIMITS.photosPerPost - photoKeys.length, added =>
+    form.set({ photoKeys: [...photoKeys, ...added] }),
+  );
 
   useEffect(() => {
     if (errorAtTop) scroller.current?.scrollTo({ y: 0 });

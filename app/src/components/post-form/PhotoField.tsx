@@ -1,10 +1,15 @@
 import { LIMITS } from '@giveaway/core';
 import { useIsFocused } from '@react-navigation/native';
 import { useState, type ReactElement } from 'react';
-import { Badge, Column, Icon, InlineError, Row, Text, Touchable } from '../../../components';
-import { KeptPhoto, PhotoInput, PhotoSheet, UploadProblem } from '../../../components/photos';
-import { useT } from '../../../libs/i18n';
-import { makeStyles, radius, size, space } from '../../../libs/theme';
+import { useT } from '../../libs/i18n';
+import { makeStyles, radius, size, space } from '../../libs/theme';
+import { Icon } from '../basics/Icon';
+import { InlineError } from '../basics/InlineError';
+import { Column, Row } from '../basics/Stack';
+import { Text } from '../basics/Text';
+import { Touchable } from '../basics/Touchable';
+import { KeptPhoto, PhotoInput, PhotoSheet, UploadProblem } from '../photos';
+import { Badge } from '../posts/TypeBadge';
 import { ArrangeSheet } from './ArrangeSheet';
 import { useUploading } from './useUploading';
 

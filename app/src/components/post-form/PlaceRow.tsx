@@ -1,9 +1,13 @@
 import type { Point } from '@giveaway/core';
 import { useState, type ReactElement } from 'react';
-import { Button, Column, InlineError, MenuRow, Sheet } from '../../../components';
-import { AreaMap, LocationPicker } from '../../../components/map';
-import { useHome } from '../../../hooks/useHome';
-import { useT } from '../../../libs/i18n';
+import { useHome } from '../../hooks/useHome';
+import { useT } from '../../libs/i18n';
+import { InlineError } from '../basics/InlineError';
+import { Column } from '../basics/Stack';
+import { Button } from '../controls/Button';
+import { MenuRow } from '../controls/Rows';
+import { AreaMap, LocationPicker } from '../map';
+import { Sheet } from '../overlays/Sheet';
 import type { PostValues } from './values';
 
 type Pin = Pick<PostValues, 'lat' | 'lng'>;

@@ -1,9 +1,9 @@
 import { POST_TYPES, type PostType } from '@giveaway/core';
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
-import { Chip, ChipRow } from '../../../components';
-import { useT } from '../../../libs/i18n';
-import { space } from '../../../libs/theme';
+import { useT } from '../../libs/i18n';
+import { space } from '../../libs/theme';
+import { Chip, ChipRow } from '../controls/Chip';
 
 interface TypeChipsProps {
   value: PostType;

@@ -1,16 +1,16 @@
 import { ApiError } from '@giveaway/core';
 import { useNavigation } from '@react-navigation/native';
 import { useRef, useState } from 'react';
-import { toast } from '../../../components';
-import { useCheckedForm, type CheckedForm } from '../../../hooks/useForm';
-import { t } from '../../../libs/i18n';
-import type { ScreenProps } from '../../../libs/routing';
-import { newId } from '../../../services/device/device.service';
-import { asideOf, publish, saveDraft, type Published } from '../../../services/outbox';
-import { useUploads } from '../../../services/photos';
-import { askForNotifications } from '../../../services/push/permission';
-import { outbox, storedItem, type Draft, type DraftPost } from '../../../stores/outbox.store';
-import { useMe } from '../../../stores/session.store';
+import { useCheckedForm, type CheckedForm } from '../../hooks/useForm';
+import { t } from '../../libs/i18n';
+import type { ScreenProps } from '../../libs/routing';
+import { newId } from '../../services/device/device.service';
+import { asideOf, publish, saveDraft, type Published } from '../../services/outbox';
+import { useUploads } from '../../services/photos';
+import { askForNotifications } from '../../services/push/permission';
+import { outbox, storedItem, type Draft, type DraftPost } from '../../stores/outbox.store';
+import { useMe } from '../../stores/session.store';
+import { toast } from '../overlays/toast';
 import { postFormSchema, postOf, valuesOf, type PostValues } from './values';
 
 export interface PostForm extends CheckedForm<PostValues, unknown> {

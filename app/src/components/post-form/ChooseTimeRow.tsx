@@ -1,7 +1,9 @@
 import { addDays, setHours, startOfDay } from 'date-fns';
 import type { ReactElement } from 'react';
-import { Column, DateField, SwitchRow } from '../../../components';
-import { useT } from '../../../libs/i18n';
+import { useT } from '../../libs/i18n';
+import { Column } from '../basics/Stack';
+import { SwitchRow } from '../controls/Rows';
+import { DateField } from '../inputs/DateField';
 import type { PostForm } from './useDraftForm';
 
 /** After work tomorrow, when everyone has had an evening to ask. */

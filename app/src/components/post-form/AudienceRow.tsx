@@ -1,8 +1,10 @@
 import { useState, type ReactElement } from 'react';
 import { View } from 'react-native';
-import { ChoiceRow, InlineError, MenuRow, Sheet } from '../../../components';
-import { useT } from '../../../libs/i18n';
-import { useApiQuery } from '../../../services/api';
+import { useT } from '../../libs/i18n';
+import { useApiQuery } from '../../services/api';
+import { InlineError } from '../basics/InlineError';
+import { ChoiceRow, MenuRow } from '../controls/Rows';
+import { Sheet } from '../overlays/Sheet';
 
 interface AudienceRowProps {
   /** A group's id, or null for everyone nearby. */

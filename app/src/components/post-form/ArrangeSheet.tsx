@@ -1,7 +1,11 @@
 import type { ReactElement } from 'react';
-import { Button, IconButton, Row, Sheet, Text } from '../../../components';
-import { KeptPhoto } from '../../../components/photos';
-import { useT } from '../../../libs/i18n';
+import { useT } from '../../libs/i18n';
+import { Row } from '../basics/Stack';
+import { Text } from '../basics/Text';
+import { Button } from '../controls/Button';
+import { IconButton } from '../controls/IconButton';
+import { Sheet } from '../overlays/Sheet';
+import { KeptPhoto } from '../photos';
 
 interface ArrangeSheetProps {
   photoKey: string;

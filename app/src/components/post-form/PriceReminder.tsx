@@ -1,7 +1,7 @@
 import { looksLikePrice } from '@giveaway/core/words';
 import type { ReactElement } from 'react';
-import { Banner } from '../../../components';
-import { useT } from '../../../libs/i18n';
+import { useT } from '../../libs/i18n';
+import { Banner } from '../layout/Banner';
 
 export function PriceReminder({ text }: { text: string }): ReactElement | null {
   const t = useT();

@@ -1,8 +1,9 @@
 import type { Point } from '@giveaway/core';
 import { useEffect, useEffectEvent, useRef, type ReactElement, type ReactNode } from 'react';
 import type { TextInput } from 'react-native';
-import { Column, TextField } from '../../../components';
-import { useT } from '../../../libs/i18n';
+import { useT } from '../../libs/i18n';
+import { Column } from '../basics/Stack';
+import { TextField } from '../inputs/TextField';
 import { CategoryChip } from './CategoryChip';
 import { ChooseTimeRow } from './ChooseTimeRow';
 import { PlaceRow } from './PlaceRow';
