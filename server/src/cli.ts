@@ -1,6 +1,7 @@
 import { Command } from 'commander';
 import { addAccountCommands } from './commands/account';
 import { addDataCommands } from './commands/data';
+import { addJobCommands } from './commands/jobs';
 import { addModeratorCommands } from './commands/moderator';
 import { addPlacesCommands } from './commands/places';
 import { serve } from './commands/serve';
@@ -16,5 +17,6 @@ addModeratorCommands(program);
 addAccountCommands(program);
 addPlacesCommands(program);
 addDataCommands(program);
+addJobCommands(program);
 
 await program.parseAsync().catch((error: Error) => program.error(error.message));

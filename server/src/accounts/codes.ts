@@ -11,6 +11,7 @@ import {
 } from '@giveaway/core';
 import { isRecent } from '../platform/clock';
 import type { Context } from '../platform/context';
+import { defineJob } from '../platform/jobs';
 import { MailRefused } from '../platform/mail';
 import type { Tx } from '../platform/transaction';
 import { mailboxOf, mainAddress, twinAddresses } from './mailbox';
@@ -156,11 +157,16 @@ export async function spendCode(ctx: Context, attempt: Attempt, code: string): P
   if (refusal) throw new ApiError(refusal, 'code');
 }
 
-export async function forgetOldCodes(ctx: Context): Promise<void> {
-  for (const table of ['signInCodes', 'wrongCodes'] as const) {
-    await ctx.db
-      .deleteFrom(table)
-      .where(row => row.not(isRecent('createdAt', ctx.now(), DAY_MS)))
-      .execute();
-  }
-}
+export const forgetOldCodes = defineJob<object>({
+  name: 'codes.forget',
+  priority: 'low',
+  every: HOUR_MS,
+  async step({ db, now }) {
+    for (const table of ['signInCodes', 'wrongCodes'] as const) {
+      await db
+        .deleteFrom(table)
+        .where(row => row.not(isRecent('createdAt', now(), DAY_MS)))
+        .execute();
+    }
+  },
+});

@@ -1,4 +1,3 @@
-import { HOUR_MS } from '@giveaway/core';
 import type { FastifyReply } from 'fastify';
 import type { Api } from '../http/api';
 import { SESSION_COOKIE } from '../http/viewer';
@@ -42,5 +41,5 @@ export function registerAccounts({ ctx, route }: Api): void {
     toMe(await ctx.transact(tx => updateProfile(tx, viewer.id, body, ctx.random))),
   );
 
-  ctx.jobs.every('codes.forget', HOUR_MS, () => forgetOldCodes(ctx));
+  ctx.jobs.register(forgetOldCodes);
 }

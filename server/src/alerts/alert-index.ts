@@ -12,10 +12,12 @@ import { isAmong } from '../db/lists';
 import { planOnce } from '../db/plan-once';
 import type { AlertRow } from '../db/tables/alerts';
 import type { PostRow } from '../db/tables/posts';
+import { BATCH_SIZE, defineJob, inTransaction } from '../platform/jobs';
 import type { Scope } from '../platform/transaction';
 import { approxPointOf } from '../location/post-place';
 import { hashTerm } from '../search/hashing';
 import { filingTerms, lookupTerms, readText } from '../search/matcher';
+import type { Reindexing } from '../search/rebuild';
 import { asksForKindOf, centreOf, WORDING, type Criteria } from './criteria';
 import { mayAnswer, questionsOf, type Question } from './questions';
 
@@ -102,6 +104,28 @@ export async function unindexAlert({ db }: Scope, alertSeq: number): Promise<voi
       .execute();
   }
 }
+
+export const reindexAlerts = defineJob<Reindexing>({
+  name: 'alerts.reindex',
+  priority: 'low',
+  step: inTransaction(async (tx, { afterSeq }) => {
+    const alerts = await tx.db
+      .selectFrom('alerts')
+      .selectAll()
+      .where('seq', '>', afterSeq)
+      .orderBy('seq')
+      .limit(BATCH_SIZE)
+      .execute();
+    // A new vocabulary may give an alert other questions.
+    for (const { seq } of alerts) await unindexAlert(tx, seq);
+    await indexAlerts(
+      tx,
+      alerts.filter(alert => alert.enabled),
+    );
+    const last = alerts.at(-1);
+    return last && { afterSeq: last.seq };
+  }),
+});
 
 /**
  * The `seq` of every enabled alert in reach that asks for a thing in the post, whoever owns it.

@@ -2,29 +2,28 @@ import { sql } from 'kysely';
 import { isAmong } from '../db/lists';
 import type { Context } from '../platform/context';
 import { groupBy } from '../platform/group-by';
-import { bulkJob } from '../platform/job-kinds';
-import { letOthersRun, whenTimeAllows } from '../platform/let-others-run';
+import { defineJob } from '../platform/jobs';
 import { matchingAlerts } from './alert-index';
 import { readPost, tell, type ReadPost } from './tell';
 
 /** People per transaction: the first hear at once, and other requests get their turn. */
 const BATCH = 50;
 
-export interface PostVersion {
-  postSeq: number;
-  editedAt?: number;
-}
-
 /** The `seq` of the alerts for each transaction. */
 type Batches = number[][];
 
-export const announceFurther = bulkJob<PostVersion & { batches: Batches }>('alert.announceFurther');
+/** Those whose app is connected to this process hear first. */
+type Audience = Record<'listening' | 'absent', Batches>;
+
+export interface Announcement {
+  postSeq: number;
+  editedAt?: number;
+  /** Who has yet to hear. The first step finds them. */
+  audience?: Audience;
+}
 
 /** A person's alerts go together, so that the one push is stamped on all of them. */
-async function audienceOf(
-  ctx: Context,
-  { post, text, listing }: ReadPost,
-): Promise<Record<'listening' | 'absent', Batches>> {
+async function audienceOf(ctx: Context, { post, text, listing }: ReadPost): Promise<Audience> {
   const asking = post.listed ? await matchingAlerts(ctx, post, text) : [];
   const alerts = await ctx.db
     .selectFrom('alerts')
@@ -42,43 +41,23 @@ async function audienceOf(
   return { listening: batchesOf(true), absent: batchesOf(false) };
 }
 
-/**
- * Tells of a post those whose alerts it matches and whose app is connected to this process, or else
- * one batch of the others. Returns the rest, since waiting in line would hold up a worker.
- */
-async function announceFirst(ctx: Context, { postSeq, editedAt }: PostVersion): Promise<Batches> {
-  const read = await readPost(ctx, postSeq, editedAt);
-  if (!read) return [];
-  const { listening, absent } = await audienceOf(ctx, read);
-  const first = listening.length > 0 ? listening : absent.splice(0, 1);
-  for (const batch of first) {
-    if (batch !== first[0]) await letOthersRun();
-    await tell(ctx, read, batch);
-  }
-  return absent;
-}
-
-export async function announceTo(
+/** Tells one batch of the people whose alerts a post matches. */
+export async function announce(
   ctx: Context,
-  { postSeq, editedAt }: PostVersion,
-  batches: Batches,
-): Promise<void> {
-  const read = batches.length > 0 && (await readPost(ctx, postSeq, editedAt));
-  if (!read) return;
-  for (const batch of batches) {
-    await whenTimeAllows();
-    await tell(ctx, read, batch);
-  }
+  announcement: Announcement,
+): Promise<Announcement | undefined> {
+  const read = await readPost(ctx, announcement.postSeq, announcement.editedAt);
+  if (!read) return undefined;
+  const { listening, absent } = announcement.audience ?? (await audienceOf(ctx, read));
+  const batch = listening.shift() ?? absent.shift();
+  if (batch) await tell(ctx, read, batch);
+  const isDone = listening.length + absent.length === 0;
+  return isDone ? undefined : { ...announcement, audience: { listening, absent } };
 }
 
-/** The wider audience is left to a job, where it cannot delay the next post. */
-export async function startAnnouncing(ctx: Context, post: PostVersion): Promise<void> {
-  const batches = await announceFirst(ctx, post);
-  if (batches.length > 0)
-    await ctx.transact(tx => tx.enqueue(announceFurther, { ...post, batches }));
-}
-
-/** Resolves once everyone has been told. */
-export async function announcePost(ctx: Context, postSeq: number): Promise<void> {
-  await announceTo(ctx, { postSeq }, await announceFirst(ctx, { postSeq }));
-}
+export const matchPost = defineJob<Announcement>({
+  name: 'alert.matchPost',
+  // Telling those who are away must not delay the next post.
+  priority: ({ audience }) => (audience?.listening.length === 0 ? 'normal' : 'urgent'),
+  step: announce,
+});

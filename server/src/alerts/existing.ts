@@ -2,8 +2,8 @@ import { sql } from 'kysely';
 import { isAmong } from '../db/lists';
 import type { AlertRow } from '../db/tables/alerts';
 import type { Context } from '../platform/context';
+import { defineJob } from '../platform/jobs';
 import { seqBefore } from '../platform/records';
-import { signal } from '../platform/signal';
 import type { Scope } from '../platform/transaction';
 import { findPosts } from '../search/search-posts';
 import { alertIsWatching, asksForKindOf, centreOf, CRITERIA, queryOf } from './criteria';
@@ -11,9 +11,6 @@ import { recordHits, type Hit } from './record';
 
 /** Pages of existing posts to list. Beyond these, search is the better tool. */
 const MOST_PAGES = { proper: 10, loose: 1 };
-
-/** Job. */
-export const listExistingPosts = signal<{ alertId: string }>('alert.listExisting');
 
 function watchingAlert(scope: Scope, alertId: string): Promise<AlertRow | undefined> {
   return scope.db
@@ -92,3 +89,9 @@ export async function listExisting(ctx: Context, alertId: string): Promise<void>
       .execute();
   });
 }
+
+export const listExistingPosts = defineJob<{ alertId: string }>({
+  name: 'alert.listExisting',
+  key: ({ alertId }) => alertId,
+  step: (ctx, { alertId }) => listExisting(ctx, alertId),
+});

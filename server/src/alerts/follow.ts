@@ -1,17 +1,13 @@
 import type { Point } from '@giveaway/core';
 import type { AlertRow } from '../db/tables/alerts';
-import { signal } from '../platform/signal';
 import type { Tx } from '../platform/transaction';
 import type { PostChange } from '../posts/lifecycle';
 import { isOpen } from '../posts/queries';
-import type { PostVersion } from './announce';
+import { matchPost } from './announce';
 import { listExistingPosts } from './existing';
 import { takeBackLapsed } from './news';
 import { centredOn, placeOf } from './settings';
 import { alertsOf, changeAlert, deleteAlert } from './write';
-
-/** Job. */
-export const matchPost = signal<PostVersion>('alert.matchPost');
 
 async function retarget(tx: Tx, alert: AlertRow, changes: Partial<AlertRow>): Promise<void> {
   if (await changeAlert(tx, alert, { ...alert, ...changes })) {

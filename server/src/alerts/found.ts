@@ -3,7 +3,7 @@ import { groupBy } from '../platform/group-by';
 import { notify } from '../notifications/notify';
 import { takeBack } from '../notifications/take-back';
 import type { Context } from '../platform/context';
-import { signal } from '../platform/signal';
+import { defineJob, inTransaction } from '../platform/jobs';
 import type { Tx } from '../platform/transaction';
 import { alters, postsUpdated, type PostUpdate } from '../posts/lifecycle';
 import { match, readText, titleQuery, type Found } from '../search/matcher';
@@ -12,9 +12,9 @@ import { queryOf } from './criteria';
 import { alertsOf } from './write';
 
 /** A job, since the same step may go on to close the Wanted post. */
-const thingsReceived = signal<{ postIds: string[] }>('alert.thingsReceived');
+const thingsReceived = defineJob({ name: 'alert.thingsReceived', step: inTransaction(askToClose) });
 
-async function askToClose(tx: Tx, postIds: string[]): Promise<void> {
+async function askToClose(tx: Tx, { postIds }: { postIds: string[] }): Promise<void> {
   const pairs = await tx.db
     .selectFrom('posts as thing')
     .innerJoin('posts', 'posts.ownerId', 'thing.reservedForId')
@@ -59,5 +59,5 @@ async function followHandovers(updates: PostUpdate[], tx: Tx): Promise<void> {
 /** Whoever is handed a thing that they asked for is asked to close their Wanted post. */
 export function askSeekersToClose(ctx: Context): void {
   ctx.events.on(postsUpdated, followHandovers);
-  ctx.jobs.handle(thingsReceived, ({ postIds }) => ctx.transact(tx => askToClose(tx, postIds)));
+  ctx.jobs.register(thingsReceived);
 }

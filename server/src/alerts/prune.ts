@@ -1,23 +1,22 @@
 import { DAY_MS } from '@giveaway/core';
 import { sql } from 'kysely';
 import { isAmong } from '../db/lists';
-import type { Context } from '../platform/context';
-import { whenTimeAllows } from '../platform/let-others-run';
+import { BATCH_SIZE, defineJob, inTransaction } from '../platform/jobs';
 import type { Tx } from '../platform/transaction';
 
 /** Counted from the day on which a post expired, or would have. */
 const KEPT_MS = 60 * DAY_MS;
-const POSTS_PER_STEP = 20;
 
-/** Returns the last post that it looked at, if there was one. */
-async function pruneStep(tx: Tx, afterSeq: number, now: number): Promise<number | undefined> {
+type Position = { afterSeq?: number };
+
+async function pruneBatch(tx: Tx, { afterSeq = 0 }: Position): Promise<Position | undefined> {
   const matched = await tx.db
     .selectFrom('matches')
     .select('postSeq')
     .distinct()
     .where('postSeq', '>', afterSeq)
     .orderBy('postSeq')
-    .limit(POSTS_PER_STEP)
+    .limit(BATCH_SIZE)
     .execute();
   const old = await tx.db
     .selectFrom('posts')
@@ -30,7 +29,7 @@ async function pruneStep(tx: Tx, afterSeq: number, now: number): Promise<number 
       ),
     )
     .where('status', 'in', ['active', 'done', 'deleted'])
-    .where('expiresAt', '<', now - KEPT_MS)
+    .where('expiresAt', '<', tx.now() - KEPT_MS)
     .execute();
   const among = (posts: typeof old) =>
     isAmong(
@@ -42,15 +41,14 @@ async function pruneStep(tx: Tx, afterSeq: number, now: number): Promise<number 
   // An expired post can be renewed, and must then not be pushed to the same people again.
   const over = old.filter(post => post.status !== 'active');
   await tx.db.deleteFrom('matches').where(among(over)).execute();
-  return matched.at(-1)?.postSeq;
+  const last = matched.at(-1);
+  return last && { afterSeq: last.postSeq };
 }
 
 /** Takes posts that are long gone off everyone's matches. */
-export function pruneMatches(ctx: Context): void {
-  ctx.jobs.every('matches.prune', 7 * DAY_MS, async sureTime => {
-    for (let after: number | undefined = 0; after !== undefined; await whenTimeAllows()) {
-      const from: number = after;
-      after = await ctx.transact(tx => pruneStep(tx, from, sureTime));
-    }
-  });
-}
+export const pruneMatches = defineJob({
+  name: 'matches.prune',
+  priority: 'low',
+  every: 7 * DAY_MS,
+  step: inTransaction(pruneBatch),
+});

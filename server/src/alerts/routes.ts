@@ -3,11 +3,11 @@ import { homeMoved } from '../accounts/profile';
 import type { Api } from '../http/api';
 import { postChanged } from '../posts/lifecycle';
 import { readTitle } from '../search/matcher';
-import { keepIndexCurrent, REINDEX_BATCH } from '../search/rebuild';
-import { indexAlerts, unindexAlert } from './alert-index';
-import { announceFurther, announceTo, startAnnouncing } from './announce';
+import { reindexIfOutdated } from '../search/rebuild';
+import { reindexAlerts } from './alert-index';
+import { matchPost } from './announce';
 import { listExisting, listExistingPosts } from './existing';
-import { followHome, followPost, matchPost } from './follow';
+import { followHome, followPost } from './follow';
 import { askSeekersToClose } from './found';
 import { listAlerts, showAlert } from './lists';
 import { dismissMatch, listMatches } from './matches';
@@ -68,26 +68,7 @@ export async function registerAlerts({ ctx, route }: Api): Promise<void> {
   });
   ctx.events.on(postChanged, followPost);
   ctx.events.on(homeMoved, ({ userId, home }, tx) => followHome(tx, userId, home));
-  ctx.jobs.handle(matchPost, post => startAnnouncing(ctx, post));
-  ctx.jobs.handle(announceFurther, ({ batches, ...post }) => announceTo(ctx, post, batches));
-  ctx.jobs.handle(listExistingPosts, ({ alertId }) => listExisting(ctx, alertId));
   askSeekersToClose(ctx);
-  pruneMatches(ctx);
-
-  await keepIndexCurrent(ctx, 'alerts', async (tx, afterSeq) => {
-    const alerts = await tx.db
-      .selectFrom('alerts')
-      .selectAll()
-      .where('seq', '>', afterSeq)
-      .orderBy('seq')
-      .limit(REINDEX_BATCH)
-      .execute();
-    // A new vocabulary may give an alert other questions.
-    for (const { seq } of alerts) await unindexAlert(tx, seq);
-    await indexAlerts(
-      tx,
-      alerts.filter(alert => alert.enabled),
-    );
-    return alerts.at(-1)?.seq;
-  });
+  ctx.jobs.register(matchPost, listExistingPosts, pruneMatches, reindexAlerts);
+  await reindexIfOutdated(ctx, 'alerts', reindexAlerts);
 }

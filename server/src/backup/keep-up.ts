@@ -11,10 +11,7 @@ import { backupRestored } from './restore';
 const deletionToLog = signal<null>('backup.deletionToLog');
 
 export function registerBackup({ ctx, fastify }: Api): void {
-  ctx.jobs.handle(backupRestored, async () => {
-    await ctx.jobs.planPeriodic();
-    await ctx.transact(tx => tx.broadcast(broadcastsMissed, null));
-  });
+  ctx.jobs.register(backupRestored);
 
   const inTurn = pLimit(1);
   // An update that is still waiting will find this deletion too.

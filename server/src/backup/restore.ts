@@ -3,10 +3,11 @@ import { copyTables } from '../db/copy';
 import type { Db } from '../db/database';
 import type { Context } from '../platform/context';
 import { deletionLogPath } from '../platform/data-dir';
+import { broadcastsMissed } from '../platform/bus';
+import { defineJob } from '../platform/jobs';
 import { keyedHashOf } from '../platform/keyed-hash';
 import type { PhotoStore } from '../platform/photo-store';
 import { isoTime } from '../platform/records';
-import { signal } from '../platform/signal';
 import type { Tx } from '../platform/transaction';
 import { deleteAccount } from '../privacy/deletion';
 import type { Progress } from './archive';
@@ -16,7 +17,13 @@ import { backupsBeside } from './other-backups';
 import { copyPhotos, photoKeysIn, photosIn, stillNeeded, type PhotoCounts } from './photos';
 
 /** Job, which tells a running server that its data was replaced. */
-export const backupRestored = signal<null>('backup.restored');
+export const backupRestored = defineJob<object>({
+  name: 'backup.restored',
+  async step(ctx) {
+    await ctx.jobs.planPeriodic();
+    await ctx.transact(tx => tx.broadcast(broadcastsMissed, null));
+  },
+});
 
 export interface RestoreOptions {
   overwrite: boolean;
@@ -63,7 +70,7 @@ async function replaceRecords(
   // Someone who rejoins is recognised by a hash with the backup's secret, not an empty server's.
   const town = { ...ctx, keyedHash: await keyedHashOf(archive) };
   for (const { id } of deletedSince) await deleteAccount(town, tx, id);
-  await tx.enqueue(backupRestored, null);
+  await tx.enqueue(backupRestored, {});
   return deletedSince.length;
 }
 

@@ -39,10 +39,7 @@ export interface Connection {
 }
 
 export interface Database extends Connection {
-  /**
-   * Runs as if nothing else ran at the same time. After a conflict, `work` runs again. What it wrote
-   * survives a power cut, which may undo the last writes that were made in any other way.
-   */
+  /** Runs as if nothing else ran at the same time. After a conflict, `work` runs again. */
   serially<Result>(work: (db: Db) => Promise<Result>): Promise<Result>;
   /** Reads the database as it is now, while others go on writing. */
   snapshot<Result>(read: (db: Db) => Promise<Result>): Promise<Result>;

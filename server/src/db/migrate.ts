@@ -22,6 +22,7 @@ import { prepareMail } from './migrations/20-mail';
 import { createPickups } from './migrations/21-pickups';
 import { extendDeals } from './migrations/22-deals';
 import { createPostLinks } from './migrations/23-post-links';
+import { prioritiseJobs } from './migrations/24-jobs';
 import { assertNotNewer } from './newer-data';
 
 /** A released migration never changes; add a new one below it. */
@@ -48,6 +49,7 @@ const steps = {
   '21-pickups': createPickups,
   '22-deals': extendDeals,
   '23-post-links': createPostLinks,
+  '24-jobs': prioritiseJobs,
 };
 
 export async function migrate<Tables>(db: Kysely<Tables>, engine: Engine): Promise<void> {

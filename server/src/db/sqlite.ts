@@ -1,4 +1,3 @@
-import { realpathSync } from 'node:fs';
 import Sqlite from 'better-sqlite3';
 import {
   CompiledQuery,
@@ -17,7 +16,6 @@ import {
 } from 'kysely';
 import { LRUCache } from 'lru-cache';
 import type { Database, Tables } from './database';
-import { LogFlusher } from './log-flusher';
 import { PLAN_ONCE_MARK } from './plan-once';
 
 const CACHE_KB = 16_000;
@@ -99,7 +97,8 @@ function withStatementCache(sqlite: Sqlite.Database): SqliteDatabase {
 export function openSqlite(file: string): Database {
   const sqlite = new Sqlite(file);
   sqlite.pragma('journal_mode = WAL');
-  sqlite.pragma('synchronous = NORMAL');
+  // A commit returns once the disk has it, so nobody is shown what a power cut could take back.
+  sqlite.pragma('synchronous = FULL');
   sqlite.pragma(`journal_size_limit = ${LOG_BYTES_KEPT}`);
   sqlite.pragma(`wal_autocheckpoint = ${PAGES_PER_CHECKPOINT}`);
   sqlite.pragma('foreign_keys = ON');
@@ -115,17 +114,11 @@ export function openSqlite(file: string): Database {
     createIntrospector: db => standard.createIntrospector(db),
   };
   const db = new Kysely<Tables>({ dialect });
-  // SQLite keeps the log beside the file itself, also if it was opened through a link.
-  const flusher = new LogFlusher(`${realpathSync(file)}-wal`);
 
   return {
     db,
     engine: 'sqlite',
-    async serially(work) {
-      const result = await db.transaction().execute(work);
-      await flusher.flush();
-      return result;
-    },
+    serially: work => db.transaction().execute(work),
     snapshot: read =>
       db.connection().execute(async connection => {
         await sql`begin deferred`.execute(connection);
@@ -134,6 +127,6 @@ export function openSqlite(file: string): Database {
     // One process serves an SQLite file, so there is nobody else to tell or hear.
     announce: async () => {},
     listen: async () => {},
-    close: () => flusher.close().finally(() => db.destroy()),
+    close: () => db.destroy(),
   };
 }

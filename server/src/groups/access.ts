@@ -1,7 +1,7 @@
 import { chatWithChosen } from '../handover/line';
 import { restoreUnlessHidden } from '../moderation/hiding';
 import { notify } from '../notifications/notify';
-import { BATCH_SIZE, batched } from '../platform/batches';
+import { BATCH_SIZE, defineJob, inTransaction } from '../platform/jobs';
 import { signal } from '../platform/signal';
 import type { Tx } from '../platform/transaction';
 import { changePost, returnToActive } from '../posts/lifecycle';
@@ -35,41 +35,45 @@ async function matchGroup(tx: Tx, postId: string, hidden: boolean): Promise<void
   await notify(tx, { userId: post.ownerId, kind: 'postHidden', postId });
 }
 
-export const followGroupHiding = batched<{ groupId: string; afterSeq?: number }>(
-  'groups.followHiding',
-  async (tx, { groupId, afterSeq = 0 }) => {
-    const posts = await tx.db
-      .selectFrom('posts')
-      .innerJoin('groups', 'groups.id', 'posts.groupId')
-      .select(['posts.seq', 'posts.id', 'groups.hidden'])
-      .where('groupId', '=', groupId)
-      .where('posts.status', 'in', ['active', 'reserved', 'hidden'])
-      .where('posts.seq', '>', afterSeq)
-      .orderBy('posts.seq')
-      .limit(BATCH_SIZE)
-      .execute();
-    for (const { id, hidden } of posts) await matchGroup(tx, id, hidden === 1);
-    const last = posts[BATCH_SIZE - 1];
-    return last && { groupId, afterSeq: last.seq };
-  },
-);
+export const followGroupHiding = defineJob({
+  name: 'groups.followHiding',
+  step: inTransaction(
+    async (tx, { groupId, afterSeq = 0 }: { groupId: string; afterSeq?: number }) => {
+      const posts = await tx.db
+        .selectFrom('posts')
+        .innerJoin('groups', 'groups.id', 'posts.groupId')
+        .select(['posts.seq', 'posts.id', 'groups.hidden'])
+        .where('groupId', '=', groupId)
+        .where('posts.status', 'in', ['active', 'reserved', 'hidden'])
+        .where('posts.seq', '>', afterSeq)
+        .orderBy('posts.seq')
+        .limit(BATCH_SIZE)
+        .execute();
+      for (const { id, hidden } of posts) await matchGroup(tx, id, hidden === 1);
+      const last = posts[BATCH_SIZE - 1];
+      return last && { groupId, afterSeq: last.seq };
+    },
+  ),
+});
 
 /** Broadcast: what this person's devices have saved may no longer be shown. */
 export const accessLost = signal<{ userId: string }>('group.accessLost');
 
-export const clearMembersDevices = batched<{ groupId: string; afterSeq?: number }>(
-  'groups.clearDevices',
-  async (tx, { groupId, afterSeq = 0 }) => {
-    const seats = await tx.db
-      .selectFrom('memberships')
-      .select(['seq', 'userId'])
-      .where(seat => seat.and({ groupId, status: 'member' }))
-      .where('seq', '>', afterSeq)
-      .orderBy('seq')
-      .limit(BATCH_SIZE)
-      .execute();
-    for (const { userId } of seats) await tx.broadcast(accessLost, { userId });
-    const last = seats[BATCH_SIZE - 1];
-    return last && { groupId, afterSeq: last.seq };
-  },
-);
+export const clearMembersDevices = defineJob({
+  name: 'groups.clearDevices',
+  step: inTransaction(
+    async (tx, { groupId, afterSeq = 0 }: { groupId: string; afterSeq?: number }) => {
+      const seats = await tx.db
+        .selectFrom('memberships')
+        .select(['seq', 'userId'])
+        .where(seat => seat.and({ groupId, status: 'member' }))
+        .where('seq', '>', afterSeq)
+        .orderBy('seq')
+        .limit(BATCH_SIZE)
+        .execute();
+      for (const { userId } of seats) await tx.broadcast(accessLost, { userId });
+      const last = seats[BATCH_SIZE - 1];
+      return last && { groupId, afterSeq: last.seq };
+    },
+  ),
+});

@@ -1,10 +1,8 @@
 import { sql } from 'kysely';
-import { announcePost as announceMatches } from '../alerts/announce';
+import { announce, type Announcement } from '../alerts/announce';
 import { notifyAll } from '../notifications/notify';
 import type { Context } from '../platform/context';
-import { bulkJob } from '../platform/job-kinds';
-import { whenTimeAllows } from '../platform/let-others-run';
-import { signal } from '../platform/signal';
+import { defineJob } from '../platform/jobs';
 import type { Tx } from '../platform/transaction';
 import { postChanged } from '../posts/lifecycle';
 import { postListedFor } from '../visibility/posts';
@@ -13,15 +11,16 @@ import { isActiveUser } from '../visibility/people';
 /** Small enough that a large group never keeps other requests waiting. */
 const BATCH = 50;
 
-interface Announcement {
+interface Arrival {
   postId: string;
-  afterSeq: number;
+  postSeq: number;
+  matches?: Announcement;
+  /** The last member who was told, once the matches have been announced. */
+  afterSeq?: number;
 }
 
-const postArrived = bulkJob<{ postId: string; postSeq: number }>('groups.postArrived');
-const announcePost = signal<Announcement>('groups.announcePost');
-
-async function announceBatch(tx: Tx, { postId, afterSeq }: Announcement): Promise<void> {
+async function tellMembers(tx: Tx, arrival: Arrival): Promise<Arrival | undefined> {
+  const { postId, afterSeq = 0 } = arrival;
   const member = sql.ref<string>('memberships.userId');
   const readers = await tx.db
     .selectFrom('posts')
@@ -47,8 +46,19 @@ async function announceBatch(tx: Tx, { postId, afterSeq }: Announcement): Promis
     })),
   );
   const last = readers[BATCH - 1];
-  if (last) await tx.enqueue(announcePost, { postId, afterSeq: last.seq });
+  return last && { ...arrival, afterSeq: last.seq };
 }
+
+const postArrived = defineJob<Arrival>({
+  name: 'groups.postArrived',
+  async step(ctx, arrival) {
+    const { postId, postSeq, matches = { postSeq }, afterSeq } = arrival;
+    if (afterSeq !== undefined) return ctx.transact(tx => tellMembers(tx, arrival));
+    // Jobs run in any order and a push cannot be taken back, so matches are announced first.
+    const rest = await announce(ctx, matches);
+    return rest ? { postId, postSeq, matches: rest } : { postId, postSeq, afterSeq: 0 };
+  },
+});
 
 export function announceGroupPosts(ctx: Context): void {
   ctx.events.on(postChanged, async ({ before, after }, tx) => {
@@ -56,13 +66,5 @@ export function announceGroupPosts(ctx: Context): void {
       await tx.enqueue(postArrived, { postId: after.id, postSeq: after.seq });
     }
   });
-  // Jobs run in any order and a push cannot be taken back, so matches are announced first.
-  ctx.jobs.handle(postArrived, async ({ postId, postSeq }) => {
-    await announceMatches(ctx, postSeq);
-    await ctx.transact(tx => announceBatch(tx, { postId, afterSeq: 0 }));
-  });
-  ctx.jobs.handle(announcePost, async announcement => {
-    await ctx.transact(tx => announceBatch(tx, announcement));
-    await whenTimeAllows();
-  });
+  ctx.jobs.register(postArrived);
 }

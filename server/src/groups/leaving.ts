@@ -2,7 +2,7 @@ import { ApiError } from '@giveaway/core';
 import { sql } from 'kysely';
 import type { MembershipRow } from '../db/tables/groups';
 import { notify } from '../notifications/notify';
-import { BATCH_SIZE, batched } from '../platform/batches';
+import { BATCH_SIZE, defineJob, inTransaction } from '../platform/jobs';
 import { found } from '../platform/records';
 import type { Scope, Tx } from '../platform/transaction';
 import { holds } from '../visibility/check';
@@ -61,9 +61,9 @@ export async function keepGroupsRunning(tx: Tx, userId: string): Promise<void> {
   for (const { groupId } of seats) await keepRunning(tx, groupId);
 }
 
-export const declineRequests = batched<{ groupId: string }>(
-  'groups.declineRequests',
-  async (tx, { groupId }) => {
+export const declineRequests = defineJob({
+  name: 'groups.declineRequests',
+  step: inTransaction(async (tx, { groupId }: { groupId: string }) => {
     const seats = await tx.db
       .deleteFrom('memberships')
       .where('seq', 'in', ({ selectFrom }) =>
@@ -76,15 +76,15 @@ export const declineRequests = batched<{ groupId: string }>(
       .execute();
     for (const { userId } of seats) await notify(tx, { userId, groupId, kind: 'groupDeclined' });
     return seats.length === BATCH_SIZE ? { groupId } : undefined;
-  },
-);
+  }),
+});
 
 /** The name stays for those who are told that their request is declined. */
 export async function closeGroup(tx: Tx, groupId: string, userId: string): Promise<void> {
   const seat = await requireMember(tx, groupId, userId);
   if (await firstInCharge(tx, groupId, userId)) throw new ApiError('group_not_empty');
   await changeSeat(tx, seat, { status: 'removed', isAdmin: 0 });
-  await declineRequests.start(tx, { groupId });
+  await tx.start(declineRequests, { groupId });
 }
 
 /** For a deleted account, which being the last admin never holds up. */

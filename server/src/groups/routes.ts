@@ -1,4 +1,5 @@
 import type { Api } from '../http/api';
+import { defineJob, inTransaction } from '../platform/jobs';
 import { endGroupPostsOf } from '../posts/lifecycle';
 import { groupHidingChanged } from '../moderation/groups';
 import { accountDeleted, userReinstated, userSuspended } from '../safety/events';
@@ -26,6 +27,12 @@ const POST_ACTIONS = [
   ['hideGroupPost', hideGroupPost],
   ['restoreGroupPost', restoreGroupPost],
 ] as const;
+
+/** The migration from 0.2.0 orders this for former members whose posts are still listed. */
+const repeatLeaving = defineJob<{ groupId: string; userId: string }>({
+  name: memberLeft.name,
+  step: inTransaction((tx, seat) => tx.emit(memberLeft, seat)),
+});
 
 export function registerGroups({ ctx, route }: Api): void {
   route('myGroups', ({ viewer, query }) => listMyGroups(ctx, viewer.id, query));
@@ -84,12 +91,10 @@ export function registerGroups({ ctx, route }: Api): void {
     ctx.events.on(event, ({ userId }, tx) => keepGroupsRunning(tx, userId));
   }
   ctx.events.on(groupHidingChanged, async ({ groupId }, tx) => {
-    await followGroupHiding.start(tx, { groupId });
-    await clearMembersDevices.start(tx, { groupId });
+    await tx.start(followGroupHiding, { groupId });
+    await tx.start(clearMembersDevices, { groupId });
   });
-  for (const work of [declineRequests, followGroupHiding, clearMembersDevices]) work.runOn(ctx);
-  // The upgrade from 0.2.0 orders this for former members whose posts are still listed.
-  ctx.jobs.handle(memberLeft, seat => ctx.transact(tx => tx.emit(memberLeft, seat)));
+  ctx.jobs.register(declineRequests, followGroupHiding, clearMembersDevices, repeatLeaving);
   ctx.bus.on(accessLost, ({ userId }) => ctx.sockets.send(userId, 'access:changed', {}));
   announceGroupPosts(ctx);
 }

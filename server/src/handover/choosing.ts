@@ -1,6 +1,6 @@
 import { takesMessages } from '../chat/conversations';
 import { notify } from '../notifications/notify';
-import { signal } from '../platform/signal';
+import { defineJob, inTransaction } from '../platform/jobs';
 import type { Tx } from '../platform/transaction';
 import type { PostChange } from '../posts/lifecycle';
 import { postIsOpen } from '../visibility/posts';
@@ -10,8 +10,10 @@ interface Choice {
   chooseAt: number;
 }
 
-/** Job. */
-export const choiceDue = signal<Choice>('handover.choice');
+export const choiceDue = defineJob({
+  name: 'handover.choice',
+  step: inTransaction(remindToChoose),
+});
 
 export async function planChoice({ before, after }: PostChange, tx: Tx): Promise<void> {
   const { id: postId, chooseAt } = after;
@@ -20,7 +22,7 @@ export async function planChoice({ before, after }: PostChange, tx: Tx): Promise
 }
 
 /** A clear-out has one time for all its things, and one reminder. */
-export async function remindToChoose(tx: Tx, { postId, chooseAt }: Choice): Promise<void> {
+async function remindToChoose(tx: Tx, { postId, chooseAt }: Choice): Promise<void> {
   const posts = await tx.db
     .selectFrom('posts as due')
     .innerJoin('posts', 'posts.ownerId', 'due.ownerId')

@@ -5,7 +5,7 @@ import { groupBy } from '../platform/group-by';
 import type { PostRow } from '../db/tables/posts';
 import { notify } from '../notifications/notify';
 import { takeBack } from '../notifications/take-back';
-import { signal } from '../platform/signal';
+import { defineJob, inTransaction } from '../platform/jobs';
 import type { Scope, Tx } from '../platform/transaction';
 import { alters, type PostUpdate } from '../posts/lifecycle';
 import { idsOf } from '../posts/queries';
@@ -21,8 +21,7 @@ interface Reminder {
   kind: 'pickupSoon' | 'pickupCheck';
 }
 
-/** Job. */
-export const reminderDue = signal<Reminder>('handover.reminder');
+export const reminderDue = defineJob({ name: 'handover.reminder', step: inTransaction(remind) });
 
 /** The pickup that these two people have for this time already, whichever of them gives. */
 async function pickupToJoin({ db }: Scope, post: PostRow): Promise<string | undefined> {
@@ -91,7 +90,7 @@ async function joinPickup(tx: Tx, updates: [PostUpdate, ...PostUpdate[]]): Promi
   await tx.enqueue(reminderDue, { reservationId: id, kind: 'pickupSoon' }, pickupAt - lead);
 }
 
-export async function remind(tx: Tx, { reservationId, kind }: Reminder): Promise<void> {
+async function remind(tx: Tx, { reservationId, kind }: Reminder): Promise<void> {
   const posts = await tx.db
     .selectFrom('reservations')
     .innerJoin('posts', 'posts.id', 'reservations.postId')

@@ -5,7 +5,7 @@ import type { Api } from '../http/api';
 import { postChanged, postsUpdated } from '../posts/lifecycle';
 import { ownPost, showPost, toPost, visiblePost } from '../posts/queries';
 import { accountDeleted, userBlocked, userSuspended } from '../safety/events';
-import { choiceDue, planChoice, remindToChoose } from './choosing';
+import { choiceDue, planChoice } from './choosing';
 import { doorstepNotes, saveDoorstepNotes } from './doorstep';
 import { countHandovers } from './figures';
 import { askFor, followMessage, leaveLine } from './line';
@@ -14,12 +14,12 @@ import { listPickups } from './pickups';
 import { listRatings, showProfile } from './profile';
 import { earnedChance, rate } from './ratings';
 import { dropAnsweredReceipts, dropReceipts, sayReceived } from './receipts';
-import { planReminders, remind, reminderDue } from './reminders';
+import { planReminders, reminderDue } from './reminders';
 import { listReplies } from './replies';
 import { releaseAll } from './reservations';
 import { Several } from './several';
 import { chooseReceiver, endReservations, handOverAll } from './steps';
-import { newsOwed, tellAskers, tellTheRest } from './tell-askers';
+import { newsOwed, tellAskers } from './tell-askers';
 import { listPostsOf, listThingsFor } from './things';
 import { undoHandovers } from './undo';
 import { leaveOfferedLines } from './wanted';
@@ -51,8 +51,7 @@ function registerLine({ ctx, route }: Api): void {
   ctx.events.on(postsUpdated, tellAskers);
   ctx.events.on(postChanged, planChoice);
   ctx.events.on(postChanged, leaveOfferedLines);
-  ctx.jobs.handle(newsOwed, tellTheRest(ctx));
-  ctx.jobs.handle(choiceDue, choice => ctx.transact(tx => remindToChoose(tx, choice)));
+  ctx.jobs.register(newsOwed, choiceDue);
 }
 
 function registerSteps({ ctx, route }: Api): void {
@@ -131,7 +130,7 @@ function registerPickups({ ctx, route }: Api): void {
 
   ctx.events.on(postsUpdated, planReminders);
   ctx.events.on(postsUpdated, dropAnsweredReceipts);
-  ctx.jobs.handle(reminderDue, reminder => ctx.transact(tx => remind(tx, reminder)));
+  ctx.jobs.register(reminderDue);
 }
 
 function registerRatings({ ctx, route }: Api): void {

@@ -1,14 +1,11 @@
 import type { NoticeCode, Standing } from '@giveaway/core';
 import { sql } from 'kysely';
-import pLimit from 'p-limit';
 import { isPastBorrower, takesMessages } from '../chat/conversations';
 import { groupBy } from '../platform/group-by';
 import { addNotices, type Notice, type PlacedNotice } from '../chat/notices';
 import { standingOf, type PostState } from '../chat/standing';
 import type { ConversationRow } from '../db/tables/chat';
-import type { Context } from '../platform/context';
-import { letOthersRun } from '../platform/let-others-run';
-import { signal } from '../platform/signal';
+import { defineJob, inTransaction } from '../platform/jobs';
 import type { Tx } from '../platform/transaction';
 import { alters, type PostUpdate } from '../posts/lifecycle';
 import { idsOf } from '../posts/queries';
@@ -27,8 +24,10 @@ const NEWS_FOR_WAITING: Partial<Record<Standing, NoticeCode>> = {
   gone: 'gone',
 };
 
-/** Job. */
-export const newsOwed = signal<{ postIds: string[] }>('handover.news');
+export const newsOwed = defineJob<{ postIds: string[] }>({
+  name: 'handover.news',
+  step: inTransaction(async (tx, job) => ((await tellNextFew(tx, job.postIds)) ? job : undefined)),
+});
 
 const standingInLine = (post: PostState): Standing => standingOf(post, '');
 
@@ -193,16 +192,4 @@ export async function tellAskers(updates: PostUpdate[], tx: Tx): Promise<void> {
   }
   if (postIds.length > 0 && (await tellNextFew(tx, postIds)))
     await tx.enqueue(newsOwed, { postIds });
-}
-
-/** Makes the job's handler. However many lines are told, requests wait for one small batch only. */
-export function tellTheRest(ctx: Context): (job: { postIds: string[] }) => Promise<void> {
-  const inTurn = pLimit(1);
-  async function batch(postIds: string[]): Promise<boolean> {
-    await letOthersRun();
-    return ctx.transact(tx => tellNextFew(tx, postIds));
-  }
-  return async ({ postIds }) => {
-    while (await inTurn(batch, postIds));
-  };
 }

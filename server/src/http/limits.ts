@@ -3,9 +3,17 @@ import type { FastifyReply } from 'fastify';
 import { forgetEndedCounts } from '../db/rate-counts';
 import type { Api } from './api';
 import { clientOf, type Viewer } from './viewer';
+import { defineJob } from '../platform/jobs';
 import type { RateName } from '../platform/rates';
 
 const EXPORT_PATH = routeUrl('exportMe');
+
+const forgetRates = defineJob<object>({
+  name: 'rates.forget',
+  priority: 'low',
+  every: HOUR_MS,
+  step: ctx => forgetEndedCounts(ctx.database, ctx.now()),
+});
 
 export function registerLimits({ ctx, fastify }: Api): void {
   async function limit(name: RateName, who: string, reply: FastifyReply): Promise<void> {
@@ -26,5 +34,5 @@ export function registerLimits({ ctx, fastify }: Api): void {
     return limit(['GET', 'HEAD'].includes(request.method) ? 'reads' : 'changes', viewer.id, reply);
   });
 
-  ctx.jobs.every('rates.forget', HOUR_MS, () => forgetEndedCounts(ctx.database, ctx.now()));
+  ctx.jobs.register(forgetRates);
 }

@@ -4,17 +4,29 @@ import { clientHashOf, rememberInBrowser } from '../accounts/sessions';
 import type { Api } from '../http/api';
 import { clientOf } from '../http/viewer';
 import { isRecent } from '../platform/clock';
-import type { Job } from '../platform/job-kinds';
+import { defineJob } from '../platform/jobs';
 import { accountDeleted } from '../safety/events';
 import { readProviders } from './providers';
 import { issueNonce, NONCE_LIFE_MS, signInAs, spendNonce } from './sign-in';
 import { redeemAppleCode, revokeAppleToken, verifyToken } from './tokens';
 
-/** Tried for a week. Apple may refuse for good, and the token must not be kept for ever. */
-const revoke: Job<{ clientId: string; refreshToken: string }> = {
+const revoke = defineJob<{ clientId: string; refreshToken: string }>({
   name: 'identity.revoke',
-  tries: 180,
-};
+  step: (ctx, { clientId, refreshToken }) =>
+    revokeAppleToken(readProviders(ctx.env), clientId, refreshToken),
+});
+
+const forgetNonces = defineJob<object>({
+  name: 'nonces.forget',
+  priority: 'low',
+  every: NONCE_LIFE_MS,
+  async step({ db, now }) {
+    await db
+      .deleteFrom('signInNonces')
+      .where(nonce => nonce.not(isRecent('expiresAt', now() + NONCE_LIFE_MS, NONCE_LIFE_MS)))
+      .execute();
+  },
+});
 
 /** Apple posts a form. It goes on to the app in the fragment, which no server or log receives. */
 async function relayAppleForm(scope: FastifyInstance): Promise<void> {
@@ -76,13 +88,5 @@ export function registerIdentity({ ctx, fastify, route }: Api): void {
       if (refreshToken) await tx.enqueue(revoke, { clientId, refreshToken });
     }
   });
-  ctx.jobs.handle(revoke, ({ clientId, refreshToken }) =>
-    revokeAppleToken(providers, clientId, refreshToken),
-  );
-  ctx.jobs.every('nonces.forget', NONCE_LIFE_MS, async () => {
-    await ctx.db
-      .deleteFrom('signInNonces')
-      .where(nonce => nonce.not(isRecent('expiresAt', ctx.now() + NONCE_LIFE_MS, NONCE_LIFE_MS)))
-      .execute();
-  });
+  ctx.jobs.register(revoke, forgetNonces);
 }

@@ -1,4 +1,3 @@
-import { MINUTE_MS } from '@giveaway/core';
 import { onParting } from '../groups/parting';
 import type { Api } from '../http/api';
 import { postChanged } from '../posts/lifecycle';
@@ -34,10 +33,6 @@ export function registerLoans({ ctx, route }: Api): void {
   }
 
   ctx.events.on(postChanged, followPost);
-  onParting(ctx, cancelUnstarted.start);
-  cancelUnstarted.runOn(ctx);
-  reportOverdue.runOn(ctx);
-  ctx.jobs.every('loans.overdue', 5 * MINUTE_MS, sureTime =>
-    ctx.transact(tx => reportOverdue.start(tx, { sureTime })),
-  );
+  onParting(ctx, (tx, parting) => tx.start(cancelUnstarted, parting));
+  ctx.jobs.register(cancelUnstarted, reportOverdue);
 }

@@ -1,9 +1,9 @@
+import { MINUTE_MS } from '@giveaway/core';
 import { ownConversation } from '../chat/conversations';
 import { addNotice, type Notice } from '../chat/notices';
 import type { LoanRow } from '../db/tables/sharing';
 import { notify } from '../notifications/notify';
-import { BATCH_SIZE, batched } from '../platform/batches';
-import { LONGEST_DELAY_MS } from '../platform/clock';
+import { BATCH_SIZE, defineJob, inTransaction } from '../platform/jobs';
 import type { Tx } from '../platform/transaction';
 import type { PostChange } from '../posts/lifecycle';
 import { hasEnded } from '../posts/queries';
@@ -19,15 +19,16 @@ async function tellBorrower(
 }
 
 /** Tells both sides, once. */
-export const reportOverdue = batched<{ sureTime: number }>(
-  'loans.reportOverdue',
-  async (tx, { sureTime }) => {
+export const reportOverdue = defineJob<object>({
+  name: 'loans.overdue',
+  priority: 'low',
+  every: 5 * MINUTE_MS,
+  step: inTransaction(async tx => {
     const loans = await tx.db
       .selectFrom('loans')
       .selectAll()
       .where('overdueTold', '=', 0)
       .where('dueAt', '<=', tx.now())
-      .where(loan => loan('dueAt', '>=', tx.now() - LONGEST_DELAY_MS).or('dueAt', '<=', sureTime))
       .limit(BATCH_SIZE)
       .execute();
     for (const loan of loans) {
@@ -37,15 +38,15 @@ export const reportOverdue = batched<{ sureTime: number }>(
       const about = { actorId, postId, conversationId, detail: 'loanOverdue' };
       await notify(tx, { ...about, userId: ownerId, kind: 'loanOverdue' });
     }
-    return loans.length === BATCH_SIZE ? { sureTime } : undefined;
-  },
-);
+    return loans.length === BATCH_SIZE ? {} : undefined;
+  }),
+});
 
 /** A post that ends takes its unstarted loans along. One that is out goes on in its chat. */
 export async function followPost({ before, after }: PostChange, tx: Tx): Promise<void> {
   const { id: postId, type, status } = after;
   if (type !== 'lend' || status === before?.status) return;
-  if (hasEnded(after)) await cancelUnstarted.start(tx, { postId });
+  if (hasEnded(after)) await tx.start(cancelUnstarted, { postId });
   if (status !== 'deleted') return;
   const out = await tx.db
     .selectFrom('loans')

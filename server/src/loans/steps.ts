@@ -6,7 +6,7 @@ import type { LoanRow } from '../db/tables/sharing';
 import type { Parting } from '../groups/parting';
 import { allowRatings } from '../handover/ratings';
 import { takeBack } from '../notifications/take-back';
-import { BATCH_SIZE, batched } from '../platform/batches';
+import { BATCH_SIZE, defineJob, inTransaction } from '../platform/jobs';
 import type { Tx } from '../platform/transaction';
 import { changePost, returnToActive } from '../posts/lifecycle';
 import { postById } from '../posts/queries';
@@ -87,18 +87,21 @@ interface Which extends Parting {
   until?: number;
 }
 
-export const cancelUnstarted = batched<Which>('loans.cancelUnstarted', async (tx, which) => {
-  const { postId, userId, partnerId, groupId, until = tx.now() } = which;
-  const people = [userId, partnerId].filter(id => id !== undefined);
-  const loans = await tx.db
-    .selectFrom('loans')
-    .innerJoin('posts', 'posts.id', 'loans.postId')
-    .selectAll('loans')
-    .where(row => row.and({ 'loans.status': 'requested', postId, groupId }))
-    .where(row => row.and(people.map(id => row.or({ 'loans.ownerId': id, borrowerId: id }))))
-    .where('loans.createdAt', '<=', until)
-    .limit(BATCH_SIZE)
-    .execute();
-  for (const loan of loans) await callOff(tx, loan, userId ?? loan.ownerId);
-  return loans.length === BATCH_SIZE ? { ...which, until } : undefined;
+export const cancelUnstarted = defineJob({
+  name: 'loans.cancelUnstarted',
+  step: inTransaction(async (tx, which: Which) => {
+    const { postId, userId, partnerId, groupId, until = tx.now() } = which;
+    const people = [userId, partnerId].filter(id => id !== undefined);
+    const loans = await tx.db
+      .selectFrom('loans')
+      .innerJoin('posts', 'posts.id', 'loans.postId')
+      .selectAll('loans')
+      .where(row => row.and({ 'loans.status': 'requested', postId, groupId }))
+      .where(row => row.and(people.map(id => row.or({ 'loans.ownerId': id, borrowerId: id }))))
+      .where('loans.createdAt', '<=', until)
+      .limit(BATCH_SIZE)
+      .execute();
+    for (const loan of loans) await callOff(tx, loan, userId ?? loan.ownerId);
+    return loans.length === BATCH_SIZE ? { ...which, until } : undefined;
+  }),
 });

@@ -2,7 +2,7 @@ import { DAY_MS, HIDING_REPORTS_PER_DAY, LIMITS, type ReportReason } from '@give
 import { sql } from 'kysely';
 import type { PostRow } from '../db/tables/posts';
 import { takeBack } from '../notifications/take-back';
-import { BATCH_SIZE, batched } from '../platform/batches';
+import { BATCH_SIZE, defineJob, inTransaction } from '../platform/jobs';
 import { isRecent } from '../platform/clock';
 import type { Tx } from '../platform/transaction';
 import { postById } from '../posts/queries';
@@ -72,17 +72,20 @@ type Which = ({ reporterId: string; status: 'open' } | { actionId: string }) & {
 };
 
 /** For when many reports stop counting, or count again. */
-export const reviewReported = batched<Which>('moderation.reviewReported', async (tx, which) => {
-  const { afterSeq = 0, ...fields } = which;
-  const reports = await tx.db
-    .selectFrom('reports')
-    .select(['seq', 'targetId', 'reason'])
-    .where(report => report.and({ ...fields, targetType: 'post', counts: 1 }))
-    .where('seq', '>', afterSeq)
-    .orderBy('seq')
-    .limit(BATCH_SIZE)
-    .execute();
-  for (const { targetId, reason } of reports) await reviewHiding(tx, targetId, reason);
-  const last = reports[BATCH_SIZE - 1];
-  return last && { ...which, afterSeq: last.seq };
+export const reviewReported = defineJob({
+  name: 'moderation.reviewReported',
+  step: inTransaction(async (tx, which: Which) => {
+    const { afterSeq = 0, ...fields } = which;
+    const reports = await tx.db
+      .selectFrom('reports')
+      .select(['seq', 'targetId', 'reason'])
+      .where(report => report.and({ ...fields, targetType: 'post', counts: 1 }))
+      .where('seq', '>', afterSeq)
+      .orderBy('seq')
+      .limit(BATCH_SIZE)
+      .execute();
+    for (const { targetId, reason } of reports) await reviewHiding(tx, targetId, reason);
+    const last = reports[BATCH_SIZE - 1];
+    return last && { ...which, afterSeq: last.seq };
+  }),
 });

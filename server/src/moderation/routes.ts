@@ -1,7 +1,8 @@
-import { HOUR_MS, type ModerationAction } from '@giveaway/core';
+import type { ModerationAction } from '@giveaway/core';
 import type { Api } from '../http/api';
 import { placeCurated } from '../places/curate';
 import { placeSuggested } from '../places/suggest';
+import { defineJob, inTransaction } from '../platform/jobs';
 import type { Tx } from '../platform/transaction';
 import { accountDeleted, userReinstated, userSuspended } from '../safety/events';
 import { reviewReported } from './auto-hiding';
@@ -10,10 +11,16 @@ import { listActions, listOpenReports, showAction } from './lists';
 import { forgetSuggestionsOf, logPlaceChange } from './places';
 import { fileReport, toReport } from './reports';
 import { eraseOldSnapshots } from './snapshots';
-import { mailSuspension, suspensionMail } from './suspension';
+import { suspensionMail } from './suspension';
 import { undoAction } from './undo';
 import { closeEmptiedCases, dismissReporter, settleReport, type Settlement } from './verdicts';
 import { countWaiting, queuesChanged, relayToModerators, tellModerators } from './waiting';
+
+/** The migration from 0.2.0 orders this for the suspensions that already stand. */
+const repeatSuspension = defineJob<{ userId: string }>({
+  name: userSuspended.name,
+  step: inTransaction((tx, user) => tx.emit(userSuspended, user)),
+});
 
 export function registerModeration({ ctx, route }: Api): void {
   const decide = (act: (tx: Tx) => Promise<{ id: string }>): Promise<ModerationAction> =>
@@ -54,15 +61,15 @@ export function registerModeration({ ctx, route }: Api): void {
   ctx.events.on(accountDeleted, ({ userId }, tx) => forgetSuggestionsOf(tx, userId));
   for (const event of [accountDeleted, userSuspended, userReinstated]) {
     ctx.events.on(event, ({ userId }, tx) =>
-      reviewReported.start(tx, { reporterId: userId, status: 'open' }),
+      tx.start(reviewReported, { reporterId: userId, status: 'open' }),
     );
   }
-  // The upgrade from 0.2.0 orders this for the suspensions that already stand.
-  ctx.jobs.handle(userSuspended, user => ctx.transact(tx => tx.emit(userSuspended, user)));
-  ctx.jobs.handle(suspensionMail, ({ userId, reason }) => mailSuspension(ctx, userId, reason));
-  ctx.jobs.every('reports.eraseSnapshots', HOUR_MS, () =>
-    ctx.transact(tx => eraseOldSnapshots.start(tx, {})),
+  ctx.jobs.register(
+    repeatSuspension,
+    suspensionMail,
+    reviewReported,
+    closeEmptiedCases,
+    eraseOldSnapshots,
   );
-  for (const work of [reviewReported, closeEmptiedCases, eraseOldSnapshots]) work.runOn(ctx);
   relayToModerators(ctx);
 }

@@ -1,9 +1,9 @@
 import { createHash } from 'node:crypto';
-import { DAY_MS, type ReportTarget, type Snapshot } from '@giveaway/core';
+import { DAY_MS, HOUR_MS, type ReportTarget, type Snapshot } from '@giveaway/core';
 import { sql, type Expression, type SqlBool } from 'kysely';
 import type { PostRow } from '../db/tables/posts';
 import { photoKeysOf } from '../photos/keys';
-import { batched } from '../platform/batches';
+import { defineJob, inTransaction } from '../platform/jobs';
 import { found } from '../platform/records';
 import type { Tx } from '../platform/transaction';
 import { visiblePost } from '../posts/queries';
@@ -151,15 +151,20 @@ export async function eraseSnapshots(tx: Tx, condition: Expression<SqlBool>): Pr
 
 const ERASED_AT_ONCE = 500;
 
-export const eraseOldSnapshots = batched<object>('reports.eraseOld', async tx => {
-  const due = await tx.db
-    .selectFrom('reports')
-    .select('id')
-    .where('snapshot', 'is not', null)
-    .where('closedAt', '<=', tx.now() - SNAPSHOT_LIFE_MS)
-    .limit(ERASED_AT_ONCE)
-    .execute();
-  if (due.length === 0) return undefined;
-  await eraseSnapshots(tx, sql`id in (${sql.join(due.map(({ id }) => id))})`);
-  return {};
+export const eraseOldSnapshots = defineJob<object>({
+  name: 'reports.eraseSnapshots',
+  priority: 'low',
+  every: HOUR_MS,
+  step: inTransaction(async tx => {
+    const due = await tx.db
+      .selectFrom('reports')
+      .select('id')
+      .where('snapshot', 'is not', null)
+      .where('closedAt', '<=', tx.now() - SNAPSHOT_LIFE_MS)
+      .limit(ERASED_AT_ONCE)
+      .execute();
+    if (due.length === 0) return undefined;
+    await eraseSnapshots(tx, sql`id in (${sql.join(due.map(({ id }) => id))})`);
+    return {};
+  }),
 });

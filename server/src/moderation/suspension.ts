@@ -1,15 +1,17 @@
 import { appName, type Locale, type ReportReason } from '@giveaway/core';
 import { sessionsEnded } from '../accounts/sessions';
 import type { Context } from '../platform/context';
-import { mailJob } from '../platform/job-kinds';
+import { defineJob } from '../platform/jobs';
 import type { Tx } from '../platform/transaction';
 import { userReinstated, userSuspended } from '../safety/events';
 import { currentAccountOf } from '../safety/former-accounts';
 
-/** Job. Without a reason, it says that the suspension was lifted. */
-export const suspensionMail = mailJob<{ userId: string; reason?: ReportReason }>(
-  'moderation.suspensionMail',
-);
+/** Without a reason, it says that the suspension was lifted. */
+export const suspensionMail = defineJob<{ userId: string; reason?: ReportReason }>({
+  name: 'moderation.suspensionMail',
+  queue: 'mail',
+  step: (ctx, { userId, reason }) => mailSuspension(ctx, userId, reason),
+});
 
 const MAILS = {
   en: {
@@ -44,11 +46,7 @@ const MAILS = {
 } satisfies Record<Locale, unknown>;
 
 /** A suspended person cannot open the inbox, so this mail goes out whatever their switches say. */
-export async function mailSuspension(
-  ctx: Context,
-  userId: string,
-  reason?: ReportReason,
-): Promise<void> {
+async function mailSuspension(ctx: Context, userId: string, reason?: ReportReason): Promise<void> {
   const { email, locale, status } = await ctx.db
     .selectFrom('users')
     .select(['email', 'locale', 'status'])

@@ -22,7 +22,7 @@ const reversals: Record<ActionKind, (tx: Tx, action: ActionRow) => Promise<void>
   rejectPlace: undoPlaceChange,
   editPlace: undoPlaceChange,
   hideGroup: (tx, { targetId }) => applyGroupHiding(tx, targetId),
-  dismissReporter: (tx, { id }) => reviewReported.start(tx, { actionId: id }),
+  dismissReporter: (tx, { id }) => tx.start(reviewReported, { actionId: id }),
   suspend: (tx, { subjectId }) => applySuspensions(tx, found(subjectId)),
   async dismiss(tx, { targetId, previous }) {
     if (previous !== 'autoHide') return;

@@ -1,6 +1,6 @@
 import { ApiError, type ReportReason } from '@giveaway/core';
 import type { ActionRow, ReportRow } from '../db/tables/trust';
-import { BATCH_SIZE, batched } from '../platform/batches';
+import { BATCH_SIZE, defineJob, inTransaction } from '../platform/jobs';
 import { found } from '../platform/records';
 import { signal } from '../platform/signal';
 import type { Tx } from '../platform/transaction';
@@ -87,26 +87,28 @@ export async function settleReport(
   return action;
 }
 
-export const closeEmptiedCases = batched<{ actionId: string; afterSeq?: number }>(
-  'moderation.closeEmptied',
-  async (tx, { actionId, afterSeq = 0 }) => {
-    const reports = await tx.db
-      .selectFrom('reports')
-      .select(['seq', 'targetId', 'subjectId'])
-      .where('actionId', '=', actionId)
-      .where('seq', '>', afterSeq)
-      .orderBy('seq')
-      .limit(BATCH_SIZE)
-      .execute();
-    for (const { targetId, subjectId } of reports) {
-      if (await hasOpenReports(tx, targetId)) continue;
-      await callOffModerators(tx, targetId);
-      await tx.emit(caseClosed, { subjectId });
-    }
-    const last = reports[BATCH_SIZE - 1];
-    return last && { actionId, afterSeq: last.seq };
-  },
-);
+export const closeEmptiedCases = defineJob({
+  name: 'moderation.closeEmptied',
+  step: inTransaction(
+    async (tx, { actionId, afterSeq = 0 }: { actionId: string; afterSeq?: number }) => {
+      const reports = await tx.db
+        .selectFrom('reports')
+        .select(['seq', 'targetId', 'subjectId'])
+        .where('actionId', '=', actionId)
+        .where('seq', '>', afterSeq)
+        .orderBy('seq')
+        .limit(BATCH_SIZE)
+        .execute();
+      for (const { targetId, subjectId } of reports) {
+        if (await hasOpenReports(tx, targetId)) continue;
+        await callOffModerators(tx, targetId);
+        await tx.emit(caseClosed, { subjectId });
+      }
+      const last = reports[BATCH_SIZE - 1];
+      return last && { actionId, afterSeq: last.seq };
+    },
+  ),
+});
 
 /** Dismisses the open reports from all accounts with this person's mailbox. Other people's stay. */
 export async function dismissReporter(
@@ -131,7 +133,7 @@ export async function dismissReporter(
     .where('subjectId', '<>', moderatorId)
     .executeTakeFirstOrThrow();
   if (numUpdatedRows === 0n) throw new ApiError('not_found');
-  await reviewReported.start(tx, { actionId: action.id });
-  await closeEmptiedCases.start(tx, { actionId: action.id });
+  await tx.start(reviewReported, { actionId: action.id });
+  await tx.start(closeEmptiedCases, { actionId: action.id });
   return action;
 }

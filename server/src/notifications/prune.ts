@@ -1,23 +1,28 @@
-import { DAY_MS } from '@giveaway/core';
+import { DAY_MS, HOUR_MS } from '@giveaway/core';
 import { isRecent } from '../platform/clock';
-import type { Context } from '../platform/context';
-import { whenTimeAllows } from '../platform/let-others-run';
+import { defineJob } from '../platform/jobs';
 import { KEPT_MS } from './inbox';
 
 const BATCH = 500;
 
-export async function pruneNotifications(ctx: Context, sureTime: number): Promise<void> {
-  const old = ctx.db
-    .selectFrom('notifications')
-    .select('seq')
-    .where('createdAt', '<', sureTime - KEPT_MS)
-    .limit(BATCH);
-  const prune = ctx.db.deleteFrom('notifications').where('seq', 'in', old);
-  while ((await prune.executeTakeFirstOrThrow()).numDeletedRows > 0) {
-    await whenTimeAllows();
-  }
-  await ctx.db
-    .deleteFrom('notificationMails')
-    .where(mail => mail.not(isRecent('sentAt', ctx.now(), DAY_MS)))
-    .execute();
-}
+export const pruneNotifications = defineJob<object>({
+  name: 'notifications.prune',
+  priority: 'low',
+  every: HOUR_MS,
+  async step({ db, now }) {
+    const old = db
+      .selectFrom('notifications')
+      .select('seq')
+      .where('createdAt', '<', now() - KEPT_MS)
+      .limit(BATCH);
+    const { numDeletedRows } = await db
+      .deleteFrom('notifications')
+      .where('seq', 'in', old)
+      .executeTakeFirstOrThrow();
+    if (numDeletedRows > 0) return {};
+    await db
+      .deleteFrom('notificationMails')
+      .where(mail => mail.not(isRecent('sentAt', now(), DAY_MS)))
+      .execute();
+  },
+});

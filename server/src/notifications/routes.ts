@@ -1,9 +1,8 @@
-import { HOUR_MS } from '@giveaway/core';
 import type { Api } from '../http/api';
 import { countUnseen, inboxPage } from './inbox';
 import { deliverLive } from './live';
-import { bundleDue } from './mail/bundle';
-import { sendBundle, sendMail } from './mail/send';
+import { bundleMail } from './mail/bundle';
+import { sendMail } from './mail/send';
 import { serveUnsubscribe } from './mail/unsubscribe';
 import { pruneNotifications } from './prune';
 import { markSeen } from './seen';
@@ -45,8 +44,6 @@ export async function registerNotifications({ ctx, fastify, route }: Api): Promi
   });
 
   deliverLive(ctx);
-  ctx.jobs.poll(() => bundleDue(ctx));
-  ctx.jobs.handle(sendMail(), bundle => sendBundle(ctx, bundle));
-  ctx.jobs.every('notifications.prune', HOUR_MS, sureTime => pruneNotifications(ctx, sureTime));
+  ctx.jobs.register(bundleMail, sendMail, pruneNotifications);
   await serveUnsubscribe(ctx, fastify);
 }

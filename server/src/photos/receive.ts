@@ -6,7 +6,7 @@ import { pipeline } from 'node:stream/promises';
 import { ApiError, PHOTO_FIELD } from '@giveaway/core';
 import type { FastifyReply, FastifyRequest } from 'fastify';
 import type { Context } from '../platform/context';
-import { whenTimeAllows } from '../platform/let-others-run';
+import { letOthersRun } from '../platform/let-others-run';
 import { PRIVATE_FILE } from '../platform/private-files';
 import { createScratch, type Scratch } from '../platform/scratch';
 import { Turns, type Asker } from '../platform/turns';
@@ -90,7 +90,7 @@ export class UploadReceiver {
     let isPaused = false;
     const pause: Pause = async () => {
       isPaused = true;
-      await this.steps.take(asker, whenTimeAllows);
+      await this.steps.take(asker, () => letOthersRun('low'));
       isPaused = false;
     };
     let watch: NodeJS.Timeout | undefined;

@@ -1,6 +1,6 @@
 import { randomUUID } from 'node:crypto';
 import multipart from '@fastify/multipart';
-import { HOUR_MS, LIMITS } from '@giveaway/core';
+import { LIMITS } from '@giveaway/core';
 import type { Api } from '../http/api';
 import { askerOf } from '../http/asker';
 import { found } from '../platform/records';
@@ -42,5 +42,5 @@ export async function registerPhotos({ ctx, fastify, route }: Api): Promise<void
     return reply.type('image/jpeg').header('cache-control', 'private, no-store').send(jpeg);
   });
 
-  ctx.jobs.every('photos.sweep', HOUR_MS, () => sweepPhotos(ctx));
+  ctx.jobs.register(sweepPhotos);
 }

@@ -1,5 +1,6 @@
-import { ApiError, DAY_MS, PHOTO_SIZES } from '@giveaway/core';
+import { ApiError, DAY_MS, HOUR_MS, PHOTO_SIZES } from '@giveaway/core';
 import type { Context } from '../platform/context';
+import { defineJob } from '../platform/jobs';
 import { isRepeat } from '../platform/records';
 import type { Scope } from '../platform/transaction';
 import type { EncodedPhoto } from './photo.worker';
@@ -76,8 +77,11 @@ export async function storePhoto(
 }
 
 /** Removes the photos that nothing has used for a day and that no report holds. */
-export async function sweepPhotos(ctx: Context): Promise<void> {
-  for (;;) {
+export const sweepPhotos = defineJob<object>({
+  name: 'photos.sweep',
+  priority: 'low',
+  every: HOUR_MS,
+  async step(ctx) {
     const condemned = await ctx.transact(({ db, now }) =>
       db
         .updateTable('photos')
@@ -95,7 +99,7 @@ export async function sweepPhotos(ctx: Context): Promise<void> {
         .returning('key')
         .execute(),
     );
-    if (condemned.length === 0) return;
     for (const { key } of condemned) await removePhoto(ctx, key);
-  }
-}
+    return condemned.length > 0 ? {} : undefined;
+  },
+});

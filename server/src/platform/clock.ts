@@ -1,10 +1,8 @@
-import { DAY_MS, MINUTE_MS } from '@giveaway/core';
+import { MINUTE_MS } from '@giveaway/core';
 import { sql, type Expression, type RawBuilder } from 'kysely';
 
 /** Servers' clocks differ a little. A time stamp further ahead than this came from a wrong one. */
 export const CLOCK_SLACK_MS = 5 * MINUTE_MS;
-/** What seems overdue by more than this is rather a sign of a wrong clock. */
-export const LONGEST_DELAY_MS = 90 * DAY_MS;
 
 /** A time, or the blank that stands for it in a prepared query. */
 export type When = number | Expression<number>;

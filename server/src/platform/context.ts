@@ -4,7 +4,7 @@ import type { Database } from '../db/database';
 import { openDatabase } from './open-database';
 import { broadcastsMissed, Bus } from './bus';
 import { prepareDataDir } from './data-dir';
-import { Jobs } from './jobs';
+import { JobRunner } from './jobs/runner';
 import { createSecretOnce, keyedHashOf, type KeyedHash } from './keyed-hash';
 import { createLog } from './log';
 import { createMailer, type Mailer } from './mail';
@@ -13,7 +13,7 @@ import { Rates } from './rates';
 import { readSettings, type Environment, type Settings } from './settings';
 import { Listeners } from './signal';
 import { Sockets } from './sockets';
-import { createTransact, type Scope, type Transact, type Tx } from './transaction';
+import { transact, type Scope, type Transact, type Tx } from './transaction';
 
 /** Everything that features depend on. Inside `transact`, query through `tx`, never `ctx.db`. */
 export interface Context extends Scope {
@@ -23,7 +23,7 @@ export interface Context extends Scope {
   database: Database;
   transact: Transact;
   events: Listeners<Tx>;
-  jobs: Jobs;
+  jobs: JobRunner;
   bus: Bus;
   sockets: Sockets;
   rates: Rates;
@@ -52,25 +52,23 @@ export async function createContext(
   await createSecretOnce(database.db);
   let currentHash = await keyedHashOf(database.db);
   const keyedHash: KeyedHash = (purpose, text) => currentHash(purpose, text);
-  const parts = {
+  const bus = new Bus(database, log);
+  // A restore may have brought another installation's secret.
+  bus.on(broadcastsMissed, async () => {
+    currentHash = await keyedHashOf(database.db);
+  });
+  const ctx: Context = {
     database,
     now,
     events: new Listeners<Tx>(),
-    jobs: new Jobs(database, now, log),
-    bus: new Bus(database, log),
-  };
-  // A restore may have brought another installation's secret.
-  parts.bus.on(broadcastsMissed, async () => {
-    currentHash = await keyedHashOf(database.db);
-  });
-  return {
-    ...parts,
+    jobs: new JobRunner(() => ctx),
+    bus,
     env,
     settings,
     log,
     db: database.db,
     engine: database.engine,
-    transact: createTransact(parts),
+    transact: work => transact(ctx, work),
     sockets: new Sockets(),
     rates: new Rates(database, now, keyedHash, settings.RATE_LIMIT_FACTOR),
     mailer: createMailer(settings),
@@ -80,4 +78,5 @@ export async function createContext(
     random: () => randomBytes(6).readUIntBE(0, 6) / 2 ** 48,
     ...replacements,
   };
+  return ctx;
 }

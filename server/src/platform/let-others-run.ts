@@ -1,19 +1,18 @@
 import { setImmediate as nextTurn } from 'node:timers/promises';
+import type { Priority } from '../db/tables/platform';
 
-// SQLite answers without ever yielding, so long work goes in steps. All of it stands in line here,
-// so that a request waits for one step, and not for one of each.
+// SQLite answers without ever yielding, so long work goes in batches. They all wait here, so that
+// a request waits for one batch, and not for one of each.
 
-/** The next step is taken after this long, however many connections keep coming. */
+/** The next batch runs after this long, however many connections keep coming. */
 const LONGEST_PAUSE_MS = 25;
-/** Background work gets every so many steps, however many people wait for theirs. */
-const BACKGROUND_EVERY = 3;
+/** Low-priority work gets every so many turns, however many people wait for theirs. */
+const LOW_EVERY = 5;
 
-type Line = (() => void)[];
-const awaited: Line = [];
-const background: Line = [];
+const waiting: Record<Priority, (() => void)[]> = { urgent: [], normal: [], low: [] };
 let isServing = false;
 let isAccepting = false;
-let steps = 0;
+let turns = 0;
 
 /** Node.js accepts one connection in each turn of its event loop, so more may wait behind this one. */
 export function noteNewConnection(): void {
@@ -29,26 +28,22 @@ async function serveRequests(): Promise<void> {
 }
 
 async function serve(): Promise<void> {
+  const { urgent, normal, low } = waiting;
   isServing = true;
-  while (awaited.length + background.length > 0) {
-    // The step before runs in this turn.
+  while (urgent.length + normal.length + low.length > 0) {
+    // The batch before runs in this turn.
     await nextTurn();
-    await serveRequests();
-    const lines = ++steps % BACKGROUND_EVERY ? [awaited, background] : [background, awaited];
-    lines.find(line => line.length > 0)?.shift()?.();
+    if (urgent.length === 0) await serveRequests();
+    const order = ++turns % LOW_EVERY ? [urgent, normal, low] : [urgent, low, normal];
+    order.find(queue => queue.length > 0)?.shift()?.();
   }
   isServing = false;
 }
 
-function standIn(line: Line): Promise<void> {
+/** Goes before each batch of long work. The job runner calls it; a request calls it itself. */
+export function letOthersRun(priority: Priority = 'normal'): Promise<void> {
   return new Promise(resolve => {
-    line.push(resolve);
+    waiting[priority].push(resolve);
     if (!isServing) void serve();
   });
 }
-
-/** Goes before each step of long work that someone waits for, such as a search. */
-export const letOthersRun = (): Promise<void> => standIn(awaited);
-
-/** Goes before each step of work that nobody would miss for a second, such as mail. */
-export const whenTimeAllows = (): Promise<void> => standIn(background);

@@ -1,5 +1,5 @@
 import { randomUUID } from 'node:crypto';
-import { mkdir, readdir, readFile, rename, rm, writeFile } from 'node:fs/promises';
+import { mkdir, open, readdir, readFile, rename, rm, writeFile } from 'node:fs/promises';
 import { basename, dirname, join } from 'node:path';
 import type { PhotoSize } from '@giveaway/core';
 import { photoFolderIn } from './data-dir';
@@ -19,6 +19,13 @@ function ignoreMissing(error: NodeJS.ErrnoException): undefined {
   if (error.code !== 'ENOENT') throw error;
 }
 
+/** A new name survives a power cut only once its folder is on the disk. Windows needs no telling. */
+async function syncFolder(path: string): Promise<void> {
+  if (process.platform === 'win32') return;
+  const folder = await open(path);
+  await folder.sync().finally(() => folder.close());
+}
+
 export function diskPhotoStore(dataDir: string): PhotoStore {
   const pathOf = (key: string, size: PhotoSize): string =>
     join(photoFolderIn(dataDir), key.slice(0, 2), `${key}.${size}.jpg`);
@@ -26,10 +33,12 @@ export function diskPhotoStore(dataDir: string): PhotoStore {
     async put(key, size, jpeg) {
       const path = pathOf(key, size);
       const partial = `${path}.${randomUUID()}.part`;
-      await mkdir(dirname(path), { recursive: true, mode: PRIVATE_FOLDER });
+      const made = await mkdir(dirname(path), { recursive: true, mode: PRIVATE_FOLDER });
+      if (made) for (const parent of [photoFolderIn(dataDir), dataDir]) await syncFolder(parent);
       try {
         await writeFile(partial, jpeg, { flush: true, mode: PRIVATE_FILE });
         await rename(partial, path);
+        await syncFolder(dirname(path));
       } finally {
         await rm(partial, { force: true });
       }

@@ -1,4 +1,4 @@
-/** A name with a payload type: for a job, an event or a broadcast. */
+/** A name with a payload type: for an event or a broadcast. */
 export interface Signal<Payload> {
   name: string;
   /** Never set; it only carries the type. */

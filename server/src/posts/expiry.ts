@@ -1,15 +1,12 @@
-import { DAY_MS, LIMITS } from '@giveaway/core';
+import { DAY_MS, LIMITS, MINUTE_MS } from '@giveaway/core';
 import { sql } from 'kysely';
 import type { PostRow } from '../db/tables/posts';
 import { notify } from '../notifications/notify';
-import type { Context } from '../platform/context';
-import { whenTimeAllows } from '../platform/let-others-run';
+import { BATCH_SIZE, defineJob, inTransaction } from '../platform/jobs';
 import type { Tx } from '../platform/transaction';
 import type { Condition } from '../visibility/people';
 import { changePost, POST_LIFE_MS, relist } from './lifecycle';
 import { fillIdleSlots } from './slots';
-
-const BATCH = 50;
 
 const expiresSoon = (now: number): Condition =>
   sql`listed = 1 and "expiryWarned" = 0 and "expiresAt" <= ${now + LIMITS.expiryWarningDays * DAY_MS}`;
@@ -19,35 +16,43 @@ const hasExpired = (now: number): Condition =>
 const wasSweptEarly = (now: number): Condition =>
   sql`listed = 0 and status = 'active' and "expiresAt" > ${now} and "expiresAt" <= ${now + POST_LIFE_MS}`;
 
-async function forEachDue(
-  ctx: Context,
+/** Returns whether it found any. */
+async function handleSome(
+  tx: Tx,
   isDue: (now: number) => Condition,
-  handle: (tx: Tx, post: PostRow) => Promise<unknown>,
-): Promise<void> {
-  for (let handled = BATCH; handled === BATCH;) {
-    handled = await ctx.transact(async tx => {
-      const posts = await tx.db
-        .selectFrom('posts')
-        .selectAll()
-        .where(isDue(tx.now()))
-        .limit(BATCH)
-        .execute();
-      for (const post of posts) await handle(tx, post);
-      return posts.length;
-    });
-    await whenTimeAllows();
-  }
+  handle: (post: PostRow) => Promise<unknown>,
+): Promise<boolean> {
+  const posts = await tx.db
+    .selectFrom('posts')
+    .selectAll()
+    .where(isDue(tx.now()))
+    .limit(BATCH_SIZE)
+    .execute();
+  for (const post of posts) await handle(post);
+  return posts.length > 0;
 }
 
-/** Queries hide a post the moment it expires. This warns beforehand, and tidies the indexes after. */
-export async function sweepExpiry(ctx: Context): Promise<void> {
-  await forEachDue(ctx, wasSweptEarly, (tx, post) =>
-    relist(tx, [post], () => post.expiresAt - tx.now()),
-  );
-  await forEachDue(ctx, expiresSoon, async (tx, post) => {
-    await notify(tx, { userId: post.ownerId, kind: 'expiring', postId: post.id });
-    await changePost(tx, post, { expiryWarned: 1 });
-  });
-  await forEachDue(ctx, hasExpired, (tx, post) => changePost(tx, post, {}));
-  await fillIdleSlots(ctx);
+async function warn(tx: Tx, post: PostRow): Promise<void> {
+  await notify(tx, { userId: post.ownerId, kind: 'expiring', postId: post.id });
+  await changePost(tx, post, { expiryWarned: 1 });
 }
+
+/** In this order, each until it finds nothing more. */
+const SWEEPS: ((tx: Tx) => Promise<boolean>)[] = [
+  tx => handleSome(tx, wasSweptEarly, post => relist(tx, [post], () => post.expiresAt - tx.now())),
+  tx => handleSome(tx, expiresSoon, post => warn(tx, post)),
+  tx => handleSome(tx, hasExpired, post => changePost(tx, post, {})),
+  fillIdleSlots,
+];
+
+/** Queries hide a post the moment it expires. This warns beforehand, and tidies the indexes after. */
+export const sweepExpiry = defineJob<{ sweep?: number }>({
+  name: 'posts.expiry',
+  priority: 'low',
+  every: 5 * MINUTE_MS,
+  step: inTransaction(async (tx, { sweep = 0 }) => {
+    for (const [index, sweepSome] of SWEEPS.entries()) {
+      if (index >= sweep && (await sweepSome(tx))) return { sweep: index };
+    }
+  }),
+});

@@ -1,4 +1,4 @@
-import { ApiError, MINUTE_MS } from '@giveaway/core';
+import { ApiError } from '@giveaway/core';
 import type { Api } from '../http/api';
 import { sweepExpiry } from './expiry';
 import { deletePost, postsUpdated } from './lifecycle';
@@ -37,5 +37,5 @@ export function registerPosts({ ctx, route }: Api): void {
   });
 
   ctx.events.on(postsUpdated, followSlots);
-  ctx.jobs.every('posts.expiry', 5 * MINUTE_MS, () => sweepExpiry(ctx));
+  ctx.jobs.register(sweepExpiry);
 }

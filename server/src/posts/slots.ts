@@ -4,8 +4,6 @@ import { nextPostSeq } from '../db/next-post-seq';
 import type { PostRow } from '../db/tables/posts';
 import { notify } from '../notifications/notify';
 import { takeBack } from '../notifications/take-back';
-import type { Context } from '../platform/context';
-import { letOthersRun } from '../platform/let-others-run';
 import type { Tx } from '../platform/transaction';
 import type { Condition } from '../visibility/people';
 import { inAudience } from '../visibility/posts';
@@ -74,22 +72,21 @@ export async function followSlots(updates: PostUpdate[], tx: Tx): Promise<void> 
     await fillSlots(tx, ownerId);
 }
 
-/** Slots that came free while nothing could go out. */
-export async function fillIdleSlots(ctx: Context): Promise<void> {
-  const owners = await ctx.db
+/** Fills one owner's slots that came free while nothing could go out, and says if there was one. */
+export async function fillIdleSlots(tx: Tx): Promise<boolean> {
+  const owner = await tx.db
     .selectFrom(db =>
       db.selectFrom('posts').select('ownerId').distinct().where(postMayGoOut).as('line'),
     )
     .select('ownerId')
     .where(
       sql<boolean>`(select count(*) from posts where posts."ownerId" = line."ownerId"
-        and ${postTakesSlot(ctx.now())}) < ${LIMITS.activePosts}`,
+        and ${postTakesSlot(tx.now())}) < ${LIMITS.activePosts}`,
     )
-    .execute();
-  for (const { ownerId } of owners) {
-    await ctx.transact(tx => fillSlots(tx, ownerId));
-    await letOthersRun();
-  }
+    .limit(1)
+    .executeTakeFirst();
+  if (owner) await fillSlots(tx, owner.ownerId);
+  return owner !== undefined;
 }
 
 /** Whether a new post has to wait. It is refused if it may not, or if the line is full. */

@@ -7,8 +7,7 @@ import { SNAPSHOT_LIFE_MS } from '../moderation/snapshots';
 import { applySuspensions } from '../moderation/suspension';
 import { removePhoto } from '../photos/storage';
 import type { Context } from '../platform/context';
-import { whenTimeAllows } from '../platform/let-others-run';
-import { signal } from '../platform/signal';
+import { BATCH_SIZE, defineJob } from '../platform/jobs';
 import type { Tx } from '../platform/transaction';
 import { accountDeleted } from '../safety/events';
 import { rememberFormerAccount, succeedFormerAccounts } from '../safety/former-accounts';
@@ -16,11 +15,26 @@ import { scheduleForgetWords } from '../search/forget-words';
 import { belongsTo, type Erase, type Holding } from './holding';
 import { HOLDINGS } from './holdings';
 
-/** Job. It does nothing to an account that is not deleted. */
-export const purge = signal<{ userId: string }>('account.purge');
+interface Purging {
+  userId: string;
+  /** How many of the erasers are done. */
+  done?: number;
+}
 
-/** Job, from the operator's command. */
-export const deletionOrdered = signal<{ userId: string }>('account.deletionOrdered');
+/** It does nothing to an account that is not deleted. */
+export const purge = defineJob<Purging>({
+  name: 'account.purge',
+  priority: 'low',
+  neverGivesUp: true,
+  step: purgeSome,
+});
+
+/** From the operator's command. */
+export const deletionOrdered = defineJob<{ userId: string }>({
+  name: 'account.deletionOrdered',
+  neverGivesUp: true,
+  step: (ctx, { userId }) => ctx.transact(tx => deleteAccount(ctx, tx, userId)),
+});
 
 /** At once; again for requests that were still under way; and when open cases run out of time. */
 const PURGE_DELAYS_MS = [0, HOUR_MS, SNAPSHOT_LIFE_MS];
@@ -59,25 +73,35 @@ function eraserOf(holding: Holding): Erase[] {
   ];
 }
 
-async function erasePhotos(ctx: Context, userId: string): Promise<void> {
+const ERASERS = [...new Set(HOLDINGS.flatMap(eraserOf))];
+
+/** Returns whether it found any. */
+async function eraseSomePhotos(ctx: Context, userId: string): Promise<boolean> {
   const photos = await ctx.db
     .selectFrom('photos')
     .select('key')
     .where('uploaderId', '=', userId)
     .where('key', 'not in', ctx.db.selectFrom('reportPhotos').select('key'))
+    .limit(BATCH_SIZE)
     .execute();
   for (const { key } of photos) await removePhoto(ctx, key);
+  return photos.length > 0;
 }
 
-/** Every step finds its own remaining work, so a purge that was killed simply runs again. */
-export async function purgeAccount(ctx: Context, userId: string): Promise<void> {
+/** Every eraser finds its own remaining work, so a step that was cut short simply runs again. */
+async function purgeSome(
+  ctx: Context,
+  { userId, done = 0 }: Purging,
+): Promise<Purging | undefined> {
   const { status } = await ctx.transact(tx => loadUser(tx, userId));
-  if (status !== 'deleted') return;
-  for (const erase of new Set(HOLDINGS.flatMap(eraserOf))) {
-    do await whenTimeAllows();
-    while ((await ctx.transact(tx => erase(tx, userId))) === 'more');
+  if (status !== 'deleted') return undefined;
+  const erase = ERASERS[done];
+  if (erase) {
+    const hasMore = (await ctx.transact(tx => erase(tx, userId))) === 'more';
+    return { userId, done: hasMore ? done : done + 1 };
   }
+  if (await eraseSomePhotos(ctx, userId)) return { userId, done };
   await ctx.transact(tx => scheduleForgetWords(tx, HOUR_MS));
-  await erasePhotos(ctx, userId);
   await scrubErasedRows(ctx.database);
+  return undefined;
 }

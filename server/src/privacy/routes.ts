@@ -3,9 +3,8 @@ import { userCreated } from '../accounts/sessions';
 import type { Api } from '../http/api';
 import { SESSION_COOKIE } from '../http/viewer';
 import { caseClosed } from '../moderation/verdicts';
-import { deleteAccount, deletionOrdered, purge, purgeAccount, rejoin } from './deletion';
+import { deleteAccount, deletionOrdered, purge, rejoin } from './deletion';
 import { exportAccount } from './export';
-import { forgetUnusedWords, forgetWords } from '../search/forget-words';
 
 export function registerPrivacy({ ctx, route }: Api): void {
   route('exportMe', async ({ viewer, reply }) =>
@@ -23,9 +22,5 @@ export function registerPrivacy({ ctx, route }: Api): void {
 
   ctx.events.on(userCreated, ({ userId, email }, tx) => rejoin(ctx, tx, userId, email));
   ctx.events.on(caseClosed, ({ subjectId }, tx) => tx.enqueue(purge, { userId: subjectId }));
-  ctx.jobs.handle(deletionOrdered, ({ userId }) =>
-    ctx.transact(tx => deleteAccount(ctx, tx, userId)),
-  );
-  ctx.jobs.handle(forgetWords, () => forgetUnusedWords(ctx));
-  ctx.jobs.handle(purge, ({ userId }) => purgeAccount(ctx, userId));
+  ctx.jobs.register(deletionOrdered, purge);
 }

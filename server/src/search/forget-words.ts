@@ -1,11 +1,9 @@
 import { sql } from 'kysely';
 import { excludeWriters } from '../db/scrub';
-import type { Context } from '../platform/context';
-import { whenTimeAllows } from '../platform/let-others-run';
-import { signal } from '../platform/signal';
+import { defineJob, inTransaction } from '../platform/jobs';
 import type { Tx } from '../platform/transaction';
 
-const ROWS_AT_ONCE = 2000;
+const ROWS_AT_ONCE = 1000;
 
 /** In this order, since a piece is kept for as long as a post has its word. */
 const SWEEPS = [
@@ -21,19 +19,11 @@ const SWEEPS = [
   },
 ] as const;
 
-/** Job. */
-export const forgetWords = signal<null>('account.forgetWords');
-
-/** It reads the whole index, so deletions share any run that comes soon enough. */
-export async function scheduleForgetWords(tx: Tx, withinMs: number): Promise<void> {
-  const latest = tx.now() + withinMs;
-  const waiting = await tx.db
-    .selectFrom('jobs')
-    .select('id')
-    .where(job => job.and({ name: forgetWords.name, attempts: 0 }))
-    .where('runAt', '<=', latest)
-    .executeTakeFirst();
-  if (!waiting) await tx.enqueue(forgetWords, null, latest);
+interface Sweeping {
+  runAt?: number;
+  /** Its place in `SWEEPS`, and the key of the last row that was looked at there. */
+  sweep?: number;
+  after?: number[];
 }
 
 /** Returns the key of the batch's last row, or undefined at the end of the table. */
@@ -59,12 +49,21 @@ async function forgetBatch(
  * A post that goes leaves behind the hashed pieces of its words, and the terms that only an earlier
  * matcher gave it. A name or a phone number can be pieced together from them.
  */
-export async function forgetUnusedWords(ctx: Context): Promise<void> {
-  for (const sweep of SWEEPS) {
-    let position: number[] | undefined;
-    do {
-      await whenTimeAllows();
-      position = await ctx.transact(tx => forgetBatch(tx, sweep, position));
-    } while (position);
-  }
+export const forgetWords = defineJob<Sweeping>({
+  name: 'account.forgetWords',
+  priority: 'low',
+  key: ({ runAt }) => String(runAt),
+  neverGivesUp: true,
+  step: inTransaction(async (tx, { sweep = 0, after }) => {
+    const current = SWEEPS[sweep];
+    if (!current) return undefined;
+    const last = await forgetBatch(tx, current, after);
+    return last ? { sweep, after: last } : { sweep: sweep + 1 };
+  }),
+});
+
+/** It reads the whole index, so all deletions of one period share the run at its end. */
+export function scheduleForgetWords(tx: Tx, periodMs: number): Promise<void> {
+  const runAt = (Math.floor(tx.now() / periodMs) + 1) * periodMs;
+  return tx.enqueue(forgetWords, { runAt }, runAt);
 }

@@ -3,10 +3,12 @@ import { addRows, numbersIn, numbersOf } from '../db/index-tables';
 import { isAmong } from '../db/lists';
 import { planOnce } from '../db/plan-once';
 import type { PostRow } from '../db/tables/posts';
+import { BATCH_SIZE, defineJob, inTransaction } from '../platform/jobs';
 import type { Scope } from '../platform/transaction';
 import type { PostChange } from '../posts/lifecycle';
 import { hashTerm, piecesOf } from './hashing';
 import { readText } from './matcher';
+import type { Reindexing } from './rebuild';
 
 export type IndexedPost = Pick<PostRow, 'seq' | 'title' | 'description' | 'largeCell'>;
 
@@ -43,6 +45,26 @@ export async function indexPosts(scope: Scope, posts: IndexedPost[]): Promise<vo
   pieces.sort((one, other) => one.piece - other.piece || one.term - other.term);
   await addRows(scope, 'wordPieces', pieces);
 }
+
+export const reindexPosts = defineJob<Reindexing>({
+  name: 'posts.reindex',
+  priority: 'low',
+  step: inTransaction(async (tx, { afterSeq }) => {
+    const posts = await tx.db
+      .selectFrom('posts')
+      .select(['seq', 'title', 'description', 'largeCell', 'listed'])
+      .where('seq', '>', afterSeq)
+      .orderBy('seq')
+      .limit(BATCH_SIZE)
+      .execute();
+    await indexPosts(
+      tx,
+      posts.filter(post => post.listed),
+    );
+    const last = posts.at(-1);
+    return last && { afterSeq: last.seq };
+  }),
+});
 
 async function unindexPost({ db, engine }: Scope, post: IndexedPost): Promise<void> {
   const terms = readText(post.title, post.description).terms.map(hashTerm);

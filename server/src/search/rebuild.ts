@@ -1,30 +1,21 @@
 import type { Context } from '../platform/context';
-import { signal } from '../platform/signal';
-import type { Tx } from '../platform/transaction';
+import type { Job } from '../platform/jobs';
 import { matcherVersion } from './matcher';
 
-export const REINDEX_BATCH = 200;
-
-/** Indexes a batch of rows after `seq` and returns the last one's, or undefined at the end. */
-type IndexBatch = (tx: Tx, afterSeq: number) => Promise<number | undefined>;
+export interface Reindexing {
+  afterSeq: number;
+}
 
 /**
  * A new lexicon or rule gives stored texts new terms. This adds them in the background after an
  * upgrade. The old terms stay until their text is deleted, since the matcher reads every
  * candidate anyway.
  */
-export async function keepIndexCurrent(
+export async function reindexIfOutdated(
   ctx: Context,
   name: string,
-  indexBatch: IndexBatch,
+  job: Job<Reindexing>,
 ): Promise<void> {
-  const job = signal<{ afterSeq: number }>(`${name}.reindex`);
-  ctx.jobs.handle(job, ({ afterSeq }) =>
-    ctx.transact(async tx => {
-      const last = await indexBatch(tx, afterSeq);
-      if (last !== undefined) await tx.enqueue(job, { afterSeq: last });
-    }),
-  );
   const version = matcherVersion();
   await ctx.transact(async tx => {
     const built = await tx.db

@@ -1,10 +1,10 @@
 import { DAY_MS } from '@giveaway/core';
 import type { Api } from '../http/api';
 import { postChanged } from '../posts/lifecycle';
-import { scheduleForgetWords } from './forget-words';
+import { forgetWords, scheduleForgetWords } from './forget-words';
 import { match, readText, searchQuery } from './matcher';
-import { followPost, indexPosts } from './post-index';
-import { keepIndexCurrent, REINDEX_BATCH } from './rebuild';
+import { followPost, reindexPosts } from './post-index';
+import { reindexIfOutdated } from './rebuild';
 
 /** The server is listening by then. */
 const WARM_UP_DELAY_MS = 250;
@@ -20,18 +20,6 @@ export async function registerSearch({ ctx }: Api): Promise<void> {
   ctx.events.on(postChanged, async ({ after }, tx) => {
     if (after.status === 'deleted') await scheduleForgetWords(tx, DAY_MS);
   });
-  await keepIndexCurrent(ctx, 'posts', async (tx, afterSeq) => {
-    const posts = await tx.db
-      .selectFrom('posts')
-      .select(['seq', 'title', 'description', 'largeCell', 'listed'])
-      .where('seq', '>', afterSeq)
-      .orderBy('seq')
-      .limit(REINDEX_BATCH)
-      .execute();
-    await indexPosts(
-      tx,
-      posts.filter(post => post.listed),
-    );
-    return posts.at(-1)?.seq;
-  });
+  ctx.jobs.register(forgetWords, reindexPosts);
+  await reindexIfOutdated(ctx, 'posts', reindexPosts);
 }

@@ -112,7 +112,7 @@ export async function followPosts(updates: PostUpdate[], tx: Tx): Promise<void> 
   for (const update of moved) {
     const { before, after } = update;
     if (hasEnded(after) && findSwap(swaps, after.id, 'pending'))
-      await endPending.start(tx, { postId: after.id });
+      await tx.start(endPending, { postId: after.id });
     const half = await halfOf(tx, swaps, after.id);
     if (half?.receiverId === before.reservedForId) await followHalf(tx, half, update);
   }

@@ -3,7 +3,7 @@ import { ownConversation } from '../chat/conversations';
 import { addNotice, withoutNotices, type Notice } from '../chat/notices';
 import type { SwapRow } from '../db/tables/sharing';
 import type { Parting } from '../groups/parting';
-import { BATCH_SIZE, batched } from '../platform/batches';
+import { BATCH_SIZE, defineJob, inTransaction } from '../platform/jobs';
 import type { Tx } from '../platform/transaction';
 
 const OUTCOMES = {
@@ -44,20 +44,23 @@ interface Which extends Parting {
   until?: number;
 }
 
-export const endPending = batched<Which>('swaps.endPending', async (tx, which) => {
-  const { postId, userId, partnerId, groupId, until = tx.now() } = which;
-  const people = [userId, partnerId].filter(id => id !== undefined);
-  const swaps = await tx.db
-    .selectFrom('swapProposals as swap')
-    .innerJoin('posts', 'posts.id', 'swap.postId')
-    .selectAll('swap')
-    .where(row => row.and({ 'swap.status': 'pending', groupId }))
-    .where(row => row.and(people.map(id => row.or({ 'swap.ownerId': id, proposerId: id }))))
-    .$if(!!postId, query => query.where(row => row.or({ postId, offeredPostId: postId })))
-    .where('swap.createdAt', '<=', until)
-    .limit(BATCH_SIZE)
-    .execute();
-  for (const swap of swaps)
-    await settle(tx, swap, swap.postId === postId ? 'declined' : 'withdrawn');
-  return swaps.length === BATCH_SIZE ? { ...which, until } : undefined;
+export const endPending = defineJob({
+  name: 'swaps.endPending',
+  step: inTransaction(async (tx, which: Which) => {
+    const { postId, userId, partnerId, groupId, until = tx.now() } = which;
+    const people = [userId, partnerId].filter(id => id !== undefined);
+    const swaps = await tx.db
+      .selectFrom('swapProposals as swap')
+      .innerJoin('posts', 'posts.id', 'swap.postId')
+      .selectAll('swap')
+      .where(row => row.and({ 'swap.status': 'pending', groupId }))
+      .where(row => row.and(people.map(id => row.or({ 'swap.ownerId': id, proposerId: id }))))
+      .$if(!!postId, query => query.where(row => row.or({ postId, offeredPostId: postId })))
+      .where('swap.createdAt', '<=', until)
+      .limit(BATCH_SIZE)
+      .execute();
+    for (const swap of swaps)
+      await settle(tx, swap, swap.postId === postId ? 'declined' : 'withdrawn');
+    return swaps.length === BATCH_SIZE ? { ...which, until } : undefined;
+  }),
 });

@@ -77,10 +77,10 @@ export async function acceptSwap(tx: Tx, swap: SwapRow, userId: string): Promise
   const wanted = await swappablePost(tx, ownerId, swap.postId);
   const offered = offeredPostId && (await offerablePost(tx, offeredPostId, proposerId, ownerId));
   await settle(tx, swap, 'accepted');
-  await endPending.start(tx, { postId: wanted.id });
+  await tx.start(endPending, { postId: wanted.id });
   await quietly(tx, swap, () => reserve(tx, [wanted], proposerId));
   if (!offered) return;
-  await endPending.start(tx, { postId: offered.id });
+  await tx.start(endPending, { postId: offered.id });
   await quietly(tx, swap, () => reserve(tx, [offered], ownerId));
 }
 

@@ -33,6 +33,6 @@ export function registerSwaps({ ctx, route }: Api): void {
   }
 
   ctx.events.on(postsUpdated, followPosts);
-  onParting(ctx, endPending.start);
-  endPending.runOn(ctx);
+  onParting(ctx, (tx, parting) => tx.start(endPending, parting));
+  ctx.jobs.register(endPending);
 }

@@ -1,7 +1,7 @@
 import { randomUUID } from 'node:crypto';
 import { DAY_MS, HOUR_MS } from '@giveaway/core';
 import { expect, it } from 'vitest';
-import { announcePost } from '../../src/alerts/announce';
+import { announce } from '../../src/alerts/announce';
 import { kmAway } from '../support';
 import { groupOf, openWithPair, setPost } from './support';
 
@@ -47,7 +47,7 @@ it('repeats nothing on an edit, renewal, release, unhiding, a rerun job or a new
   await giver.call('renewPost', { params: { id } });
   for (const status of ['reserved', 'active', 'hidden', 'active'])
     await setPost(town, id, { status });
-  await announcePost(town.ctx, 1);
+  await announce(town.ctx, { postSeq: 1 });
   await seeker.call('deleteAlert', { params: { id: alert.id } });
   await watch({ keywords: 'bicycle' });
   await giver.call('updatePost', { params: { id }, body: { title: 'Green kids bike' } });

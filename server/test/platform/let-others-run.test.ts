@@ -1,6 +1,6 @@
 import { setImmediate as nextTurn } from 'node:timers/promises';
 import { expect, test } from 'vitest';
-import { letOthersRun, noteNewConnection, whenTimeAllows } from '../../src/platform/let-others-run';
+import { letOthersRun, noteNewConnection } from '../../src/platform/let-others-run';
 
 const times = (count, make) => Promise.all(Array.from({ length: count }, make));
 
@@ -19,10 +19,20 @@ test('requests get a turn between any two steps, however many loops there are', 
 test('what people wait for overtakes background work, but cannot starve it', async () => {
   let steps = '';
   await Promise.all([
-    times(20, () => whenTimeAllows().then(() => (steps += 'b'))),
+    times(20, () => letOthersRun('low').then(() => (steps += 'b'))),
     times(20, () => letOthersRun().then(() => (steps += 'A'))),
   ]);
-  expect(steps).toMatch(/^b?(A{1,2}b)+b{5,}$/);
+  expect(steps).toMatch(/^b?(A{1,4}b)+b{5,}$/);
+});
+
+test('an alert overtakes all that waits', async () => {
+  let steps = '';
+  await Promise.all([
+    times(20, () => letOthersRun('low').then(() => (steps += 'b'))),
+    times(20, () => letOthersRun().then(() => (steps += 'A'))),
+    times(6, () => letOthersRun('urgent').then(() => (steps += '!'))),
+  ]);
+  expect(steps).toMatch(/^!{6}[Ab]{40}$/);
 });
 
 test('connections that keep coming slow long work down, but do not stop it', async () => {

@@ -222,7 +222,7 @@ test('posts that a clock ahead of time has swept look expired, and come back wit
     expect(await seeker.feedTitles()).toContain(post.title);
   }
 
-  await sweepExpiry(town.ctx);
+  for (let rest = {}; rest;) rest = await sweepExpiry.step(town.ctx, rest);
   expect(await seeker.feedTitles()).toHaveLength(20);
   expect(await shelf(giver, 'waiting')).toHaveLength(1);
   expect(await shelf(giver, 'expired')).toEqual([]);

@@ -1,6 +1,6 @@
 import { DAY_MS } from '@giveaway/core';
 import { expect, test } from 'vitest';
-import { signal } from '../../src/platform/signal';
+import { defineJob } from '../../src/platform/jobs';
 import { openTown, signUp } from '../support';
 import { ask } from '../support/chat';
 import { runCommand } from '../support/process';
@@ -49,9 +49,9 @@ test('a suspension in one process closes the socket in the other', async () => {
 test('each job is taken by one server only', async () => {
   const first = await openTown();
   const second = await openTown({ DATABASE_URL: first.env.DATABASE_URL });
-  const job = signal<number>('test.count');
   const runs = [];
-  for (const town of [first, second]) town.ctx.jobs.handle(job, async n => void runs.push(n));
+  const job = defineJob({ name: 'test.count', step: async (_, n) => void runs.push(n) });
+  for (const town of [first, second]) town.ctx.jobs.register(job);
   await first.ctx.transact(async tx => {
     for (let n = 0; n < 200; n++) await tx.enqueue(job, n, tx.now() + DAY_MS);
   });

@@ -159,8 +159,8 @@ test('a loan is overdue from midnight at the post’s place, and both sides are 
 test('a clock that is a year ahead for a moment calls no loan overdue', async () => {
   const { town, ben, days, lendTo } = await lending();
   await lendTo(ben, days(0, 2));
-  await town.advance(365 * DAY_MS);
-  await town.advance(-365 * DAY_MS);
+  await town.setClockBy(365 * DAY_MS);
+  await town.setClockBy(-365 * DAY_MS);
   expect(await kindsFor(ben)).not.toContain('loanOverdue');
   await town.advance(4 * DAY_MS);
   expect(await kindsFor(ben)).toContain('loanOverdue');

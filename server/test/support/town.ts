@@ -2,6 +2,7 @@ import { mkdtemp, rm } from 'node:fs/promises';
 import { tmpdir } from 'node:os';
 import { join } from 'node:path';
 import type { Context, Replacements } from '../../src/platform/context';
+import { DOUBT_MS, LONGEST_PAUSE_MS } from '../../src/platform/jobs/clock-guard';
 import type { Mail } from '../../src/platform/mail';
 import type { Environment } from '../../src/platform/settings';
 import { startServer, type RunningServer } from '../../src/server';
@@ -68,8 +69,16 @@ export class Town {
     await this.ctx.bus.idle();
   }
 
-  /** Moves the clock on, and runs the jobs that fell due. */
+  /** Lets this much time pass, and runs the jobs that fell due. */
   async advance(milliseconds: number): Promise<void> {
+    // The server believes a long leap only once it has held for a while.
+    const heldMs = milliseconds > LONGEST_PAUSE_MS ? DOUBT_MS : 0;
+    await this.setClockBy(milliseconds - heldMs);
+    if (heldMs > 0) await this.setClockBy(heldMs);
+  }
+
+  /** Moves the clock in one leap, as a wrong one does. */
+  async setClockBy(milliseconds: number): Promise<void> {
     await this.settle();
     this.aheadMs += milliseconds;
     await this.settle();

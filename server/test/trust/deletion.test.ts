@@ -4,7 +4,7 @@ import { DAY_MS, HOUR_MS, MINUTE_MS, SOCKET_CLOSE } from '@giveaway/core';
 import { pino } from 'pino';
 import { expect, onTestFinished, test, vi } from 'vitest';
 import { createContext } from '../../src/platform/context';
-import { purgeAccount } from '../../src/privacy/deletion';
+import { purge } from '../../src/privacy/deletion';
 import { HOLDINGS } from '../../src/privacy/holdings';
 import { hashTerm } from '../../src/search/hashing';
 import { Client, openTown } from '../support';
@@ -107,21 +107,25 @@ test('a purge that fails at each of its steps in turn still finishes', async () 
   await town.ctx.jobs.stop();
   await life.ada.call('deleteMe');
 
-  let attempts = 0;
-  for (let finished = false; !finished; attempts++) {
-    let steps = 0;
+  // Each step is cut off in its first transaction, then in its second, until it gets through.
+  let [failures, cutOffAt] = [0, 0];
+  for (let rest = { userId: life.ada.id }; rest;) {
+    let transactions = 0;
     const transact = work =>
       town.ctx.transact(async tx => {
         const result = await work(tx);
-        if (steps++ === attempts) throw new Error('Cut off');
+        if (transactions++ === cutOffAt) throw new Error('Cut off');
         return result;
       });
-    finished = await purgeAccount({ ...town.ctx, transact }, life.ada.id).then(
-      () => true,
-      error => void expect(error.message).toBe('Cut off'),
-    );
+    try {
+      rest = await purge.step({ ...town.ctx, transact }, rest);
+      cutOffAt = 0;
+    } catch (error) {
+      expect(error.message).toBe('Cut off');
+      [failures, cutOffAt] = [failures + 1, cutOffAt + 1];
+    }
   }
-  expect(attempts).toBeGreaterThan(10);
+  expect(failures).toBeGreaterThan(10);
   await town.restart();
   await town.settle();
   await expectErased(town, life);

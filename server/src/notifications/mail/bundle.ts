@@ -4,19 +4,15 @@ import { sql, type ExpressionBuilder, type Expression, type SqlBool } from 'kyse
 import { flag } from '../../db/columns';
 import type { Tables } from '../../db/database';
 import { isAmongIds } from '../../db/lists';
-import { BATCH_SIZE } from '../../platform/batches';
 import { CLOCK_SLACK_MS, isRecent } from '../../platform/clock';
 import type { Context } from '../../platform/context';
 import { groupBy } from '../../platform/group-by';
-import type { MailLane } from '../../platform/job-kinds';
-import { whenTimeAllows } from '../../platform/let-others-run';
+import { BATCH_SIZE, defineJob } from '../../platform/jobs';
 import type { Tx } from '../../platform/transaction';
 import { deliverable } from '../inbox';
 import { MOST_IN_BUNDLE, readersAmong, sendMail } from './send';
 import { allowedFrom, type SentMail } from './times';
 
-/** News that falls due during a backlog waits for no more than this many others. */
-const NOTIFICATIONS_PER_ROUND = 100;
 const URGENCIES = ['urgent', 'whenDue', 'ifUnseen'] as const;
 
 interface Due {
@@ -98,8 +94,8 @@ async function startMails(tx: Tx, news: Due[]): Promise<void> {
   });
   await tx.db.insertInto('notificationMails').values(mails).execute();
   for (const { userId, urgency, isCounted } of mails) {
-    const lane: MailLane = urgency === 'ifUnseen' ? 'mail' : 'urgentMail';
-    await tx.enqueue(sendMail(isCounted ? lane : 'pickupMail'), { userId, mailKey });
+    const counted = urgency === 'ifUnseen' ? 'low' : 'normal';
+    await tx.enqueue(sendMail, { userId, mailKey, priority: isCounted ? counted : 'urgent' });
   }
 }
 
@@ -139,20 +135,18 @@ function nextDue(ctx: Context): Promise<{ userId: string }[]> {
     .where(isDue(ctx.now()))
     .orderBy(row => row('kind', 'in', routine))
     .orderBy('mailDueAt')
-    .limit(NOTIFICATIONS_PER_ROUND)
+    .limit(BATCH_SIZE)
     .execute();
 }
 
 /** Turns the notifications that are due into mails to send, the urgent ones first. */
-export async function bundleDue(ctx: Context): Promise<void> {
-  for (;;) {
+export const bundleMail = defineJob<object>({
+  name: 'notifications.bundleMail',
+  when: async ctx => (await nextDue(ctx)).length > 0,
+  async step(ctx) {
     const due = await nextDue(ctx);
-    const userIds = readersOf(due);
-    while (userIds.length > 0) {
-      const some = userIds.splice(0, BATCH_SIZE);
-      await whenTimeAllows();
-      await ctx.transact(tx => bundle(tx, some));
-    }
-    if (due.length < NOTIFICATIONS_PER_ROUND) return;
-  }
-}
+    if (due.length === 0) return undefined;
+    await ctx.transact(tx => bundle(tx, readersOf(due)));
+    return due.length === BATCH_SIZE ? {} : undefined;
+  },
+});

@@ -2,11 +2,11 @@ import { appName, ruleOf, type Notification } from '@giveaway/core';
 import { sql } from 'kysely';
 import { isAmongIds } from '../../db/lists';
 import { prepared, type Blanks } from '../../db/prepared';
+import type { Priority } from '../../db/tables/platform';
 import { approxPointOf } from '../../location/post-place';
 import { timeZoneAt } from '../../location/time-zone';
 import type { Context } from '../../platform/context';
-import { mailJob, type Job, type MailLane } from '../../platform/job-kinds';
-import { whenTimeAllows } from '../../platform/let-others-run';
+import { defineJob } from '../../platform/jobs';
 import { deliverable } from '../inbox';
 import { composeMail, type Item } from './compose';
 import { unsubscribeUrl } from './unsubscribe';
@@ -20,9 +20,12 @@ interface Bundle {
   mailKey: string;
 }
 
-export function sendMail(lane?: MailLane): Job<Bundle> {
-  return mailJob('notifications.sendMail', lane);
-}
+export const sendMail = defineJob<Bundle & { priority: Priority }>({
+  name: 'notifications.sendMail',
+  queue: 'mail',
+  priority: ({ priority }) => priority,
+  step: sendBundle,
+});
 
 /** Those who want mail. */
 export const readersAmong = prepared(({ db, engine }, { userIds }: Blanks<{ userIds: string[] }>) =>
@@ -100,8 +103,7 @@ async function toItem(ctx: Context, notification: Notification): Promise<Item> {
 }
 
 /** Checks everything afresh, since a mail server that is down makes this run much later. */
-export async function sendBundle(ctx: Context, { userId, mailKey }: Bundle): Promise<void> {
-  await whenTimeAllows();
+async function sendBundle(ctx: Context, { userId, mailKey }: Bundle): Promise<void> {
   const [reader] = await readersAmong(ctx, { userIds: [userId] });
   if (!reader) return;
   const news = inOrder(await deliverable(ctx, await unseenIn(ctx, { userId, mailKey })));
