@@ -2,7 +2,7 @@ import type { Language } from '../outline';
 import type { Reading, ReadingChoices } from '../reading';
 import { thingWithId } from '../things';
 import type { Item } from './item';
-import { readTitle, type Passage } from './read';
+import { readWanted, type Passage } from './read';
 import { wantsIn, type Wish } from './wants';
 import type { WideVocabulary } from './wide';
 import { hasTrait, type Word } from './word';
@@ -64,8 +64,9 @@ export function describeTitle(
   title: string,
   { removed = [], musts = [] }: ReadingChoices,
   wide?: WideVocabulary,
+  description = '',
 ): Reading {
-  const passage = readTitle(title, wide);
+  const passage = readWanted(title, description, wide);
   const { language } = passage;
   const things = wantsIn(passage).map(({ id, item, wishes }) => ({
     id,

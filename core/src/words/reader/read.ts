@@ -12,6 +12,8 @@ import { wordsIn } from './words';
 const MOST_TITLE_TOKENS = 48;
 const MOST_DESCRIPTION_TOKENS = 240;
 
+const PLAIN_SIZES = ['size', 'letter'];
+
 export interface Passage {
   language: Language;
   words: Word[];
@@ -67,6 +69,18 @@ function readInEither(
 export function readTitle(title: string, wide?: WideVocabulary): Passage {
   const tokens = tokensOf(title, MOST_TITLE_TOKENS);
   return readInEither(tokens, languagesOf(tokens, wide), wide);
+}
+
+/** A Wanted post's title. The sizes in its description hold for whatever has none yet. */
+export function readWanted(title: string, description: string, wide?: WideVocabulary): Passage {
+  const passage = readTitle(title, wide);
+  const tokens = tokensOf(description, MOST_DESCRIPTION_TOKENS).filter(({ measure }) =>
+    PLAIN_SIZES.includes(measure?.dimension ?? ''),
+  );
+  const sizes = wordsIn(tokens, { language: passage.language, isTitle: false });
+  for (const item of passage.items)
+    if (!item.words.some(word => word.role === 'measure')) item.words.push(...sizes);
+  return passage;
 }
 
 /** A title that may be in either language is in its description's. */

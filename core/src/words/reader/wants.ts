@@ -1,7 +1,7 @@
 import type { ReadingChoices } from '../reading';
 import { hasManyKinds, isInNameOf, isKindOf, OWN_WORLDS } from '../things';
 import { openWords, wordBeforeHead, type Item } from './item';
-import { readTitle, type Passage } from './read';
+import { readTitle, readWanted, type Passage } from './read';
 import type { WideVocabulary } from './wide';
 import { hasTrait, namesKind, type Word } from './word';
 
@@ -119,9 +119,10 @@ export function wantsOf(
   title: string,
   { removed = [], musts = [] }: ReadingChoices,
   wide?: WideVocabulary,
+  description = '',
 ): Want[] {
   const isKept = ({ id }: { id: string }): boolean => !removed.includes(id);
-  return wantsIn(readTitle(title, wide))
+  return wantsIn(readWanted(title, description, wide))
     .filter(isKept)
     .map(want => ({
       ...want,

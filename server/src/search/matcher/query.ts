@@ -100,10 +100,11 @@ export function titleQuery(
   {
     exclude = '',
     similar = true,
+    description,
     ...choices
-  }: ReadingChoices & Omit<QueryOptions, 'withoutParts'> = {},
+  }: ReadingChoices & Omit<QueryOptions, 'withoutParts'> & { description?: string } = {},
 ): Query {
-  const wants = wantsOf(title, choices, wideVocabulary);
+  const wants = wantsOf(title, choices, wideVocabulary, description);
   const asked = wants.map(want => want.item.head.key);
   // The reader cannot tell where a word of another script ends or how it inflects; keywords cope.
   const isForeign = ({ item }: Want): boolean => !/[a-z0-9]/.test(item.head.key);
@@ -131,8 +132,8 @@ export function searchQuery(text: string): Query {
 }
 
 /** What a Wanted title is understood to ask for, with the person's choices marked. */
-export function readTitle(title: string, choices: ReadingChoices = {}): Reading {
-  return describeTitle(title, choices, wideVocabulary);
+export function readTitle(title: string, choices: ReadingChoices = {}, description = ''): Reading {
+  return describeTitle(title, choices, wideVocabulary, description);
 }
 
 /**
