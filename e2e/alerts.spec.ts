@@ -35,9 +35,7 @@ test('check 5: an alert for "bike" gets one push when "Kids bike" is posted 3 km
   await giver.getByLabel('Title').fill('Kids bike');
   await button(giver, 'Publish').click();
 
-  await expect(
-    button(seeker, /^New match: Kids bike Free to collect · [\d.]+ km away$/),
-  ).toBeVisible();
+  await expect(button(seeker, /^New match: Kids bike Give away · [\d.]+ km away$/)).toBeVisible();
   await button(seeker, 'Notifications, 1 new').click();
   await expect(seeker.getByRole('main').getByText('New', { exact: true })).toBeVisible();
   await expectAccessible(seeker);
@@ -73,7 +71,7 @@ test('a tab in the background raises a system notification, which opens the post
         (await self.registration.getNotifications()).map(({ title, body }) => [title, body]),
       ),
     )
-    .toEqual([['New match: Kids bike', 'Free to collect · <1 km away']]);
+    .toEqual([['New match: Kids bike', 'Give away · <1 km away']]);
   await worker.evaluate(async () => {
     const [notification] = await self.registration.getNotifications();
     // Only the browser's own events may extend the worker's life or move the focus.

@@ -69,9 +69,10 @@ test('with every app closed, a give-away runs from match to pickup on mail links
   );
 
   await town.advance(HOUR_MS);
-  await follow(ada, /^Wooden cot: Was it collected\?$/, 'See the replies', async page => {
-    await button(page, 'Yes').click();
-    await expect(shown(page, 'How did it go with Ben?')).toBeVisible();
+  await follow(ada, /^Wooden cot: Was it collected\?$/, 'Answer', async page => {
+    await expectAccessible(page);
+    await button(page, 'Yes, handed over').click();
+    await expect(shown(page, /Marked as handed over/)).toBeVisible();
   });
 
   await town.advance(2 * MINUTE_MS);

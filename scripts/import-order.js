@@ -22,6 +22,8 @@ const ORDER = {
     'town',
     'map',
     'places',
+    'digests',
+    'follow-ups',
     'feed',
     'alerts',
     'handover',

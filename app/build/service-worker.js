@@ -6,7 +6,7 @@ const PHOTOS_KEPT = 400;
 const PATIENCE_MS = 4000;
 /** What the server answers itself. The saved app has no screen for these. */
 const SERVER_PATHS =
-  /^\/(api|auth|s|unsubscribe|poster|rules|privacy|imprint|delete-account)(\/|$)/;
+  /^\/(api|auth|s|answer|unsubscribe|poster|rules|privacy|imprint|delete-account)(\/|$)/;
 
 /** The server has a newer app than the saved one. */
 let isOutdated = false;

@@ -21,11 +21,13 @@ export interface KindRule {
   mail: 'urgent' | 'whenDue' | 'ifUnseen' | 'never';
   opens: NotificationTarget;
   /** The person's switch that stops it. Without one it concerns their own posts and dealings. */
-  pref?: Exclude<keyof NotificationPrefs, 'email'>;
+  pref?: Exclude<keyof NotificationPrefs, 'email' | 'digest'>;
   /** About an agreed pickup, so its mail goes first and past the daily cap. */
   pickup?: true;
   /** What must still hold when it is read or mailed. A reservation that ended stays in the inbox. */
   while?: 'onOffer' | 'reserved' | 'expiring' | 'unanswered' | 'moderator';
+  /** Its mail has a link to an answer page: as its button, or as a small link under that. */
+  asks?: 'first' | 'aside';
   /** Stays when its post is deleted or can no longer be opened. */
   outlivesPost?: true;
   /** A decision about the reader: it never says who made it, and arrives despite a block. */
@@ -43,9 +45,16 @@ const KINDS = {
   dealCancelled: { mail: 'urgent', opens: 'chat', pickup: true, outlivesPost: true },
 
   pickupSoon: { mail: 'whenDue', opens: 'pickups', pickup: true, while: 'reserved' },
-  pickupCheck: { mail: 'whenDue', opens: 'replies', pickup: true, while: 'reserved' },
+  pickupCheck: {
+    mail: 'whenDue',
+    opens: 'replies',
+    pickup: true,
+    while: 'reserved',
+    asks: 'first',
+  },
   timeToChoose: { mail: 'whenDue', opens: 'replies', while: 'onOffer' },
-  expiring: { mail: 'whenDue', opens: 'post', while: 'expiring' },
+  expiring: { mail: 'whenDue', opens: 'post', while: 'expiring', asks: 'first' },
+  unanswered: { mail: 'whenDue', opens: 'replies', while: 'onOffer', asks: 'first' },
   loanOverdue: { mail: 'whenDue', opens: 'chat', outlivesPost: true },
 
   chat: { mail: 'ifUnseen', opens: 'chat', pref: 'chat', outlivesPost: true },

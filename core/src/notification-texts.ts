@@ -3,7 +3,7 @@ import { NOTICE_CODES, noticeText } from './chat-notices';
 import { distanceLabel } from './geo/distance';
 import { LIMITS } from './limits';
 import type { NotificationKind } from './notification-kinds';
-import type { Locale, PostType } from './vocabulary';
+import { isOffer, type Locale, type PostType } from './vocabulary';
 
 /** Each is empty where the notification has none. */
 interface Facts {
@@ -12,6 +12,7 @@ interface Facts {
   group: string;
   distance: string;
   type: string;
+  isOffer: boolean;
   time: string;
   detail: string;
   reason: string;
@@ -35,7 +36,7 @@ const en: Wording = {
   and: 'and',
   more: count => `${count} more`,
   types: {
-    give: 'Free to collect',
+    give: 'Give away',
     swap: 'To swap',
     lend: 'To borrow',
     wanted: 'Wanted',
@@ -60,7 +61,13 @@ const en: Wording = {
     pickupSoon: f => ['Your pickup is coming up', f.things, f.time],
     pickupCheck: f => ['Was it collected?', f.things],
     timeToChoose: f => ['Time to choose who gets it', f.things],
-    expiring: f => [`Renew “${f.things}” to keep it up`, `Ends ${f.time}`],
+    expiring: f => [
+      f.isOffer ? 'Still there?' : 'Still looking?',
+      f.things,
+      `Listed until ${f.time}`,
+      f.detail && 'Its search alert stops then too',
+    ],
+    unanswered: f => ['Still there?', f.things, 'Someone is waiting for your answer'],
     loanOverdue: f => ['The loan is overdue', f.things],
     chat: f => [
       f.count > 1 ? `${f.count} new messages from ${f.actor}` : `New message from ${f.actor}`,
@@ -124,7 +131,13 @@ const de: Wording = {
     pickupSoon: f => ['Die Abholung steht bevor', f.things, f.time],
     pickupCheck: f => ['Wurde es abgeholt?', f.things],
     timeToChoose: f => ['Wähle jetzt, wer es bekommt', f.things],
-    expiring: f => [`Verlängere „${f.things}“, damit es sichtbar bleibt`, `Endet ${f.time}`],
+    expiring: f => [
+      f.isOffer ? 'Noch da?' : 'Suchst du noch?',
+      f.things,
+      `Sichtbar bis ${f.time}`,
+      f.detail && 'Dann endet auch der Suchauftrag',
+    ],
+    unanswered: f => ['Noch da?', f.things, 'Jemand wartet auf deine Antwort'],
     loanOverdue: f => ['Die Rückgabe ist überfällig', f.things],
     chat: f => [
       f.count > 1 ? `${f.count} neue Nachrichten von ${f.actor}` : `Neue Nachricht von ${f.actor}`,
@@ -158,6 +171,8 @@ const de: Wording = {
 };
 
 const WORDINGS = { en, de };
+
+export const typeLabel = (type: PostType, locale: Locale): string => WORDINGS[locale].types[type];
 
 /** "Sofa", "Sofa and Lamp", "Sofa and 3 more". */
 export function nameThings({ things }: Pick<Notification, 'things'>, locale: Locale): string {
@@ -201,6 +216,7 @@ export function notificationText(
     group: groupName ?? '',
     distance: post ? distanceLabel(post.distanceKm, locale) : '',
     type: post ? types[post.type] : '',
+    isOffer: !!post && isOffer(post.type),
     time: at ? dayAndTime(at, locale, timeZone) : '',
     detail,
     reason: reasons[detail] ?? '',

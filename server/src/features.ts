@@ -2,7 +2,9 @@ import { registerAccounts } from './accounts/routes';
 import { registerAlerts } from './alerts/routes';
 import { registerBackup } from './backup/keep-up';
 import { registerChat } from './chat/routes';
+import { registerDigests } from './digests/routes';
 import { registerFeed } from './feed/routes';
+import { registerFollowUps } from './follow-ups/routes';
 import { registerGroups } from './groups/routes';
 import { registerHandover } from './handover/routes';
 import type { Feature } from './http/api';
@@ -46,6 +48,8 @@ export const features: Feature[] = [
   registerPublishing,
   registerChat,
   registerHandover,
+  registerFollowUps,
+  registerDigests,
   registerSwaps,
   registerLoans,
   registerGroups,

@@ -102,6 +102,8 @@ beforeEach(() => void town++);
 export async function neighbour(displayName, profile = {}) {
   const person = await newcomer();
   const home = { homeLat: 50, homeLng: town * 2 };
-  await person.api('updateMe', { body: { displayName, ...home, safetyAck: true, ...profile } });
+  await person.api('updateMe', {
+    body: { displayName, ...home, prefs: { digest: 'off' }, safetyAck: true, ...profile },
+  });
   return person;
 }

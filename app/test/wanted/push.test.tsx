@@ -65,7 +65,7 @@ test('in the background a match goes to the system once, and its tap opens the p
   const post = await giver.post({ title: 'Kids bike' });
   await waitFor(() => expect(system.badge).toBe(1));
   await waitFor(() =>
-    expect(shown()).toEqual([['New match: Kids bike', 'Free to collect · <1 km away']]),
+    expect(shown()).toEqual([['New match: Kids bike', 'Give away · <1 km away']]),
   );
 
   const [request] = system.shown.values();
@@ -94,7 +94,7 @@ test('a closed app raises what is new, one a chat, and a tap starts it on the po
   await write();
   await runTask();
   expect(shown()).toEqual([
-    ['New match: Kids bike', 'Free to collect · <1 km away'],
+    ['New match: Kids bike', 'Give away · <1 km away'],
     ['2 new messages from Ada', 'Oak chair'],
   ]);
   expect(system.badge).toBe(2);

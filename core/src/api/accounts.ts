@@ -43,11 +43,16 @@ export const personSchema = z.object({
 });
 export type Person = z.infer<typeof personSchema>;
 
+export const DIGEST_CHOICES = ['daily', 'weekly', 'off'] as const;
+export type DigestChoice = (typeof DIGEST_CHOICES)[number];
+
 export const notificationPrefsSchema = z.object({
   chat: z.boolean(),
   alerts: z.boolean(),
   groups: z.boolean(),
+  /** Off stops all mail but sign-in codes, the digest too. */
   email: z.boolean(),
+  digest: z.enum(DIGEST_CHOICES),
 });
 export type NotificationPrefs = z.infer<typeof notificationPrefsSchema>;
 
@@ -61,6 +66,8 @@ export const meSchema = personSchema.omit({ deleted: true }).extend({
   status: z.enum(['active', 'suspended']),
   locale: z.enum(LOCALES),
   prefs: notificationPrefsSchema,
+  /** Whether `prefs.digest` was ever set. Until then it is off, and the app asks. */
+  digestChosen: z.boolean(),
   safetyAck: z.boolean(),
   setupComplete: z.boolean(),
   createdAt: timestamp,

@@ -9,6 +9,8 @@ import { loadUser } from './sessions';
 
 /** Event. */
 export const homeMoved = signal<{ userId: string; home: Point }>('user.homeMoved');
+/** Event. */
+export const digestChosen = signal<{ userId: string }>('user.digestChosen');
 
 function homeColumns(user: UserRow, home: Point, random: () => number): Partial<UserRow> {
   const exact = { homeLat: home.lat, homeLng: home.lng };
@@ -52,11 +54,13 @@ export async function updateProfile(
       notifyAlerts: changedFlag(prefs.alerts),
       notifyGroups: changedFlag(prefs.groups),
       notifyEmail: changedFlag(prefs.email),
+      digest: prefs.digest,
       safetyAckAt: user.safetyAckAt ?? (safetyAck ? tx.now() : null),
     })
     .where('id', '=', userId)
     .returningAll()
     .executeTakeFirstOrThrow();
   if (home) await tx.emit(homeMoved, { userId, home });
+  if (updated.digest !== user.digest) await tx.emit(digestChosen, { userId });
   return updated;
 }

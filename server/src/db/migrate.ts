@@ -23,6 +23,7 @@ import { createPickups } from './migrations/21-pickups';
 import { extendDeals } from './migrations/22-deals';
 import { createPostLinks } from './migrations/23-post-links';
 import { prioritiseJobs } from './migrations/24-jobs';
+import { addDigests } from './migrations/27-digests';
 import { assertNotNewer } from './newer-data';
 
 /** A released migration never changes; add a new one below it. */
@@ -50,6 +51,7 @@ const steps = {
   '22-deals': extendDeals,
   '23-post-links': createPostLinks,
   '24-jobs': prioritiseJobs,
+  '27-digests': addDigests,
 };
 
 export async function migrate<Tables>(db: Kysely<Tables>, engine: Engine): Promise<void> {

@@ -27,6 +27,8 @@ import { loadThings, type Thing } from './things';
 /** Badges read "99+" beyond this, so counting further would be wasted. */
 const MOST_COUNTED = 100;
 export const KEPT_MS = 90 * DAY_MS;
+/** A question is asked up to this much early, to share a mail with another. */
+export const ASKED_AHEAD_MS = DAY_MS;
 
 function kindHas(fits: (rule: KindRule) => unknown): Condition {
   return sql`notifications.kind in (${sql.join(kindsWhere(fits).map(kind => sql.lit(kind)))})`;
@@ -36,9 +38,9 @@ function onlyWhile(name: KindRule['while'], condition: Condition): Condition {
   return sql`(not ${kindHas(rule => rule.while === name)} or ${condition})`;
 }
 
-/** A renewal moves the end beyond what the warning was about. */
-const isUnrenewed = sql<boolean>`(posts.status = 'active' and posts."expiresAt"
-  <= notifications."createdAt" + ${sql.lit(LIMITS.expiryWarningDays * DAY_MS)})`;
+/** A renewal moves the end beyond what the warning was about, or puts the post in line. */
+const isUnrenewed = sql<boolean>`(posts.status = 'active' and posts."lifeLeft" is null and posts."expiresAt"
+  <= notifications."createdAt" + ${sql.lit(LIMITS.expiryWarningDays * DAY_MS + ASKED_AHEAD_MS)})`;
 
 const isAsking = sql<boolean>`exists (select 1 from memberships as request
   where request."userId" = actor.id and request."groupId" = groups.id and request.status = 'pending')`;
@@ -156,13 +158,12 @@ const visibleAmong = prepared(
     selectRows(db, now).where(isAmongIds(engine, sql`notifications.id`, ids)),
 );
 
-/** Those that are still unseen, visible and true at the moment of delivery, each reader's newest first. */
-export async function deliverable(scope: Scope, some: { id: string }[]): Promise<Notification[]> {
+/** Those that are visible and true at this moment, each reader's newest first. */
+export async function stillTrue(scope: Scope, some: { id: string }[]): Promise<Notification[]> {
   if (some.length === 0) return [];
   const rows = await visibleAmong(scope, { ids: some.map(({ id }) => id), now: scope.now() });
-  const unseen = rows.filter(row => row.seenAt === null);
   const news: Notification[] = [];
-  for (const theirs of groupBy(unseen, row => row.userId)) {
+  for (const theirs of groupBy(rows, row => row.userId)) {
     const thingsOf = await loadThings(scope, theirs[0].userId, theirs);
     for (const row of theirs) {
       const needsReservation = ruleOf(row.kind).while === 'reserved';
@@ -171,4 +172,8 @@ export async function deliverable(scope: Scope, some: { id: string }[]): Promise
     }
   }
   return news;
+}
+
+export async function deliverable(scope: Scope, some: { id: string }[]): Promise<Notification[]> {
+  return (await stillTrue(scope, some)).filter(({ seen }) => !seen);
 }

@@ -5,9 +5,11 @@ import { bundleMail } from './mail/bundle';
 import { sendMail } from './mail/send';
 import { serveUnsubscribe } from './mail/unsubscribe';
 import { pruneNotifications } from './prune';
+import { serveAnswers } from './questions';
 import { markSeen } from './seen';
 
-export async function registerNotifications({ ctx, fastify, route }: Api): Promise<void> {
+export async function registerNotifications(api: Api): Promise<void> {
+  const { ctx, fastify, route } = api;
   route('notifications', async ({ viewer, query }) => ({
     ...(await inboxPage(ctx, viewer.id, query.cursor)),
     unseen: await countUnseen(ctx, viewer.id),
@@ -46,4 +48,5 @@ export async function registerNotifications({ ctx, fastify, route }: Api): Promi
   deliverLive(ctx);
   ctx.jobs.register(bundleMail, sendMail, pruneNotifications);
   await serveUnsubscribe(ctx, fastify);
+  await serveAnswers(api);
 }

@@ -1,15 +1,13 @@
-import { DAY_MS, LIMITS, MINUTE_MS } from '@giveaway/core';
+import { MINUTE_MS } from '@giveaway/core';
 import { sql } from 'kysely';
 import type { PostRow } from '../db/tables/posts';
-import { notify } from '../notifications/notify';
 import { BATCH_SIZE, defineJob, inTransaction } from '../platform/jobs';
 import type { Tx } from '../platform/transaction';
 import type { Condition } from '../visibility/people';
+import { warnNextOwner } from './expiry-warning';
 import { changePost, POST_LIFE_MS, relist } from './lifecycle';
 import { fillIdleSlots } from './slots';
 
-const expiresSoon = (now: number): Condition =>
-  sql`listed = 1 and "expiryWarned" = 0 and "expiresAt" <= ${now + LIMITS.expiryWarningDays * DAY_MS}`;
 const hasExpired = (now: number): Condition =>
   sql`listed = 1 and "expiryWarned" = 1 and "expiresAt" <= ${now}`;
 /** Only a clock that was ahead for a while leaves such posts. */
@@ -32,15 +30,10 @@ async function handleSome(
   return posts.length > 0;
 }
 
-async function warn(tx: Tx, post: PostRow): Promise<void> {
-  await notify(tx, { userId: post.ownerId, kind: 'expiring', postId: post.id });
-  await changePost(tx, post, { expiryWarned: 1 });
-}
-
 /** In this order, each until it finds nothing more. */
 const SWEEPS: ((tx: Tx) => Promise<boolean>)[] = [
   tx => handleSome(tx, wasSweptEarly, post => relist(tx, [post], () => post.expiresAt - tx.now())),
-  tx => handleSome(tx, expiresSoon, post => warn(tx, post)),
+  warnNextOwner,
   tx => handleSome(tx, hasExpired, post => changePost(tx, post, {})),
   fillIdleSlots,
 ];

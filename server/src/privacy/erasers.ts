@@ -69,5 +69,8 @@ export const eraseProfile = blank('users', 'id', {
   ratingSum: 0,
   ratingCount: 0,
   role: 'user',
+  digest: null,
+  digestDueAt: null,
+  visitedAt: 0,
   safetyAckAt: null,
 });

@@ -21,8 +21,8 @@ export const HOLDINGS: Holding[] = [
   holding({
     table: 'users', by: ['id'], erase: eraseProfile,
     exported: ['id', 'email', 'displayName', 'avatarKey', 'homeLat', 'homeLng', 'radiusKm', 'role',
-      'status', 'locale', 'notifyChat', 'notifyAlerts', 'notifyGroups', 'notifyEmail', 'safetyAckAt',
-      'createdAt'],
+      'status', 'locale', 'notifyChat', 'notifyAlerts', 'notifyGroups', 'notifyEmail', 'digest',
+      'visitedAt', 'safetyAckAt', 'createdAt'],
   }),
   holding({ table: 'pushTokens', by: ['userId'], erase: 'delete', exported: ['platform', 'createdAt'] }),
   holding({ table: 'sessions', by: ['userId'], erase: 'delete', exported: ['createdAt'] }),
@@ -99,7 +99,7 @@ export const HOLDINGS: Holding[] = [
   holding({
     table: 'notifications', by: ['userId'], mentions: ['actorId'], erase: 'delete', paged: true,
     exported: ['kind', 'postId', 'alsoPostIds', 'conversationId', 'groupId', 'refId', 'detail',
-      'createdAt', 'seenAt'],
+      'answer', 'createdAt', 'seenAt'],
   }),
   holding({ table: 'notificationMails', by: ['userId'], erase: 'delete', exported: ['sentAt'] }),
   // Blocks on them stay, and meet them again if they rejoin.

@@ -20,10 +20,10 @@ const OUTSIDE_THE_TABLE = [
   'GET /s/:token/:postId(^[\\da-f-]{36}$)',
   'GET /.well-known/apple-app-site-association',
   'GET /.well-known/assetlinks.json',
-  'GET /unsubscribe',
-  'GET /unsubscribe/*',
-  'POST /unsubscribe',
-  'POST /unsubscribe/*',
+  ...['/unsubscribe', '/unsubscribe/*', '/answer', '/answer/*'].flatMap(path => [
+    `GET ${path}`,
+    `POST ${path}`,
+  ]),
   'POST /auth/apple/return',
   ...PUBLIC_PAGES.map(page => `GET /${page}`),
 ];

@@ -41,7 +41,7 @@ test('a match has its photo attached, the distance and one button, and loads not
 
   const [{ from, subject, text, html, attachments }] = mails();
   expect([from.value[0].name, subject]).toEqual(['Giveaway Bay <Ridge>', 'New match: Wooden cot']);
-  expect(text).toMatch(/Free to collect · [\d.]+ km away/);
+  expect(text).toMatch(/Give away · [\d.]+ km away/);
   expect(html).toContain('Giveaway Bay &lt;Ridge&gt;');
   expect(attachments).toMatchObject([{ contentType: 'image/jpeg', related: true }]);
   expect(attachments[0].content).toEqual(await town.ctx.photos.get(post.photoKeys[0], 'thumb'));

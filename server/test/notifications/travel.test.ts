@@ -12,7 +12,7 @@ const ABOUT_PICKUP_AT_ONCE = list(
 );
 const AT_ONCE = [
   ...ABOUT_PICKUP_AT_ONCE,
-  ...list('alert offer freeAgain timeToChoose expiring loanOverdue'),
+  ...list('alert offer freeAgain timeToChoose expiring unanswered loanOverdue'),
 ].sort();
 const IF_UNSEEN = list(
   'chat gotIt wantedFound parked rate groupRequest groupApproved groupAdmin postHidden postRestored ' +

@@ -141,6 +141,7 @@ export async function signUp(
     homeLat: home.lat,
     homeLng: home.lng,
     radiusKm,
+    prefs: { digest: 'off' },
     safetyAck: true,
   } as const;
   client.me = await client.call('updateMe', { body });

@@ -6,7 +6,7 @@ import { useT } from '../../libs/i18n';
 import { useMe } from '../../stores/session.store';
 
 interface NotificationSwitchProps {
-  pref: keyof NotificationPrefs;
+  pref: Exclude<keyof NotificationPrefs, 'digest'>;
   icon: IconName;
   hint?: string;
 }

@@ -1,4 +1,4 @@
-import type { Locale } from '@giveaway/core';
+import type { DigestChoice, Locale } from '@giveaway/core';
 import type { Generated, Selectable } from 'kysely';
 import type { Flag } from '../columns';
 
@@ -22,6 +22,14 @@ interface UsersTable {
   notifyAlerts: Generated<Flag>;
   notifyGroups: Generated<Flag>;
   notifyEmail: Generated<Flag>;
+  /** Null until they have chosen. */
+  digest: DigestChoice | null;
+  /** Null while their digests do not run. */
+  digestDueAt: number | null;
+  /** The newest post when their last digest was written. */
+  digestSeq: Generated<number>;
+  /** To the day, and kept up only while they want digests. */
+  visitedAt: Generated<number>;
   safetyAckAt: number | null;
   createdAt: number;
 }

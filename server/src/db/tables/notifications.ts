@@ -24,6 +24,8 @@ export interface NotificationTables {
     mailDueAt: number | null;
     /** The mail that carries it. */
     mailKey: string | null;
+    /** The value of the answer that was given from its mail. */
+    answer: string | null;
   };
   /** One row a mail, for bundling and the daily cap. */
   notificationMails: {

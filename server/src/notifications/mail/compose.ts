@@ -10,7 +10,7 @@ import {
 } from '@giveaway/core';
 import { pickupCalendar } from '@giveaway/core/calendar';
 import type { Attachment, Mail } from '../../platform/mail';
-import { asHtml, asText, type Card } from './layout';
+import { laidOut, type Card, type Row } from './layout';
 import { WORDING } from './wording';
 
 export interface Item {
@@ -28,6 +28,7 @@ interface Letter {
   sender: string;
   publicUrl: string;
   unsubscribeUrl: string;
+  answerUrl(notificationId: string): string;
   now: number;
 }
 
@@ -77,11 +78,13 @@ function pickupLines({ notification, timeZone }: Item, locale: Locale): string[]
 function partOf(item: Item, letter: Letter): Part {
   const { notification, timeZone, photo } = item;
   const { locale, publicUrl } = letter;
-  const { buttons, calendarNote } = WORDING[locale];
+  const { buttons, calendarNote, answer, notInterested } = WORDING[locale];
   const { title, body } = notificationText(notification, locale, timeZone);
   const isPickup = ruleOf(notification.kind).while === 'reserved';
   const calendar = calendarOf(notification, letter);
   const cid = `${notification.id}@giveaway`;
+  const { asks } = ruleOf(notification.kind);
+  const answerUrl = asks ? letter.answerUrl(notification.id) : '';
   const picture = photo && {
     filename: 'photo.jpg',
     contentType: 'image/jpeg',
@@ -93,25 +96,44 @@ function partOf(item: Item, letter: Letter): Part {
       title,
       lines: (isPickup ? pickupLines(item, locale) : [body]).filter(Boolean),
       photo: picture && { cid, alt: nameThings(notification, locale) },
-      link: {
-        label: buttons[notificationLink(notification).target],
-        url: publicUrl + notificationPath(notification),
-      },
+      link:
+        asks === 'first'
+          ? { label: answer, url: answerUrl }
+          : {
+              label: buttons[notificationLink(notification).target],
+              url: publicUrl + notificationPath(notification),
+            },
+      aside: asks === 'aside' ? { label: notInterested, url: answerUrl } : undefined,
       note: calendar && calendarNote,
     },
     attachments: [picture, calendar].filter(attachment => attachment !== undefined),
   };
 }
 
+export const isQuestion = ({ kind }: Notification): boolean => ruleOf(kind).asks === 'first';
+
+function questionRow({ notification, timeZone }: Item, letter: Letter): Row {
+  const { locale } = letter;
+  const { title, body } = notificationText({ ...notification, things: [] }, locale, timeZone);
+  return {
+    title: `${nameThings(notification, locale)}: ${title}`,
+    line: body,
+    url: letter.answerUrl(notification.id),
+  };
+}
+
 export function composeMail(items: [Item, ...Item[]], letter: Letter): Mail {
   const { to, locale, total, sender, publicUrl, unsubscribeUrl } = letter;
-  const { rest, why, stop } = WORDING[locale];
-  const parts = items.map(item => partOf(item, letter));
+  const { rest, why, stop, moreQuestions } = WORDING[locale];
+  // A clear-out's twenty questions would make twenty screens of cards.
+  const listed = items.slice(1).filter(item => isQuestion(item.notification));
+  const parts = items.filter(item => !listed.includes(item)).map(item => partOf(item, letter));
   const unshown = total - items.length;
   const content = {
     locale,
     sender,
     cards: parts.map(({ card }) => card),
+    lists: [{ heading: moreQuestions, rows: listed.map(item => questionRow(item, letter)) }],
     rest: unshown > 0 ? { label: rest(unshown), url: `${publicUrl}/inbox` } : undefined,
     why: why(sender),
     stop: { label: stop, url: unsubscribeUrl },
@@ -119,13 +141,7 @@ export function composeMail(items: [Item, ...Item[]], letter: Letter): Mail {
   return {
     to,
     subject: subjectOf(items[0], letter),
-    text: asText(content),
-    html: asHtml(content),
+    ...laidOut(content),
     attachments: parts.flatMap(({ attachments }) => attachments),
-    headers: {
-      'List-Unsubscribe': `<${unsubscribeUrl}>`,
-      'List-Unsubscribe-Post': 'List-Unsubscribe=One-Click',
-      'Auto-Submitted': 'auto-generated',
-    },
   };
 }

@@ -8,11 +8,12 @@ import { timeZoneAt } from '../../location/time-zone';
 import type { Context } from '../../platform/context';
 import { defineJob } from '../../platform/jobs';
 import { deliverable } from '../inbox';
-import { composeMail, type Item } from './compose';
+import { answerUrl } from '../questions';
+import { composeMail, isQuestion, type Item } from './compose';
 import { unsubscribeUrl } from './unsubscribe';
 
 export const MOST_IN_BUNDLE = 100;
-/** The rest are counted, with a link to the inbox. */
+/** The rest are counted, with a link to the inbox. Questions all show, each with its link. */
 const MOST_SHOWN = 10;
 
 interface Bundle {
@@ -48,7 +49,7 @@ const unseenIn = prepared(({ db }, { userId, mailKey }: Blanks<Bundle>) =>
     .limit(sql.lit(MOST_IN_BUNDLE)),
 );
 
-/** A reservation that stands, then other news of pickups, then what cannot wait. */
+/** A reservation that stands, then other news of pickups, then questions, then what cannot wait. */
 function weightOf({ kind }: Notification): number {
   const rule = ruleOf(kind);
   const marks = [
@@ -56,6 +57,7 @@ function weightOf({ kind }: Notification): number {
     rule.while === 'reserved' && rule.mail === 'urgent',
     rule.while === 'reserved',
     rule.pickup,
+    rule.asks === 'first',
     rule.mail !== 'ifUnseen',
   ];
   return [...marks, true].findIndex(Boolean);
@@ -108,7 +110,7 @@ async function sendBundle(ctx: Context, { userId, mailKey }: Bundle): Promise<vo
   if (!reader) return;
   const news = inOrder(await deliverable(ctx, await unseenIn(ctx, { userId, mailKey })));
   const [first, ...others] = await Promise.all(
-    news.slice(0, MOST_SHOWN).map(one => toItem(ctx, one)),
+    news.filter((one, index) => index < MOST_SHOWN || isQuestion(one)).map(one => toItem(ctx, one)),
   );
   if (!first) return;
   await ctx.mailer.send(
@@ -119,6 +121,7 @@ async function sendBundle(ctx: Context, { userId, mailKey }: Bundle): Promise<vo
       sender: appName(ctx.settings.TOWN_NAME),
       publicUrl: ctx.publicUrl,
       unsubscribeUrl: unsubscribeUrl(ctx, userId),
+      answerUrl: id => answerUrl(ctx, id, reader.email),
       now: ctx.now(),
     }),
   );

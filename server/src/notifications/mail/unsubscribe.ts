@@ -1,25 +1,38 @@
-import { timingSafeEqual } from 'node:crypto';
-import type { Locale } from '@giveaway/core';
-import type { FastifyInstance, FastifyReply, FastifyRequest } from 'fastify';
+import type { FastifyInstance, FastifyReply } from 'fastify';
 import { askedLocale, sendPage } from '../../http/html-page';
 import type { Context } from '../../platform/context';
+import { serveMailLinks, type OpenedLink } from './links';
 
 const WORDING = {
   en: {
-    ask: 'Stop mails about matches, messages and pickups?',
+    all: {
+      ask: 'Stop all mails, also about matches, messages and pickups?',
+      done: 'You will get no more mails about posts, matches, messages and pickups.',
+      hint: 'Sign-in codes still arrive. You can turn mails on again in the app, under Settings.',
+    },
+    digest: {
+      ask: 'Stop “New near you”?',
+      done: 'You will not get “New near you” any more.',
+      hint: 'Mails about your matches, messages and pickups stay as they are. You can choose daily or weekly again in the app, under Settings.',
+    },
     button: 'Stop these mails',
-    done: 'You will get no more mails about matches, messages and pickups.',
-    hint: 'Sign-in codes still arrive. You can turn mails on again in the app, under Settings.',
     broken: 'This link is not complete',
     remedy:
       'Your mail program may have cut it off. Copy the whole link from the mail, or switch mails off under Settings.',
     settings: 'Open Settings',
   },
   de: {
-    ask: 'Keine E-Mails mehr zu Treffern, Nachrichten und Abholungen?',
+    all: {
+      ask: 'Alle E-Mails abbestellen, auch zu Treffern, Nachrichten und Abholungen?',
+      done: 'Du bekommst keine E-Mails mehr zu Beiträgen, Treffern, Nachrichten und Abholungen.',
+      hint: 'Anmeldecodes kommen weiterhin an. In den Einstellungen der App kannst du die E-Mails wieder einschalten.',
+    },
+    digest: {
+      ask: '„Neu in deiner Nähe“ abbestellen?',
+      done: 'Du bekommst „Neu in deiner Nähe“ nicht mehr.',
+      hint: 'An E-Mails zu deinen Treffern, Nachrichten und Abholungen ändert das nichts. In den Einstellungen der App kannst du wieder täglich oder wöchentlich wählen.',
+    },
     button: 'E-Mails abbestellen',
-    done: 'Du bekommst keine E-Mails mehr zu Treffern, Nachrichten und Abholungen.',
-    hint: 'Anmeldecodes kommen weiterhin an. In den Einstellungen der App kannst du die E-Mails wieder einschalten.',
     broken: 'Dieser Link ist unvollständig',
     remedy:
       'Dein Mailprogramm hat ihn vielleicht abgeschnitten. Kopiere den ganzen Link aus der E-Mail oder schalte E-Mails in den Einstellungen aus.',
@@ -27,11 +40,18 @@ const WORDING = {
   },
 };
 
-function sendAnswer(reply: FastifyReply, locale: Locale, isSubscribed: boolean): FastifyReply {
-  const { ask, button, done, hint } = WORDING[locale];
-  const form = `<form method="post"><button class="button">${button}</button></form>`;
-  const body = `<main><h1>${isSubscribed ? ask : done}</h1><p>${hint}</p>${isSubscribed ? form : ''}</main>`;
-  return sendPage(reply, { locale, title: button, body });
+/** A link's signature says which mails it stops. */
+const MAILINGS = {
+  all: { purpose: 'unsubscribe', off: { notifyEmail: 0 } },
+  digest: { purpose: 'unsubscribeDigest', off: { digest: 'off' } },
+} as const;
+type Mailing = keyof typeof MAILINGS;
+
+const signatureFor = (ctx: Context, userId: string, mailing: Mailing): string =>
+  ctx.keyedHash(MAILINGS[mailing].purpose, userId);
+
+export function unsubscribeUrl(ctx: Context, userId: string, mailing: Mailing = 'all'): string {
+  return `${ctx.publicUrl}/unsubscribe/${userId}/${signatureFor(ctx, userId, mailing)}`;
 }
 
 function sendBrokenLink(reply: FastifyReply): FastifyReply {
@@ -41,49 +61,30 @@ function sendBrokenLink(reply: FastifyReply): FastifyReply {
   return sendPage(reply.status(404), { locale, title: broken, body });
 }
 
-const signatureFor = (ctx: Context, userId: string): string => ctx.keyedHash('unsubscribe', userId);
-
-export function unsubscribeUrl(ctx: Context, userId: string): string {
-  return `${ctx.publicUrl}/unsubscribe/${userId}/${signatureFor(ctx, userId)}`;
-}
-
-function isSigned(ctx: Context, userId: string, signature: string): boolean {
-  const [given, expected] = [Buffer.from(signature), Buffer.from(signatureFor(ctx, userId))];
-  return given.length === expected.length && timingSafeEqual(given, expected);
-}
-
-type Request = FastifyRequest<{ Params: { '*'?: string } }>;
-
-async function answer(ctx: Context, request: Request, reply: FastifyReply): Promise<FastifyReply> {
-  const [id = '', signature = ''] = request.params['*']?.split('/') ?? [];
-  reply.header('cache-control', 'no-store');
-  if (!isSigned(ctx, id, signature)) return sendBrokenLink(reply);
-  if (request.method === 'POST') {
-    await ctx.transact(tx =>
-      tx.db.updateTable('users').set({ notifyEmail: 0 }).where('id', '=', id).execute(),
-    );
-  }
+async function open(ctx: Context, link: OpenedLink, reply: FastifyReply): Promise<FastifyReply> {
+  const { id } = link;
+  const mailing = (['all', 'digest'] as const).find(one =>
+    link.isSigned(signatureFor(ctx, id, one)),
+  );
+  if (!mailing) return sendBrokenLink(reply);
+  const { off } = MAILINGS[mailing];
+  if (link.form)
+    await ctx.transact(tx => tx.db.updateTable('users').set(off).where('id', '=', id).execute());
   const user = await ctx.db
     .selectFrom('users')
-    .select(['locale', 'notifyEmail'])
+    .select(row => ['locale', row.and(off).as('isOff')])
     .where('id', '=', id)
     .executeTakeFirst();
-  return user ? sendAnswer(reply, user.locale, user.notifyEmail === 1) : sendBrokenLink(reply);
+  if (!user) return sendBrokenLink(reply);
+
+  const { locale, isOff } = user;
+  const { button, [mailing]: texts } = WORDING[locale];
+  const form = isOff ? '' : `<form method="post"><button class="button">${button}</button></form>`;
+  const body = `<main><h1>${isOff ? texts.done : texts.ask}</h1><p>${texts.hint}</p>${form}</main>`;
+  return sendPage(reply, { locale, title: button, body });
 }
 
-/** One-click unsubscribe by RFC 8058. Mail scanners follow links, so only a POST changes anything. */
-export async function serveUnsubscribe(ctx: Context, fastify: FastifyInstance): Promise<void> {
-  await fastify.register(async scope => {
-    // Mail programs post either kind of form, and the address alone says all that is needed.
-    scope.removeAllContentTypeParsers();
-    scope.addContentTypeParser('*', { parseAs: 'string' }, async () => null);
-    for (const url of ['/unsubscribe', '/unsubscribe/*']) {
-      scope.route({
-        method: ['GET', 'POST'],
-        url,
-        schema: { hide: true },
-        handler: (request: Request, reply) => answer(ctx, request, reply),
-      });
-    }
-  });
+/** One-click unsubscribe by RFC 8058. */
+export function serveUnsubscribe(ctx: Context, fastify: FastifyInstance): Promise<void> {
+  return serveMailLinks(fastify, '/unsubscribe', (link, reply) => open(ctx, link, reply));
 }

@@ -9,6 +9,15 @@ export interface MailWording {
   calendarFile: string;
   why: (sender: string) => string;
   stop: string;
+  answer: string;
+  moreQuestions: string;
+  notInterested: string;
+  answered: string;
+  undo: string;
+  closed: string;
+  closedHint: string;
+  refused: string;
+  openApp: string;
 }
 
 export const WORDING: Record<Locale, MailWording> = {
@@ -32,6 +41,16 @@ export const WORDING: Record<Locale, MailWording> = {
     calendarFile: 'pickup',
     why: sender => `${sender} mails you what you have not seen in the app.`,
     stop: 'Stop these mails',
+    answer: 'Answer',
+    moreQuestions: 'More questions',
+    notInterested: 'Not interested',
+    answered: 'Thank you',
+    undo: 'Undo',
+    closed: 'There is nothing to answer here',
+    closedHint:
+      'The question has been settled, or the link is too old or was cut off. The app shows how things stand.',
+    refused: 'That did not work',
+    openApp: 'Open the app',
   },
   de: {
     buttons: {
@@ -53,5 +72,15 @@ export const WORDING: Record<Locale, MailWording> = {
     calendarFile: 'abholung',
     why: sender => `${sender} mailt dir, was du in der App noch nicht gesehen hast.`,
     stop: 'Diese E-Mails abbestellen',
+    answer: 'Antworten',
+    moreQuestions: 'Weitere Fragen',
+    notInterested: 'Kein Interesse',
+    answered: 'Danke',
+    undo: 'Rückgängig',
+    closed: 'Hier gibt es nichts zu beantworten',
+    closedHint:
+      'Die Frage hat sich erledigt, oder der Link ist zu alt oder unvollständig. Den aktuellen Stand siehst du in der App.',
+    refused: 'Das hat nicht geklappt',
+    openApp: 'App öffnen',
   },
 };

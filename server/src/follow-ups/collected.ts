@@ -1,0 +1,38 @@
+import { notificationText } from '@giveaway/core';
+import { handOver } from '../handover/reservations';
+import { Several } from '../handover/several';
+import type { Question } from '../notifications/question-pages';
+import type { Asked } from '../notifications/questions';
+import { found } from '../platform/records';
+import type { Tx } from '../platform/transaction';
+import { returnToActive } from '../posts/lifecycle';
+import { idsOf } from '../posts/queries';
+import { WORDING } from './wording';
+
+/** "Was it collected?", about those things of one pickup that are still reserved. */
+export async function askIfCollected(
+  tx: Tx,
+  { userId, locale, notification }: Asked,
+): Promise<Question> {
+  const [firstId, ...otherIds] = idsOf(notification.things);
+  const { first, posts } = await Several.own(tx, userId, found(firstId), otherIds);
+  const words = WORDING[locale];
+  return {
+    heading: notificationText(notification, locale).title,
+    lines: [words.reservedFor(notification.actorName ?? '')],
+    answers: [
+      { value: 'keep', label: words.notYet, act: async () => words.staysReserved },
+      {
+        value: 'collected',
+        label: words.collected,
+        isMain: true,
+        act: () => handOver(tx, posts, first.reservedForId).then(() => words.handedOver),
+      },
+      {
+        value: 'release',
+        label: words.offerAgain,
+        act: () => returnToActive(tx, posts).then(() => words.released),
+      },
+    ],
+  };
+}
