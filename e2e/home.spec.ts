@@ -33,11 +33,10 @@ test('Home filters and searches, with loose matches after the others', async ({
 });
 
 test('the feed scrolls on past its first page', async ({ town, openApp }) => {
-  for (const name of ['Ada', 'Ben']) {
-    const giver = await town.signUp({ name });
-    for (let number = 1; number <= 18; number++) {
+  const givers = { Ada: await town.signUp(), Ben: await town.signUp() };
+  for (let number = 1; number <= 18; number++) {
+    for (const [name, giver] of Object.entries(givers))
       await giver.post({ title: `${name} ${number}`, type: 'wanted', photoKeys: [] });
-    }
   }
   const page = await openApp(await town.signUp());
   await card(page, 'Ben 18').hover();
@@ -45,6 +44,26 @@ test('the feed scrolls on past its first page', async ({ town, openApp }) => {
     await page.mouse.wheel(0, 1500);
     await expect(card(page, 'Ada 1')).toBeInViewport({ timeout: 500 });
   }).toPass();
+});
+
+test('a run of one giver’s posts folds after four, and a mark ends what is new since the last visit', async ({
+  town,
+  openApp,
+}) => {
+  await (await town.signUp()).post({ title: 'Rug' });
+  const page = await openApp(await town.signUp(), '/', { viewport: { width: 390, height: 1800 } });
+  await card(page, 'Rug').waitFor();
+  await expect(page.getByText('Already here on your last visit')).toHaveCount(0);
+  const ada = await town.signUp({ name: 'Ada' });
+  for (let number = 1; number <= 7; number++) await ada.post({ title: `Box ${number}` });
+  await page.reload();
+  await expect(card(page, 'Box .')).toHaveCount(4);
+  await button(page, '3 more from Ada').click();
+  await expect(card(page, 'Box .')).toHaveCount(7);
+  const top = async locator => (await locator.boundingBox()).y;
+  const mark = await top(page.getByText('Already here on your last visit'));
+  expect(mark).toBeGreaterThan(await top(card(page, 'Box 1')));
+  expect(mark).toBeLessThan(await top(card(page, 'Rug')));
 });
 
 test('behind a Wi-Fi login page the saved feed shows, and nobody is signed out', async ({
@@ -134,6 +153,8 @@ test('new posts are offered by a pill, and come with a tap on the tab or a pull'
   await page.clock.fastForward(15_000);
   await button(page, 'New posts').waitFor();
   await expect(card(page, 'Lamp')).toHaveCount(0);
+  const pill = await button(page, 'New posts').boundingBox();
+  expect(pill.y + pill.height).toBeLessThan((await page.getByRole('searchbox').boundingBox()).y);
   await button(page, 'New posts').click();
   await expect(card(page, 'Lamp')).toBeVisible();
   await expect(button(page, 'New posts')).toHaveCount(0);

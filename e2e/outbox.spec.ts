@@ -221,7 +221,7 @@ test('switching the type keeps all that was typed, and the time to choose is pub
   await button(page, 'Swap').click();
   await expect(page.getByLabel('What do you want in exchange?')).toHaveValue('Jam');
 
-  await button(page, 'Give').click();
+  await button(page, 'Give away').click();
   await expectAccessible(page);
   const time = page.getByLabel('I’ll choose at');
   const typed = await time.inputValue();

@@ -132,7 +132,7 @@ test('on a phone at 200% zoom, in German, cards and tabs stay inside the screen'
   const card = button(page, /^Küchentisch,/);
   const [outer, badge] = [
     await card.boundingBox(),
-    await card.getByText('Verschenken').boundingBox(),
+    await card.getByText('Zu verschenken').boundingBox(),
   ];
   expect(badge.x + badge.width).toBeLessThan(outer.x + outer.width);
   expect((await page.getByRole('heading').boundingBox()).width).toBeGreaterThan(80);

@@ -11,32 +11,43 @@ export interface HeaderProps {
   onBack?: () => void;
   /** Stands where the back chevron would. */
   left?: ReactNode;
+  /** Takes the place of the left side and the title for a while. */
+  news?: ReactNode;
   /** Icon buttons on the right. */
   actions?: ReactNode;
 }
 
-export function Header({ title, onBack, left, actions }: HeaderProps): ReactElement {
+export function Header({ title, onBack, left, news, actions }: HeaderProps): ReactElement {
   const t = useT();
   const styles = useStyles();
   // Both sides are equally wide, which keeps the title in the middle while there is room.
   const [actionsWidth, setActionsWidth] = useState(0);
   const shortLines = useShortLines();
+  const titleLines = useLargeText() ? 2 : 1;
   return (
     <View style={styles.header}>
-      <View style={[styles.side, !shortLines && { width: Math.max(size.touch, actionsWidth) }]}>
-        {(shortLines && !onBack ? null : left) ??
-          (onBack && <IconButton icon="chevron-left" label={t('common.back')} onPress={onBack} />)}
-      </View>
-      <Text
-        role="heading"
-        variant="header"
-        center
-        numberOfLines={useLargeText() ? 2 : 1}
-        maxFontSizeMultiplier={1.5}
-        style={styles.title}
-      >
-        {title}
-      </Text>
+      {news ? (
+        <View style={styles.news}>{news}</View>
+      ) : (
+        <>
+          <View style={[styles.side, !shortLines && [styles.mirror, { width: actionsWidth }]]}>
+            {(shortLines && !onBack ? null : left) ??
+              (onBack && (
+                <IconButton icon="chevron-left" label={t('common.back')} onPress={onBack} />
+              ))}
+          </View>
+          <Text
+            role="heading"
+            variant="header"
+            center
+            numberOfLines={titleLines}
+            maxFontSizeMultiplier={1.5}
+            style={styles.title}
+          >
+            {title}
+          </Text>
+        </>
+      )}
       <View
         style={[styles.side, !shortLines && styles.roomy]}
         onLayout={event => setActionsWidth(event.nativeEvent.layout.width)}
@@ -58,5 +69,7 @@ const useStyles = makeStyles(colors => ({
   },
   side: { flexDirection: 'row', alignItems: 'center' },
   roomy: { minWidth: size.touch },
-  title: { flex: 1, minWidth: 0 },
+  mirror: { minWidth: size.touch, flexShrink: 1000 },
+  title: { flexGrow: 1, flexShrink: 1, minWidth: 0, marginHorizontal: space.sm },
+  news: { flex: 1, alignItems: 'flex-start', padding: space.xs },
 }));

@@ -22,7 +22,7 @@ interface ScreenProps extends Partial<HeaderProps> {
 
 /** Without a title there is no header, and the content reaches under the status bar. */
 export function Screen(props: ScreenProps): ReactElement {
-  const { title, onBack, left, actions, children, scroll, scrollRef, footer } = props;
+  const { title, onBack, left, news, actions, children, scroll, scrollRef, footer } = props;
   const t = useT();
   const styles = useStyles();
   const insets = useSafeAreaInsets();
@@ -42,7 +42,13 @@ export function Screen(props: ScreenProps): ReactElement {
     <View role="main" style={[styles.page, clearOfEdges]}>
       <KeyboardAvoidingView behavior="padding" style={styles.fill}>
         {title !== undefined && (
-          <Header title={title} onBack={onBack ?? goBack} left={left} actions={actions} />
+          <Header
+            title={title}
+            onBack={onBack ?? goBack}
+            left={left}
+            news={news}
+            actions={actions}
+          />
         )}
         {!online && title !== undefined && offlineText !== null && (
           <Text role="status" variant="secondary" color="accent" center style={styles.offline}>

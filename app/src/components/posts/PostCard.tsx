@@ -1,17 +1,23 @@
 import type { Post } from '@giveaway/core';
 import { useNavigation } from '@react-navigation/native';
 import { memo, type ReactElement } from 'react';
-import { StyleSheet, View } from 'react-native';
+import { View } from 'react-native';
 import { formatAge, formatDistance } from '../../libs/format';
 import { useT } from '../../libs/i18n';
-import { radius, space } from '../../libs/theme';
+import { makeStyles, radius, size, space } from '../../libs/theme';
+import { Icon } from '../basics/Icon';
 import { Text } from '../basics/Text';
 import { Touchable } from '../basics/Touchable';
+import { categoryIcons } from './postIcons';
 import { PostThumb } from './PostThumb';
 import { TypeBadge } from './TypeBadge';
 
+export const CARD_PHOTO_HEIGHT = 190;
+
 export const PostCard = memo(function PostCard({ post }: { post: Post }): ReactElement {
   const t = useT();
+  const styles = useStyles();
+  const hasPhoto = post.photoKeys.length > 0;
   const navigation = useNavigation();
   const facts = [formatDistance(post.distanceKm), formatAge(post.createdAt)];
   return (
@@ -20,12 +26,23 @@ export const PostCard = memo(function PostCard({ post }: { post: Post }): ReactE
       onPress={() => navigation.navigate('PostDetail', { postId: post.id })}
     >
       <View style={styles.picture}>
-        <PostThumb post={post} size={190} style={styles.photo} />
+        {hasPhoto ? (
+          <PostThumb post={post} size={CARD_PHOTO_HEIGHT} style={styles.photo} />
+        ) : (
+          <View style={styles.words}>
+            <Icon name={categoryIcons[post.category]} color="accent" />
+            <Text variant="button" numberOfLines={5}>
+              {post.title}
+            </Text>
+          </View>
+        )}
         <TypeBadge type={post.type} style={styles.badge} />
       </View>
-      <Text variant="cardTitle" numberOfLines={2}>
-        {post.title}
-      </Text>
+      {hasPhoto && (
+        <Text variant="cardTitle" numberOfLines={2}>
+          {post.title}
+        </Text>
+      )}
       <Text variant="secondary" color="accent">
         {facts.join(' · ')}
       </Text>
@@ -33,8 +50,16 @@ export const PostCard = memo(function PostCard({ post }: { post: Post }): ReactE
   );
 });
 
-const styles = StyleSheet.create({
+const useStyles = makeStyles(colors => ({
   picture: { marginBottom: space.sm },
   photo: { width: '100%', borderRadius: radius.card },
   badge: { position: 'absolute', left: space.sm, bottom: space.sm, maxWidth: '90%' },
-});
+  words: {
+    minHeight: CARD_PHOTO_HEIGHT,
+    padding: space.md,
+    paddingBottom: size.button,
+    gap: space.sm,
+    borderRadius: radius.card,
+    backgroundColor: colors.soft,
+  },
+}));

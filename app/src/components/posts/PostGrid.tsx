@@ -8,35 +8,48 @@ import { PostCard } from './PostCard';
 
 const CARD_WIDTH = 210;
 
+/** Stands among the posts: in the place of one card, or across the grid. */
+export interface GridInsert {
+  id: string;
+  element: ReactElement;
+  across?: boolean;
+}
+export type GridItem = Post | GridInsert;
+
 interface GridRow {
   id: string;
-  posts: Post[];
+  items: GridItem[];
   columns: number;
 }
 
+function toRows(items: GridItem[], columns: number): GridRow[] {
+  const rows: GridRow[] = [];
+  for (const item of items) {
+    const last = rows.at(-1);
+    const across = 'element' in item && item.across;
+    if (last && last.items.length < last.columns && !across) last.items.push(item);
+    else rows.push({ id: item.id, items: [item], columns: across ? 1 : columns });
+  }
+  return rows;
+}
+
 /** FlashList's own columns overlap the next row once a post moves to another place in the grid. */
-export function useGridRows(posts: Post[]): GridRow[] {
+export function useGridRows(items: GridItem[]): GridRow[] {
   const { width } = useWindowDimensions();
   const fontScale = useFontScale();
   const fewest = useShortLines() ? 1 : 2;
   const fitting = Math.floor(Math.min(width, size.wide) / (CARD_WIDTH * fontScale));
   const columns = Math.max(fewest, fitting);
-  return useMemo(
-    () =>
-      posts.flatMap(({ id }, index) =>
-        index % columns === 0 ? { id, posts: posts.slice(index, index + columns), columns } : [],
-      ),
-    [posts, columns],
-  );
+  return useMemo(() => toRows(items, columns), [items, columns]);
 }
 
-export function PostGridRow({ row: { posts, columns } }: { row: GridRow }): ReactElement {
+export function PostGridRow({ row: { items, columns } }: { row: GridRow }): ReactElement {
   return (
     <View style={{ flexDirection: 'row' }}>
-      {posts.map((post, column) => (
+      {items.map((item, column) => (
         // Keyed by column, so that a recycled row reuses its cards.
         <View key={column} style={{ width: `${100 / columns}%`, padding: space.sm }}>
-          <PostCard post={post} />
+          {'element' in item ? item.element : <PostCard post={item} />}
         </View>
       ))}
     </View>
@@ -46,7 +59,7 @@ export function PostGridRow({ row: { posts, columns } }: { row: GridRow }): Reac
 export function PostGrid({
   list,
   ...around
-}: Pick<PagedListProps<Post>, 'ref' | 'list' | 'empty' | 'header' | 'footer'>): ReactElement {
+}: Pick<PagedListProps<GridItem>, 'ref' | 'list' | 'empty' | 'header' | 'footer'>): ReactElement {
   const rows = { ...list, items: useGridRows(list.items) };
   return <PagedList {...around} wide list={rows} renderItem={row => <PostGridRow row={row} />} />;
 }

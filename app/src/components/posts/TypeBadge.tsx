@@ -42,18 +42,10 @@ export function Badge({ label, icon, tone = 'soft', style }: BadgeProps): ReactE
   );
 }
 
-const typeTones: Record<PostType, keyof typeof tones> = {
-  give: 'accent',
-  swap: 'soft',
-  lend: 'soft',
-  wanted: 'strong',
-  repair: 'strong',
-};
-
 export function TypeBadge({
   type,
   style,
 }: { type: PostType } & Pick<BadgeProps, 'style'>): ReactElement {
   const label = useT()(`common.types.${type}`);
-  return <Badge label={label} icon={typeIcons[type]} tone={typeTones[type]} style={style} />;
+  return <Badge label={label} icon={typeIcons[type]} tone="plain" style={style} />;
 }

@@ -50,7 +50,7 @@ export const common = defineTexts(
     photoOf: 'Photo {{number}} of {{total}}',
     nextPhoto: 'Next photo',
     previousPhoto: 'Previous photo',
-    types: { give: 'Give', swap: 'Swap', lend: 'Lend', wanted: 'Wanted', repair: 'Repair' },
+    types: { give: 'Give away', swap: 'Swap', lend: 'Lend', wanted: 'Wanted', repair: 'Repair' },
     categories: {
       furniture: 'Furniture',
       household: 'Household',
@@ -119,7 +119,7 @@ export const common = defineTexts(
     nextPhoto: 'Nächstes Foto',
     previousPhoto: 'Vorheriges Foto',
     types: {
-      give: 'Verschenken',
+      give: 'Zu verschenken',
       swap: 'Tauschen',
       lend: 'Verleihen',
       wanted: 'Gesucht',

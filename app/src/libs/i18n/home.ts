@@ -4,6 +4,11 @@ export const home = defineTexts(
   {
     search: 'Search nearby',
     ask: 'Need something? Ask',
+    askShort: 'Ask',
+    all: 'All',
+    moreFrom: '{{count}} more from {{name}}',
+    moreOfMine: '{{count}} more of yours',
+    seenBefore: 'Already here on your last visit',
     radius: 'Radius: {{km}} km',
     filters: 'Filters',
     category: 'Category',
@@ -41,6 +46,11 @@ export const home = defineTexts(
   {
     search: 'In der Nähe suchen',
     ask: 'Gesuch aufgeben',
+    askShort: 'Gesuch',
+    all: 'Alle',
+    moreFrom: '{{count}} weitere von {{name}}',
+    moreOfMine: '{{count}} weitere von dir',
+    seenBefore: 'Beim letzten Besuch schon da',
     radius: 'Umkreis: {{km}} km',
     filters: 'Filter',
     category: 'Kategorie',

@@ -1,9 +1,9 @@
 import { CATEGORIES, POST_TYPES, type Category, type PostType } from '@giveaway/core';
 import { useState, type ReactElement } from 'react';
 import { View } from 'react-native';
-import { categoryIcons, Chip, ChipRow, Sheet, typeIcons } from '../../components';
+import { categoryIcons, Chip, ChipRow, Column, Row, Sheet } from '../../components';
 import { useT } from '../../libs/i18n';
-import { space } from '../../libs/theme';
+import { makeStyles, space } from '../../libs/theme';
 
 export interface Filters {
   type?: PostType;
@@ -19,6 +19,7 @@ interface FilterChipsProps {
 
 export function FilterChips({ value, onChange }: FilterChipsProps): ReactElement {
   const t = useT();
+  const styles = useStyles();
   const [choosing, setChoosing] = useState(false);
 
   function choose(category: Category | undefined): void {
@@ -27,24 +28,33 @@ export function FilterChips({ value, onChange }: FilterChipsProps): ReactElement
   }
 
   return (
-    <View style={{ marginHorizontal: -space.lg }}>
-      <ChipRow scroll label={t('home.filters')}>
-        {POST_TYPES.map(type => (
+    <Row style={styles.row}>
+      <Column grow>
+        <ChipRow scroll label={t('home.filters')}>
           <Chip
-            key={type}
-            icon={typeIcons[type]}
-            label={t(`common.types.${type}`)}
-            selected={type === value.type}
-            onPress={() => onChange({ ...value, type: type === value.type ? undefined : type })}
+            label={t('home.all')}
+            selected={!value.type}
+            onPress={() => onChange({ ...value, type: undefined })}
           />
-        ))}
+          {POST_TYPES.map(type => (
+            <Chip
+              key={type}
+              label={t(`common.types.${type}`)}
+              selected={type === value.type}
+              onPress={() => onChange({ ...value, type: type === value.type ? undefined : type })}
+            />
+          ))}
+        </ChipRow>
+      </Column>
+      {/* It stays in sight while the types scroll. */}
+      <View style={styles.category}>
         <Chip
-          icon={value.category ? categoryIcons[value.category] : 'shape-outline'}
+          icon="filter-variant"
           label={value.category ? t(`common.categories.${value.category}`) : t('home.category')}
           selected={!!value.category}
           onPress={() => setChoosing(true)}
         />
-      </ChipRow>
+      </View>
       <Sheet visible={choosing} title={t('home.category')} onClose={() => setChoosing(false)}>
         <ChipRow label={t('home.category')}>
           <Chip
@@ -63,6 +73,16 @@ export function FilterChips({ value, onChange }: FilterChipsProps): ReactElement
           ))}
         </ChipRow>
       </Sheet>
-    </View>
+    </Row>
   );
 }
+
+const useStyles = makeStyles(colors => ({
+  row: { marginLeft: -space.lg, gap: 0 },
+  category: {
+    maxWidth: '55%',
+    paddingLeft: space.xs,
+    borderLeftWidth: 1,
+    borderColor: colors.divider,
+  },
+}));

@@ -1,7 +1,7 @@
 import { useRef, useState, type ReactElement } from 'react';
 import { useNavigation } from '@react-navigation/native';
 import { View } from 'react-native';
-import { Column, FloatingButton, IconButton, PostGrid, Screen } from '../../components';
+import { Button, Column, FloatingButton, PostGrid, Screen } from '../../components';
 import { Logo } from '../../components/basics/Logo';
 import type { ListHandle } from '../../components/layout/PagedList';
 import { useDebounced } from '../../hooks/useDebounced';
@@ -14,9 +14,10 @@ import { InboxButton } from '../Inbox/InboxButton';
 import { EmptyFeed } from './EmptyFeed';
 import type { Filters } from './FilterChips';
 import { LooseMatches } from './LooseMatches';
-import { NewPostsPill } from './NewPostsPill';
 import { SearchAndFilters } from './SearchAndFilters';
 import { Strips } from './Strips';
+import { useFeedItems } from './useFeedItems';
+import { useNewPosts } from './useNewPosts';
 
 export default function HomeScreen(): ReactElement {
   const t = useT();
@@ -27,10 +28,17 @@ export default function HomeScreen(): ReactElement {
   const keywords = useDebounced(typed.trim());
   const query = { ...filters, q: keywords || undefined };
   const feed = useApiList('feed', { query }, { keepPrevious: true });
+  const items = useFeedItems(feed.items, query);
+  const [hasNewPosts, forgetNewPosts] = useNewPosts(query, feed.items);
   const grid = useRef<ListHandle>(null);
   const reachedEnd = !feed.isPending && !feed.hasNextPage && !feed.error;
   // An empty search has a button of its own, which the floating one would cover.
   const foundNothing = keywords !== '' && feed.items.length === 0;
+
+  function showNewPosts(): void {
+    forgetNewPosts();
+    grid.current?.showNewest();
+  }
 
   return (
     <Screen
@@ -40,11 +48,20 @@ export default function HomeScreen(): ReactElement {
           <Logo size={32} />
         </View>
       }
+      news={
+        hasNewPosts && (
+          <Button small icon="arrow-up" label={t('home.newPosts')} onPress={showNewPosts} />
+        )
+      }
       actions={
         <>
-          <IconButton
+          <Button
+            small
+            variant="text"
             icon="bullhorn-outline"
-            label={t('home.ask')}
+            label={t('home.askShort')}
+            accessibilityLabel={t('home.ask')}
+            style={{ paddingHorizontal: space.xs, gap: space.xs }}
             onPress={() => navigation.navigate('CreateWanted')}
           />
           <InboxButton />
@@ -53,7 +70,7 @@ export default function HomeScreen(): ReactElement {
     >
       <PostGrid
         ref={grid}
-        list={feed}
+        list={{ ...feed, items }}
         header={
           <Column gap="sm" style={{ marginBottom: -space.sm }}>
             <SearchAndFilters
@@ -74,7 +91,6 @@ export default function HomeScreen(): ReactElement {
           keywords !== '' && reachedEnd && <LooseMatches keywords={keywords} filters={filters} />
         }
       />
-      <NewPostsPill search={query} shown={feed.items} onPress={() => grid.current?.showNewest()} />
       {!foundNothing && (
         <FloatingButton
           label={t('home.newPost')}
