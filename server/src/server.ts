@@ -9,6 +9,8 @@ import { readSettings, SettingError, type Environment, type Settings } from './p
 
 /** Connections that wait to be accepted. One map's burst would fill Node's 511, and turn others away. */
 const BACKLOG = 4096;
+/** Migrations and commands have none, since one of their statements may take minutes. */
+const QUERY_DEADLINE_MS = 15_000;
 
 export interface RunningServer {
   url: string;
@@ -49,6 +51,7 @@ async function start(env: Environment, replacements?: Replacements): Promise<Run
   }
 
   try {
+    ctx.database.setDeadline(QUERY_DEADLINE_MS);
     await plugInFeatures(ctx, fastify);
     await ctx.bus.start();
     const url = await listen(fastify, ctx.settings);

@@ -9,7 +9,6 @@ import { sql } from 'kysely';
 import type { Tables } from '../db/database';
 import { addRows, numbersIn, numbersOf } from '../db/index-tables';
 import { isAmong } from '../db/lists';
-import { planOnce } from '../db/plan-once';
 import type { AlertRow } from '../db/tables/alerts';
 import type { PostRow } from '../db/tables/posts';
 import { BATCH_SIZE, defineJob, inTransaction } from '../platform/jobs';
@@ -161,7 +160,6 @@ export async function matchingAlerts(
     .selectFrom(inReach.as('inReach'))
     .innerJoin('alerts', 'alerts.seq', 'inReach.firstSeq')
     .select(['question', 'seqs', 'category', 'types', ...WORDING])
-    .modifyEnd(planOnce)
     .execute();
   const answered = questions.filter(
     row => asksForKindOf(row, post) && mayAnswer(text, row.question, row),

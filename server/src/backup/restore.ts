@@ -68,7 +68,7 @@ async function replaceRecords(
     .execute();
   const deletedSince = restored.filter(account => deleted.has(account.id));
   // Someone who rejoins is recognised by a hash with the backup's secret, not an empty server's.
-  const town = { ...ctx, keyedHash: await keyedHashOf(archive) };
+  const town = { keyedHash: await keyedHashOf(archive) };
   for (const { id } of deletedSince) await deleteAccount(town, tx, id);
   await tx.enqueue(backupRestored, {});
   return deletedSince.length;

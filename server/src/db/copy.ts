@@ -72,4 +72,7 @@ export async function copyTables(
     }
     if (isOrdered && to.engine === 'postgres') await continueSequence(to.db, table);
   }
+  // Until autovacuum came round, the planner would take every table for empty.
+  if (to.engine === 'postgres')
+    await sql`analyze ${sql.join(tables.map(table => sql.table(table)))}`.execute(target);
 }

@@ -47,5 +47,8 @@ export interface Database extends Connection {
   announce(db: Db, messages: string[]): Promise<void>;
   /** Hears announcements. `onGap` is called when some may have been missed. */
   listen(onMessage: (message: string) => void, onGap: () => void): Promise<void>;
+  isListening(): boolean;
+  /** From now on, a query that goes unanswered for this long fails, and its connection is replaced. */
+  setDeadline(milliseconds: number): void;
   close(): Promise<void>;
 }

@@ -1,7 +1,6 @@
 import type { Bounds, Category, PostType } from '@giveaway/core';
 import { sql, type RawBuilder } from 'kysely';
 import type { Connection } from './database';
-import { planOnce } from './plan-once';
 
 export type CellColumn = 'smallCell' | 'mediumCell' | 'largeCell';
 
@@ -46,10 +45,10 @@ export async function newestInCells(
     engine === 'sqlite'
       ? sql<LocatedPost>`select ${columns} from posts indexed by ${sql.id(`posts_${index}`)}
           where ${cell} in (select value from json_each(${JSON.stringify(scan.cells)})) ${rest}
-          order by seq desc limit ${sql.lit(scan.count)} ${planOnce}`
+          order by seq desc limit ${sql.lit(scan.count)}`
       : sql<LocatedPost>`select newest.* from unnest(${scan.cells}::bigint[]) as wanted(cell),
           lateral (select ${columns} from posts where ${cell} between wanted.cell and wanted.cell ${rest}
             order by ${cell}, seq desc limit ${sql.lit(scan.count)}) as newest
-          order by seq desc limit ${sql.lit(scan.count)} ${planOnce}`;
+          order by seq desc limit ${sql.lit(scan.count)}`;
   return (await query.execute(db)).rows;
 }

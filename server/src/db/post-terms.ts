@@ -3,7 +3,6 @@ import type { Engine } from './columns';
 import type { Connection, Db } from './database';
 import { numbersIn, numbersOf } from './index-tables';
 import { isAmong } from './lists';
-import { planOnce } from './plan-once';
 
 /** A few milliseconds' worth, and more than one post can have. */
 const MOST_ENTRIES = 30_000;
@@ -33,7 +32,7 @@ function entriesOf(
 async function fetchAll(db: Db, entries: RawBuilder<unknown>): Promise<number[]> {
   const query = sql<{
     seqs: string | null;
-  }>`select ${numbersOf('seq')} as seqs from (${entries}) as entries ${planOnce}`;
+  }>`select ${numbersOf('seq')} as seqs from (${entries}) as entries`;
   return numbersIn((await query.execute(db)).rows[0]?.seqs);
 }
 

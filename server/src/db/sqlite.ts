@@ -16,7 +16,6 @@ import {
 } from 'kysely';
 import { LRUCache } from 'lru-cache';
 import type { Database, Tables } from './database';
-import { PLAN_ONCE_MARK } from './plan-once';
 
 const CACHE_KB = 16_000;
 /** Without it, the log stays as large as the largest transaction made it, such as a restore. */
@@ -87,8 +86,7 @@ function withStatementCache(sqlite: Sqlite.Database): SqliteDatabase {
     max: 500,
     memoMethod: text => {
       const statement = sqlite.prepare(text);
-      const isBusyRead = statement.reader && text.endsWith(PLAN_ONCE_MARK);
-      return isBusyRead ? withQuickRows(statement) : statement;
+      return statement.reader ? withQuickRows(statement) : statement;
     },
   });
   return { prepare: text => statements.memo(text), close: () => sqlite.close() };
@@ -127,6 +125,9 @@ export function openSqlite(file: string): Database {
     // One process serves an SQLite file, so there is nobody else to tell or hear.
     announce: async () => {},
     listen: async () => {},
+    isListening: () => true,
+    // Nothing lies between the process and the file that could fall silent.
+    setDeadline: () => {},
     close: () => db.destroy(),
   };
 }

@@ -13,7 +13,6 @@ import {
 import { sql } from 'kysely';
 import { isAmong } from '../db/lists';
 import { newestInCells } from '../db/newest-in-cells';
-import { planOnce } from '../db/plan-once';
 import { photoKeysOf } from '../photos/keys';
 import { letOthersRun } from '../platform/let-others-run';
 import type { Scope } from '../platform/transaction';
@@ -43,7 +42,6 @@ async function visibleOf(scope: Scope, viewer: Onlooker, seqs: number[]): Promis
     .where(isAmong(scope.engine, sql`seq`, seqs))
     .where(postListedFor(viewer.id, scope.now()))
     .orderBy('seq', 'desc')
-    .modifyEnd(planOnce)
     .execute();
   return rows.map(row => ({
     ...row,

@@ -13,9 +13,15 @@ import { Rates } from './rates';
 import { readSettings, type Environment, type Settings } from './settings';
 import { Listeners } from './signal';
 import { Sockets } from './sockets';
-import { transact, type Scope, type Transact, type Tx } from './transaction';
+import {
+  assertOutsideTransaction,
+  transact,
+  type Scope,
+  type Transact,
+  type Tx,
+} from './transaction';
 
-/** Everything that features depend on. Inside `transact`, query through `tx`, never `ctx.db`. */
+/** Everything that features depend on. Inside `transact`, query through `tx`; `ctx.db` throws there. */
 export interface Context extends Scope {
   env: Environment;
   settings: Settings;
@@ -66,7 +72,10 @@ export async function createContext(
     env,
     settings,
     log,
-    db: database.db,
+    get db() {
+      assertOutsideTransaction('ctx.db');
+      return database.db;
+    },
     engine: database.engine,
     transact: work => transact(ctx, work),
     sockets: new Sockets(),

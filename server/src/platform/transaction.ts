@@ -1,3 +1,4 @@
+import { AsyncLocalStorage } from 'node:async_hooks';
 import type { Engine } from '../db/columns';
 import type { Db } from '../db/database';
 import type { Broadcast } from './bus';
@@ -30,10 +31,31 @@ export interface Tx extends Scope {
  */
 export type Transact = <Result>(work: (tx: Tx) => Promise<Result>) => Promise<Result>;
 
+const current = new AsyncLocalStorage<{ isOpen: boolean }>();
+let openCount = 0;
+
+/** On SQLite it would wait for ever for the one connection, and on PostgreSQL escape the transaction. */
+export function assertOutsideTransaction(what: string): void {
+  if (current.getStore()?.isOpen) throw new Error(`Inside a transaction use tx, not ${what}`);
+}
+
+async function asTransaction<Result>(work: () => Promise<Result>): Promise<Result> {
+  const transaction = { isOpen: true };
+  openCount++;
+  try {
+    return await current.run(transaction, work);
+  } finally {
+    transaction.isOpen = false;
+    // While it is on, it slows every promise of the process.
+    if (--openCount === 0) current.disable();
+  }
+}
+
 export async function transact<Result>(
   ctx: Context,
   work: (tx: Tx) => Promise<Result>,
 ): Promise<Result> {
+  assertOutsideTransaction('ctx.transact');
   const { database, events, jobs, bus, now } = ctx;
   const committed = await database.serially(async db => {
     const startedAt = now();
@@ -56,7 +78,7 @@ export async function transact<Result>(
         broadcasts.push({ name, payload });
       },
     };
-    const result = await work(tx);
+    const result = await asTransaction(() => work(tx));
     await storeJobs(db, planned);
     await bus.tellOtherProcesses(db, broadcasts);
     return { result, broadcasts, dueJobs: planned.filter(job => job.runAt <= startedAt) };

@@ -14,6 +14,13 @@ const SMALL_HEAP = [
 /** Requests go first when cores are short. Much lower, and a busy machine would starve the worker. */
 const NICENESS = 5;
 
+const HEARTBEAT_MS = 1000;
+/** Counted in heartbeats, so that a pause of the whole machine is not held against a worker. */
+const PATIENCE = { silentUntilUnhealthy: 5, silentUntilReplaced: 15, forOneTask: 180 };
+
+const silentWorkers = new Set<object>();
+export const isAnyWorkerSilent = (): boolean => silentWorkers.size > 0;
+
 interface Answer<Result> {
   id: number;
   result?: Result;
@@ -25,6 +32,7 @@ export class WorkerProcess<Task, Result> {
   private child?: ChildProcess;
   private idle?: NodeJS.Timeout;
   private lastId = 0;
+  private messagesHeard = 0;
   private readonly unanswered = new Map<number, (answer: Answer<Result>) => void>();
 
   constructor(private readonly file: string) {}
@@ -34,10 +42,13 @@ export class WorkerProcess<Task, Result> {
     const child = (this.child ??= this.start());
     const id = ++this.lastId;
     child.ref();
+    const watch = this.watch();
     const { result, failure } = await new Promise<Answer<Result>>(resolve => {
       this.unanswered.set(id, resolve);
       child.send({ id, task });
     });
+    clearInterval(watch);
+    silentWorkers.delete(this);
     this.unanswered.delete(id);
     if (this.unanswered.size === 0) {
       child.unref();
@@ -55,6 +66,19 @@ export class WorkerProcess<Task, Result> {
       answer({ id, failure: { code: 'unavailable', cause } });
   }
 
+  /** Replaces a worker that has frozen, or that never finishes the task. */
+  private watch(): NodeJS.Timeout {
+    let [waited, silent, heard] = [0, 0, this.messagesHeard];
+    return setInterval(() => {
+      silent = heard === this.messagesHeard ? silent + 1 : 0;
+      heard = this.messagesHeard;
+      if (silent >= PATIENCE.silentUntilUnhealthy) silentWorkers.add(this);
+      else if (silent === 0) silentWorkers.delete(this);
+      if (silent >= PATIENCE.silentUntilReplaced || ++waited >= PATIENCE.forOneTask)
+        this.close(new Error('The worker did not answer'));
+    }, HEARTBEAT_MS);
+  }
+
   private start(): ChildProcess {
     const child = fork(this.file, {
       env: { ...RETURN_FREED_MEMORY, ...process.env },
@@ -64,7 +88,10 @@ export class WorkerProcess<Task, Result> {
     const lose = (cause: Error): void => {
       if (child === this.child) this.close(cause);
     };
-    child.on('message', (answer: Answer<Result>) => this.unanswered.get(answer.id)?.(answer));
+    child.on('message', (answer: Answer<Result>) => {
+      this.messagesHeard++;
+      this.unanswered.get(answer.id)?.(answer);
+    });
     child.on('error', lose);
     child.on('exit', (code, signal) => lose(new Error(`The worker ended with ${signal ?? code}`)));
     child.channel?.unref();
@@ -78,6 +105,7 @@ export function serveTasks<Task, Result>(work: (task: Task) => Promise<Result>):
   // Ctrl-C and systemd signal every process, but the server still finishes its requests.
   for (const signal of ['SIGINT', 'SIGTERM']) process.on(signal, () => undefined);
   process.on('disconnect', () => process.exit());
+  setInterval(() => process.connected && process.send?.({ id: 0 }), HEARTBEAT_MS);
   process.on('message', async ({ id, task }: { id: number; task: Task }) => {
     const answer: Answer<Result> = { id };
     try {

@@ -39,10 +39,12 @@ export const deletionOrdered = defineJob<{ userId: string }>({
 /** At once; again for requests that were still under way; and when open cases run out of time. */
 const PURGE_DELAYS_MS = [0, HOUR_MS, SNAPSHOT_LIFE_MS];
 
-const hashOf = (ctx: Context, email: string): string => ctx.keyedHash('former-account', email);
+type Hashing = Pick<Context, 'keyedHash'>;
+
+const hashOf = (ctx: Hashing, email: string): string => ctx.keyedHash('former-account', email);
 
 /** Hides the account and frees its address at once, and leaves the rest to the purge. */
-export async function deleteAccount(ctx: Context, tx: Tx, userId: string): Promise<void> {
+export async function deleteAccount(ctx: Hashing, tx: Tx, userId: string): Promise<void> {
   const { email, status } = await loadUser(tx, userId);
   if (status === 'deleted') return;
   await tx.db

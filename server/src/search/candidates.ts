@@ -1,7 +1,6 @@
 import { LIMITS, metresBetween } from '@giveaway/core';
 import { sql } from 'kysely';
 import { isAmong } from '../db/lists';
-import { planOnce } from '../db/plan-once';
 import { letOthersRun } from '../platform/let-others-run';
 import type { Scope } from '../platform/transaction';
 import type { NearbyQuery } from '../posts/nearby';
@@ -53,7 +52,7 @@ async function chooseLists(
 async function narrow(
   scope: Scope,
   { type, category, centre, radiusKm }: NearbyQuery,
-  { leads, condition, mayMatch }: Plan,
+  { condition, mayMatch }: Plan,
   batch: number[],
 ): Promise<number[]> {
   let query = scope.db
@@ -63,8 +62,6 @@ async function narrow(
     .where(isAmong(scope.engine, sql`posts.seq`, batch));
   if (type) query = query.where('type', '=', type);
   if (category) query = query.where('category', '=', category);
-  // Longer searches come in too many shapes to keep a plan for each.
-  if (leads.length <= 2) query = query.modifyEnd(planOnce);
   return (await query.where(condition).execute())
     .filter(post => metresBetween(centre, post) <= radiusKm * 1000)
     .filter(post => mayMatch?.(post.text ?? '') ?? true)

@@ -1,7 +1,6 @@
 import { sql } from 'kysely';
 import { addRows, numbersIn, numbersOf } from '../db/index-tables';
 import { isAmong } from '../db/lists';
-import { planOnce } from '../db/plan-once';
 import type { PostRow } from '../db/tables/posts';
 import { BATCH_SIZE, defineJob, inTransaction } from '../platform/jobs';
 import type { Scope } from '../platform/transaction';
@@ -114,7 +113,6 @@ export async function wordsHolding(
     .selectFrom(holders.as('holders'))
     .select(word => word.fn.countAll<number>().as('anywhere'))
     .select(sql<string | null>`${numbersOf('term')} filter (where ${isUsedHere})`.as('here'))
-    .modifyEnd(planOnce)
     .executeTakeFirstOrThrow();
   const words = numbersIn(here);
   return anywhere > mostAnywhere || words.length > most ? null : words;

@@ -1,8 +1,9 @@
-import { spawnSync } from 'node:child_process';
+import { spawn, spawnSync } from 'node:child_process';
 import { randomBytes, randomUUID } from 'node:crypto';
-import { rm, writeFile } from 'node:fs/promises';
+import { once } from 'node:events';
+import { readFile, rm, writeFile } from 'node:fs/promises';
 import { setTimeout as sleep } from 'node:timers/promises';
-import { expect, test } from 'vitest';
+import { expect, onTestFinished, test } from 'vitest';
 import {
   emptyDatabase,
   jpeg,
@@ -112,25 +113,52 @@ test.runIf(spawnSync(unshare, [...probe, 'true']).status === 0)(
   },
 );
 
-test('a disk that fails to flush SQLite’s log stops the server, with nothing acknowledged', async () => {
-  const DATA_DIR = await scratchFolder();
-  const breakDisk = `import { existsSync } from 'node:fs';
-    import { open } from 'node:fs/promises';
-    const file = await open(process.execPath);
-    const { datasync } = file;
-    Object.getPrototypeOf(file).datasync = function () {
-      const isBroken = existsSync(process.env.DATA_DIR + '/broken');
-      return isBroken ? Promise.reject(new Error('EIO')) : datasync.call(this);
-    };
-    await file.close();`;
-  const preload = `--import=data:text/javascript,${encodeURIComponent(breakDisk)}`;
-  const server = await spawnServer({ DATA_DIR }, CLI.toSpliced(1, 0, preload));
-  const me = await signUp(server);
-  await writeFile(`${DATA_DIR}/broken`, '');
-  await expect(me.call('updateMe', { body: { radiusKm: 9 } })).rejects.toThrow('fetch failed');
-  expect(await server.stop()).toBe(1);
-  expect(server.log).toContain('could not be written to the disk: EIO');
+/** Only root may attach to a running process on every Linux. */
+const canTrace = process.getuid?.() === 0 && spawnSync('strace', ['-V']).status === 0;
+
+test.runIf(canTrace)('nobody is shown or mailed a change that the disk has not taken', async () => {
+  const server = await spawnServer({ DATA_DIR: await scratchFolder() });
+  const [giver, collector] = [await signUp(server), await signUp(server)];
+  const post = await giver.post();
+  await ask(collector, post.id);
+  const reserve = () =>
+    giver.outcome('reservePost', { params: post, body: { userId: collector.id } });
+  const known = async () => [
+    (await collector.call('getPost', { params: post })).status,
+    (await collector.call('notifications')).items.map(item => item.kind),
+  ];
+
+  const failFlushes = '-f -e trace=fsync,fdatasync -e inject=fsync,fdatasync:error=EIO -p';
+  const tracer = spawn('strace', [...failFlushes.split(' '), String(server.child.pid)]);
+  onTestFinished(() => void tracer.kill());
+  await once(tracer.stderr, 'data');
+  expect(await reserve()).toBe('500 server_error');
+  expect(await known()).toEqual(['active', []]);
+
+  tracer.kill();
+  await once(tracer, 'close');
+  expect(await reserve()).toBe('200');
+  expect(await known()).toEqual(['reserved', ['reservedForYou']]);
 });
+
+test.runIf(process.platform === 'linux')(
+  'a frozen photo worker shows in health, and is replaced',
+  async () => {
+    const server = await spawnServer({ DATA_DIR: await scratchFolder() });
+    const me = await signUp(server);
+    await me.upload();
+    const { pid } = server.child;
+    process.kill(Number(await readFile(`/proc/${pid}/task/${pid}/children`, 'utf8')), 'SIGSTOP');
+
+    const upload = me.sendPhoto(await jpeg());
+    await expect
+      .poll(() => me.outcome('health'), { timeout: 60_000, interval: 500 })
+      .toBe('503 unavailable');
+    expect(await outcomeOf(await upload)).toBe('503 unavailable');
+    expect(await outcomeOf(await me.sendPhoto(await jpeg()))).toBe('200');
+    expect(await me.outcome('health')).toBe('200');
+  },
+);
 
 test('a server goes on answering when a newer command adds a column under it', async () => {
   const town = await openTown({ LOG_LEVEL: 'silent' });

@@ -30,3 +30,12 @@ test('a long transaction gets through a stream of short ones that conflict with 
   await Promise.all([long, stream()]);
   expect(await read(ctx)).toBe(shortOnes + 1);
 });
+
+test('inside a transaction, the context’s own database throws and does not wait', async () => {
+  const { ctx } = await openTown();
+  const read = ({ db }) => db.selectFrom('secrets').select('name').execute();
+  await expect(ctx.transact(tx => read(tx).then(() => read(ctx)))).rejects.toThrow('not ctx.db');
+  await expect(ctx.transact(() => ctx.transact(read))).rejects.toThrow('not ctx.transact');
+  const [inside, beside] = await Promise.all([ctx.transact(read), read(ctx)]);
+  expect(beside).toEqual(inside);
+});
