@@ -2,7 +2,7 @@ import { messageWritten } from '../chat/messages';
 import type { Api } from '../http/api';
 import { serveQuestion } from '../notifications/questions';
 import { expiryNears } from '../posts/expiry-warning';
-import { postChanged } from '../posts/lifecycle';
+import { eachChange, postsChanged } from '../posts/lifecycle';
 import { askOwner, checkReplies, watchFirstReply, watchTimeToChoose } from './ask-owner';
 import { askIfCollected } from './collected';
 import { askStillThere } from './still-there';
@@ -15,6 +15,6 @@ export function registerFollowUps(api: Api): void {
 
   events.on(expiryNears, ({ ownerId }, tx) => askOwner(tx, ownerId));
   events.on(messageWritten, watchFirstReply);
-  events.on(postChanged, watchTimeToChoose);
+  events.on(postsChanged, eachChange(watchTimeToChoose));
   jobs.register(checkReplies);
 }

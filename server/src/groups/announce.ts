@@ -4,7 +4,7 @@ import { notifyAll } from '../notifications/notify';
 import type { Context } from '../platform/context';
 import { defineJob } from '../platform/jobs';
 import type { Tx } from '../platform/transaction';
-import { postChanged } from '../posts/lifecycle';
+import { eachChange, postsChanged } from '../posts/lifecycle';
 import { postListedFor } from '../visibility/posts';
 import { isActiveUser } from '../visibility/people';
 
@@ -61,10 +61,13 @@ const postArrived = defineJob<Arrival>({
 });
 
 export function announceGroupPosts(ctx: Context): void {
-  ctx.events.on(postChanged, async ({ before, after }, tx) => {
-    if (!before && after.groupId) {
-      await tx.enqueue(postArrived, { postId: after.id, postSeq: after.seq });
-    }
-  });
+  ctx.events.on(
+    postsChanged,
+    eachChange(async ({ before, after }, tx) => {
+      if (!before && after.groupId) {
+        await tx.enqueue(postArrived, { postId: after.id, postSeq: after.seq });
+      }
+    }),
+  );
   ctx.jobs.register(postArrived);
 }

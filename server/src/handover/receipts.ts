@@ -3,7 +3,7 @@ import type { PostRow } from '../db/tables/posts';
 import { notify } from '../notifications/notify';
 import { takeBack } from '../notifications/take-back';
 import type { Tx } from '../platform/transaction';
-import { alters, type PostUpdate } from '../posts/lifecycle';
+import { alters, updatesAmong, type PostChange } from '../posts/lifecycle';
 import { idsOf } from '../posts/queries';
 import { noteInChats } from './line';
 import type { Several } from './several';
@@ -42,7 +42,8 @@ export async function dropReceipts(tx: Tx, posts: PostRow[]): Promise<void> {
   await takeBack(tx, { postId: idsOf(dropped), kind: 'gotIt' });
 }
 
-export async function dropAnsweredReceipts(updates: PostUpdate[], tx: Tx): Promise<void> {
+export async function dropAnsweredReceipts(changes: PostChange[], tx: Tx): Promise<void> {
+  const updates = updatesAmong(changes);
   const answered = updates.filter(alters(['status', 'reservedForId'])).map(({ after }) => after);
   await dropReceipts(tx, answered);
 }

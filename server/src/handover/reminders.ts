@@ -7,7 +7,7 @@ import { notify } from '../notifications/notify';
 import { takeBack } from '../notifications/take-back';
 import { defineJob, inTransaction } from '../platform/jobs';
 import type { Scope, Tx } from '../platform/transaction';
-import { alters, type PostUpdate } from '../posts/lifecycle';
+import { alters, updatesAmong, type PostChange, type PostUpdate } from '../posts/lifecycle';
 import { idsOf } from '../posts/queries';
 import { chatWithChosen } from './line';
 
@@ -56,7 +56,8 @@ async function leavePickups(tx: Tx, postIds: string[]): Promise<void> {
 }
 
 /** Files each reserved post under its pickup, which has one reminder and one check. */
-export async function planReminders(updates: PostUpdate[], tx: Tx): Promise<void> {
+export async function planReminders(changes: PostChange[], tx: Tx): Promise<void> {
+  const updates = updatesAmong(changes);
   const moved = updates.filter(alters(['status', 'reservedForId', 'pickupAt']));
   await leavePickups(
     tx,

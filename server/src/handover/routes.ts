@@ -2,7 +2,7 @@ import { ApiError, LIMITS } from '@giveaway/core';
 import { showConversation } from '../chat/conversation-view';
 import { messageWritten } from '../chat/messages';
 import type { Api } from '../http/api';
-import { postChanged, postsUpdated } from '../posts/lifecycle';
+import { eachChange, postsChanged } from '../posts/lifecycle';
 import { ownPost, showPost, toPost, visiblePost } from '../posts/queries';
 import { accountDeleted, userBlocked, userSuspended } from '../safety/events';
 import { choiceDue, planChoice } from './choosing';
@@ -48,9 +48,9 @@ function registerLine({ ctx, route }: Api): void {
   );
 
   ctx.events.on(messageWritten, followMessage);
-  ctx.events.on(postsUpdated, tellAskers);
-  ctx.events.on(postChanged, planChoice);
-  ctx.events.on(postChanged, leaveOfferedLines);
+  ctx.events.on(postsChanged, tellAskers);
+  ctx.events.on(postsChanged, eachChange(planChoice));
+  ctx.events.on(postsChanged, eachChange(leaveOfferedLines));
   ctx.jobs.register(newsOwed, choiceDue);
 }
 
@@ -128,8 +128,8 @@ function registerPickups({ ctx, route }: Api): void {
     return OK;
   });
 
-  ctx.events.on(postsUpdated, planReminders);
-  ctx.events.on(postsUpdated, dropAnsweredReceipts);
+  ctx.events.on(postsChanged, planReminders);
+  ctx.events.on(postsChanged, dropAnsweredReceipts);
   ctx.jobs.register(reminderDue);
 }
 

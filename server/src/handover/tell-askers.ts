@@ -7,7 +7,7 @@ import { standingOf, type PostState } from '../chat/standing';
 import type { ConversationRow } from '../db/tables/chat';
 import { defineJob, inTransaction } from '../platform/jobs';
 import type { Tx } from '../platform/transaction';
-import { alters, type PostUpdate } from '../posts/lifecycle';
+import { alters, updatesAmong, type PostChange, type PostUpdate } from '../posts/lifecycle';
 import { idsOf } from '../posts/queries';
 import type { Condition } from '../visibility/people';
 import { replyState } from './line';
@@ -179,7 +179,8 @@ async function oweNews(tx: Tx, alike: [PostUpdate, ...PostUpdate[]]): Promise<bo
 }
 
 /** Nobody is left waiting: whatever changed a post, all in line hear what it means for them. */
-export async function tellAskers(updates: PostUpdate[], tx: Tx): Promise<void> {
+export async function tellAskers(changes: PostChange[], tx: Tx): Promise<void> {
+  const updates = updatesAmong(changes);
   const moved = updates.filter(alters(['status', 'listed', 'reservedForId', 'pickupAt']));
   await tellChosen(tx, moved);
 

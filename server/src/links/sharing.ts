@@ -3,7 +3,7 @@ import { ApiError, LIMITS } from '@giveaway/core';
 import type { PostRow } from '../db/tables/posts';
 import type { Several } from '../handover/several';
 import type { Scope, Tx } from '../platform/transaction';
-import type { PostUpdate } from '../posts/lifecycle';
+import type { PostChange } from '../posts/lifecycle';
 import { hasEnded, idsOf } from '../posts/queries';
 
 const TOKEN_BYTES = 16;
@@ -53,6 +53,6 @@ export async function unshare(tx: Tx, posts: PostRow[]): Promise<void> {
     .execute();
 }
 
-export function endWithPosts(updates: PostUpdate[], tx: Tx): Promise<void> {
-  return unshare(tx, updates.map(({ after }) => after).filter(hasEnded));
+export function endWithPosts(changes: PostChange[], tx: Tx): Promise<void> {
+  return unshare(tx, changes.map(({ after }) => after).filter(hasEnded));
 }

@@ -1,6 +1,6 @@
 import { onParting } from '../groups/parting';
 import type { Api } from '../http/api';
-import { postChanged } from '../posts/lifecycle';
+import { eachChange, postsChanged } from '../posts/lifecycle';
 import { listLoans, listTakenDays, ownLoan, showLoan } from './queries';
 import { requestLoan } from './request';
 import { followPost, reportOverdue } from './running';
@@ -32,7 +32,7 @@ export function registerLoans({ ctx, route }: Api): void {
     );
   }
 
-  ctx.events.on(postChanged, followPost);
+  ctx.events.on(postsChanged, eachChange(followPost));
   onParting(ctx, (tx, parting) => tx.start(cancelUnstarted, parting));
   ctx.jobs.register(cancelUnstarted, reportOverdue);
 }

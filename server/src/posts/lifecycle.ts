@@ -1,5 +1,5 @@
 import { DAY_MS, LIMITS } from '@giveaway/core';
-import type { Updateable } from 'kysely';
+import type { UpdateObject } from 'kysely';
 import { flag } from '../db/columns';
 import type { Tables } from '../db/database';
 import type { PostRow } from '../db/tables/posts';
@@ -22,8 +22,17 @@ export interface PostChange {
   edited?: boolean;
 }
 
-/** Event, for every write to a post: publishing, edits, any change of status, expiry, renewal. */
-export const postChanged = signal<PostChange>('post.changed');
+/** Event, once for all that a step wrote to posts: publishing, edits, status, expiry, renewal. */
+export const postsChanged = signal<PostChange[]>('posts.changed');
+
+/** For a listener to `postsChanged` that takes one post at a time. */
+export function eachChange(
+  follow: (change: PostChange, tx: Tx) => Promise<void>,
+): (changes: PostChange[], tx: Tx) => Promise<void> {
+  return async (changes, tx) => {
+    for (const change of changes) await follow(change, tx);
+  };
+}
 
 interface Cause {
   /** The person whom it was reserved for has stepped back. */
@@ -32,17 +41,16 @@ interface Cause {
 
 export type PostUpdate = Required<PostChange> & Cause;
 
-/**
- * Event, ahead of `postChanged`: all that one step wrote to existing posts. Its listeners need no
- * more statements for thirty things than for one.
- */
-export const postsUpdated = signal<PostUpdate[]>('posts.updated');
+/** Leaves out posts that were just published. */
+export function updatesAmong(changes: PostChange[]): PostUpdate[] {
+  return changes.filter((change): change is PostUpdate => !!change.before);
+}
 
 export function alters(facts: (keyof PostRow)[]): (update: PostUpdate) => boolean {
   return ({ before, after }) => facts.some(fact => before[fact] !== after[fact]);
 }
 
-type Changes = Updateable<Tables['posts']>;
+type Changes = Partial<Omit<PostRow, 'seq'>> & Pick<UpdateObject<Tables, 'posts'>, 'seq'>;
 
 const OUT_OF_LINE = { waitingSince: null, lifeLeft: null };
 
@@ -53,19 +61,18 @@ export async function changePosts(
   changesOf: (post: PostRow) => Changes | Promise<Changes>,
   cause?: Cause,
 ): Promise<PostRow[]> {
-  const updates: PostUpdate[] = [];
+  const changes: PostChange[] = [];
   for (const post of posts)
-    updates.push({ ...cause, ...(await write(tx, post, await changesOf(post))) });
-  await tx.emit(postsUpdated, updates);
-  for (const update of updates) await tx.emit(postChanged, update);
-  return updates.map(update => update.after);
+    changes.push({ ...cause, ...(await write(tx, post, await changesOf(post))) });
+  if (changes.length > 0) await tx.emit(postsChanged, changes);
+  return changes.map(change => change.after);
 }
 
 export async function changePost(tx: Tx, post: PostRow, changes: Changes): Promise<PostRow> {
   return found((await changePosts(tx, [post], () => changes))[0]);
 }
 
-async function write(tx: Tx, post: PostRow, changes: Changes): Promise<PostUpdate> {
+async function write(tx: Tx, post: PostRow, changes: Changes): Promise<PostChange> {
   // An earlier step of this transaction may have freed the slot that it waited for.
   const before = post.waitingSince === null ? post : await postById(tx, post.id);
   const { status = before.status, expiresAt = before.expiresAt } = changes;
@@ -81,6 +88,7 @@ async function write(tx: Tx, post: PostRow, changes: Changes): Promise<PostUpdat
     .where('seq', '=', before.seq)
     .returningAll()
     .executeTakeFirstOrThrow();
+  if (before.status === 'waiting' && listed) return { after };
   return { before, after, edited: changes.editedAt !== undefined };
 }
 
@@ -163,4 +171,13 @@ export async function deletePost(tx: Tx, post: PostRow): Promise<PostRow> {
     exactLat: post.approxLat,
     exactLng: post.approxLng,
   });
+}
+
+/** Forwarded from `postsChanged`, for listeners that have yet to move to it. */
+export const postChanged = signal<PostChange>('post.changed');
+export const postsUpdated = signal<PostUpdate[]>('posts.updated');
+
+export async function forwardChanges(changes: PostChange[], tx: Tx): Promise<void> {
+  await tx.emit(postsUpdated, updatesAmong(changes));
+  for (const change of changes) await tx.emit(postChanged, change);
 }

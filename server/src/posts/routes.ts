@@ -1,7 +1,7 @@
 import { ApiError } from '@giveaway/core';
 import type { Api } from '../http/api';
 import { sweepExpiry } from './expiry';
-import { deletePost, postsUpdated } from './lifecycle';
+import { deletePost, forwardChanges, postsChanged } from './lifecycle';
 import { listMyPosts } from './mine';
 import { ownPost, showPost } from './queries';
 import { followSlots, renewPost } from './slots';
@@ -36,6 +36,7 @@ export function registerPosts({ ctx, route }: Api): void {
     return { ok: true } as const;
   });
 
-  ctx.events.on(postsUpdated, followSlots);
+  ctx.events.on(postsChanged, followSlots);
+  ctx.events.on(postsChanged, forwardChanges);
   ctx.jobs.register(sweepExpiry);
 }

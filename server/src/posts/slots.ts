@@ -12,8 +12,8 @@ import {
   freeSlots,
   isInAudience,
   POST_LIFE_MS,
-  postChanged,
-  type PostUpdate,
+  updatesAmong,
+  type PostChange,
 } from './lifecycle';
 import { IN_LINE_ORDER, postIsWaiting, postTakesSlot } from './queries';
 
@@ -21,26 +21,17 @@ import { IN_LINE_ORDER, postIsWaiting, postTakesSlot } from './queries';
 const postMayGoOut: Condition = sql`(${postIsWaiting} and ${inAudience(sql.ref('posts.ownerId'))})`;
 
 /** It goes to the top of the feed, and every listener meets it as a post that was just published. */
-async function publishWaiting(tx: Tx, { id, chooseAt }: PostRow): Promise<void> {
+async function publishWaiting(tx: Tx, post: PostRow): Promise<void> {
   const now = tx.now();
-  const after = await tx.db
-    .updateTable('posts')
-    .set({
-      seq: nextPostSeq(tx.engine),
-      status: 'active',
-      listed: 1,
-      waitingSince: null,
-      lifeLeft: null,
-      chooseAt: chooseAt !== null && chooseAt > now ? chooseAt : null,
-      createdAt: now,
-      editedAt: now,
-      expiresAt: now + POST_LIFE_MS,
-    })
-    .where('id', '=', id)
-    .returningAll()
-    .executeTakeFirstOrThrow();
-  await tx.emit(postChanged, { after });
-  await notify(tx, { userId: after.ownerId, kind: 'published', postId: id });
+  await changePost(tx, post, {
+    seq: nextPostSeq(tx.engine),
+    status: 'active',
+    chooseAt: post.chooseAt !== null && post.chooseAt > now ? post.chooseAt : null,
+    createdAt: now,
+    editedAt: now,
+    expiresAt: now + POST_LIFE_MS,
+  });
+  await notify(tx, { userId: post.ownerId, kind: 'published', postId: post.id });
 }
 
 /** Gives the owner's free slots to their waiting posts, and says how many are left over. */
@@ -62,7 +53,8 @@ export async function fillSlots(tx: Tx, ownerId: string): Promise<number> {
   return free - next.length;
 }
 
-export async function followSlots(updates: PostUpdate[], tx: Tx): Promise<void> {
+export async function followSlots(changes: PostChange[], tx: Tx): Promise<void> {
+  const updates = updatesAmong(changes);
   const outOfLine = updates.filter(
     ({ before, after }) => before.waitingSince && !after.waitingSince,
   );

@@ -18,7 +18,7 @@ import { isRecent } from '../platform/clock';
 import { isRepeat } from '../platform/records';
 import type { Tx } from '../platform/transaction';
 import { wideVocabulary } from '../words/wide-vocabulary';
-import { changePost, isInAudience, POST_LIFE_MS, postChanged } from './lifecycle';
+import { changePost, isInAudience, POST_LIFE_MS, postsChanged } from './lifecycle';
 import { placeColumns } from '../location/post-place';
 import type { Onlooker } from './queries';
 import { mustWait } from './slots';
@@ -112,7 +112,7 @@ export async function createPost(
     })
     .returningAll()
     .executeTakeFirstOrThrow();
-  if (!waits) await tx.emit(postChanged, { after: post });
+  if (!waits) await tx.emit(postsChanged, [{ after: post }]);
   return post;
 }
 

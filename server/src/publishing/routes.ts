@@ -1,6 +1,6 @@
 import { saveWantedAlert } from '../alerts/write';
 import type { Api } from '../http/api';
-import { postChanged } from '../posts/lifecycle';
+import { eachChange, postsChanged } from '../posts/lifecycle';
 import { selectPosts, toPost } from '../posts/queries';
 import { createPost } from '../posts/write';
 import { offerToSeekers } from './offer';
@@ -19,7 +19,10 @@ export function registerPublishing({ ctx, route }: Api): void {
     }),
   );
 
-  ctx.events.on(postChanged, async ({ before, after }, tx) => {
-    if (!before && after.offerTo) await offerToSeekers(tx, after, JSON.parse(after.offerTo));
-  });
+  ctx.events.on(
+    postsChanged,
+    eachChange(async ({ before, after }, tx) => {
+      if (!before && after.offerTo) await offerToSeekers(tx, after, JSON.parse(after.offerTo));
+    }),
+  );
 }

@@ -1,6 +1,6 @@
 import { DAY_MS } from '@giveaway/core';
 import type { Api } from '../http/api';
-import { postChanged } from '../posts/lifecycle';
+import { eachChange, postsChanged } from '../posts/lifecycle';
 import { forgetWords, scheduleForgetWords } from './forget-words';
 import { match, readText, searchQuery } from './matcher';
 import { followPost, reindexPosts } from './post-index';
@@ -16,9 +16,10 @@ function warmUp(): void {
 export async function registerSearch({ ctx }: Api): Promise<void> {
   // Loading the vocabulary takes a fifth of a second, which the first search should not wait for.
   setTimeout(warmUp, WARM_UP_DELAY_MS).unref();
-  ctx.events.on(postChanged, followPost);
-  ctx.events.on(postChanged, async ({ after }, tx) => {
-    if (after.status === 'deleted') await scheduleForgetWords(tx, DAY_MS);
+  ctx.events.on(postsChanged, eachChange(followPost));
+  ctx.events.on(postsChanged, async (changes, tx) => {
+    if (changes.some(({ after }) => after.status === 'deleted'))
+      await scheduleForgetWords(tx, DAY_MS);
   });
   ctx.jobs.register(forgetWords, reindexPosts);
   await reindexIfOutdated(ctx, 'posts', reindexPosts);

@@ -3,7 +3,13 @@ import { flag } from '../db/columns';
 import type { PostRow } from '../db/tables/posts';
 import type { SwapRow } from '../db/tables/sharing';
 import type { Tx } from '../platform/transaction';
-import { changePost, returnToActive, type PostUpdate } from '../posts/lifecycle';
+import {
+  changePost,
+  returnToActive,
+  updatesAmong,
+  type PostChange,
+  type PostUpdate,
+} from '../posts/lifecycle';
 import { hasEnded, postById } from '../posts/queries';
 import { changeSwap, endPending, quietly, tell } from './outcomes';
 
@@ -104,7 +110,8 @@ async function followHalf(
 }
 
 /** Keeps swaps in step with their posts. */
-export async function followPosts(updates: PostUpdate[], tx: Tx): Promise<void> {
+export async function followPosts(changes: PostChange[], tx: Tx): Promise<void> {
+  const updates = updatesAmong(changes);
   const moved = updates.filter(({ before, after }) => before.reservedForId || hasEnded(after));
   if (moved.length === 0) return;
   const postIds = moved.map(({ after }) => after.id);

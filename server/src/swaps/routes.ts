@@ -1,6 +1,6 @@
 import { onParting } from '../groups/parting';
 import type { Api } from '../http/api';
-import { postsUpdated } from '../posts/lifecycle';
+import { postsChanged } from '../posts/lifecycle';
 import { followPosts } from './halves';
 import { endPending } from './outcomes';
 import { acceptSwap, declineSwap, proposeSwap, withdrawSwap } from './proposals';
@@ -32,7 +32,7 @@ export function registerSwaps({ ctx, route }: Api): void {
     );
   }
 
-  ctx.events.on(postsUpdated, followPosts);
+  ctx.events.on(postsChanged, followPosts);
   onParting(ctx, (tx, parting) => tx.start(endPending, parting));
   ctx.jobs.register(endPending);
 }
