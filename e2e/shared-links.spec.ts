@@ -41,6 +41,8 @@ test('a shared link leads a stranger through sign-in and setup to a sent message
   await expect(page.getByRole('img', { name: 'Brass lamp' })).toHaveJSProperty('naturalWidth', 64);
   await expectAccessible(page);
   await page.getByRole('link', { name: /^I’d like this/ }).click();
+  await expect(page.getByRole('img', { name: 'Brass lamp' })).toHaveJSProperty('naturalWidth', 64);
+  await expect(shown(page, /^Sign in to ask for it/)).toBeVisible();
   await askForCode(page, 'ben@example.org');
   await enterCode(page, town, 'ben@example.org');
   await finishSetup(page, 'Ben');
@@ -52,6 +54,9 @@ test('a shared link leads a stranger through sign-in and setup to a sent message
     )
     .toEqual(['Ben']);
 
+  const [reply] = (await giver.call('replies', { params: post })).items;
+  await giver.call('reservePost', { params: post, body: { userId: reply.user.id } });
+  await owner.reload();
   await button(owner, 'Share').click();
   await button(owner, 'Switch off the link').click();
   await expect(shown(owner, 'The link is switched off')).toBeVisible();
@@ -80,6 +85,14 @@ test('a clear-out is shared as one link, which leads its owner to the post', asy
   await expectAccessible(page);
   await page.getByRole('link', { name: /Wool rug/ }).click();
   await expect(button(page, 'Edit')).toBeVisible();
+
+  await button(page, 'Share').click();
+  await button(page, 'Make a link').click();
+  await expect(button(page, 'Switch off the link')).toBeVisible();
+  await button(page, 'Switch off').click();
+  await page.getByRole('dialog').getByRole('button', { name: 'Switch off' }).click();
+  await expect(shown(page, 'The link is switched off')).toBeVisible();
+  expect((await giver.call('myLinks')).items).toMatchObject([{ posts: [{ title: 'Wool rug' }] }]);
 });
 
 test('a link to a group post offers to join only if it names the group', async ({

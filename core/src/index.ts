@@ -4,6 +4,7 @@ export * from './api/chat';
 export * from './api/groups';
 export * from './api/handover';
 export * from './api/identity';
+export * from './api/links';
 export * from './api/loans';
 export * from './api/map';
 export * from './api/moderation';

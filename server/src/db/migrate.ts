@@ -24,6 +24,7 @@ import { extendDeals } from './migrations/22-deals';
 import { createPostLinks } from './migrations/23-post-links';
 import { prioritiseJobs } from './migrations/24-jobs';
 import { addDigests } from './migrations/27-digests';
+import { addLinksAndTurns } from './migrations/28-links-and-turns';
 import { assertNotNewer } from './newer-data';
 
 /** A released migration never changes; add a new one below it. */
@@ -52,6 +53,7 @@ const steps = {
   '23-post-links': createPostLinks,
   '24-jobs': prioritiseJobs,
   '27-digests': addDigests,
+  '28-links-and-turns': addLinksAndTurns,
 };
 
 export async function migrate<Tables>(db: Kysely<Tables>, engine: Engine): Promise<void> {

@@ -38,13 +38,17 @@ export function sendPage(reply: FastifyReply, page: HtmlPage): FastifyReply {
   return reply.type('text/html; charset=utf-8').header('vary', 'accept-language')
     .send(`<!doctype html>
 <html lang="${page.locale}">
+<head>
 <meta charset="utf-8">
 <meta name="viewport" content="width=device-width, initial-scale=1">
 <title>${escapeHtml(page.title)} – ${name}</title>
 <meta property="og:site_name" content="${name}">
 <link rel="icon" href="/icon.svg">
 <style>${STYLE}</style>${page.head ?? ''}
+</head>
+<body>
 <header><a href="/"><img src="/icon.svg" alt="" width="28" height="28">${name}</a></header>
 ${page.body}
+</body>
 </html>`);
 }

@@ -1,8 +1,7 @@
 import type { Locale } from '@giveaway/core';
 import escapeHtml from 'escape-html';
 import type { HtmlPage } from '../http/html-page';
-import { photoKeysOf } from '../photos/keys';
-import type { ShownPost } from './shown-posts';
+import { photoPathOf, type ShownPost } from './shown-posts';
 import { LINK_TEXTS, type LinkTexts } from './texts';
 
 const STYLE = `<style>
@@ -22,17 +21,16 @@ li .button { min-height: 44px; font-size: 0.875rem; }
 const EAGER_PHOTOS = 4;
 
 interface Shared {
+  token: string;
   url: string;
   posts: [ShownPost, ...ShownPost[]];
   town?: string;
 }
 
-const hasPhoto = (post: ShownPost): boolean => photoKeysOf(post).length > 0;
-
-function photoOf(url: string, post: ShownPost, position = 0): string {
-  if (!hasPhoto(post)) return '';
+function photoOf(token: string, post: ShownPost, position = 0): string {
+  const source = photoPathOf(token, post);
+  if (!source) return '';
   const loading = position < EAGER_PHOTOS ? 'eager' : 'lazy';
-  const source = `${new URL(url).pathname}/${post.id}`;
   return `<img loading="${loading}" src="${source}" alt="${escapeHtml(post.title)}">`;
 }
 
@@ -40,14 +38,15 @@ function stateOf(texts: LinkTexts, { status, type }: ShownPost): string {
   return status === 'reserved' ? texts.reserved : texts.types[type];
 }
 
-function actionOf(texts: LinkTexts, { id, status, type, title }: ShownPost): string {
+/** The token lets the app show the thing before sign-in. */
+function actionOf(texts: LinkTexts, token: string, { id, status, type, title }: ShownPost): string {
   const label = status === 'reserved' ? texts.joinLine : texts.actions[type];
-  return `<a class="button" href="/posts/${id}/ask" aria-label="${label}: ${escapeHtml(title)}">${label}</a>`;
+  return `<a class="button" href="/posts/${id}/ask?link=${token}" aria-label="${label}: ${escapeHtml(title)}">${label}</a>`;
 }
 
 /** What messengers show in place of the link. */
-function previewOf({ url, posts }: Shared, title: string, description: string): string {
-  const cover = posts.find(hasPhoto);
+function previewOf({ token, url, posts }: Shared, title: string, description: string): string {
+  const cover = posts.find(post => photoPathOf(token, post));
   const image = cover && `${url}/${cover.id}`;
   return Object.entries({ type: 'website', url, title, description, image })
     .filter(([, content]) => content)
@@ -57,7 +56,7 @@ function previewOf({ url, posts }: Shared, title: string, description: string): 
 }
 
 export function sharedPage(shared: Shared, locale: Locale): HtmlPage {
-  const { url, posts, town } = shared;
+  const { token, posts, town } = shared;
   const texts = LINK_TEXTS[locale];
   const only = posts.length === 1 ? posts[0] : undefined;
   const title = only?.title ?? texts.several(posts.length);
@@ -66,10 +65,10 @@ export function sharedPage(shared: Shared, locale: Locale): HtmlPage {
     .join(' · ');
   const heading = `<h1 dir="auto">${escapeHtml(title)}</h1><p class="facts">${escapeHtml(facts)}</p>`;
   const card = (post: ShownPost, position: number): string =>
-    `<li>${photoOf(url, post, position)}<h2 dir="auto">${escapeHtml(post.title)}</h2>
-<p class="facts">${stateOf(texts, post)}</p>${actionOf(texts, post)}</li>`;
+    `<li>${photoOf(token, post, position)}<h2 dir="auto">${escapeHtml(post.title)}</h2>
+<p class="facts">${stateOf(texts, post)}</p>${actionOf(texts, token, post)}</li>`;
   const content = only
-    ? photoOf(url, only) + heading + actionOf(texts, only)
+    ? photoOf(token, only) + heading + actionOf(texts, token, only)
     : `${heading}<ul>${posts.map(card).join('')}</ul>`;
   return {
     locale,

@@ -5,13 +5,13 @@ import { approxPointOf } from '../location/post-place';
 import { TownList } from '../map/town-list';
 import { photoKeysOf } from '../photos/keys';
 import { builtPath } from '../platform/paths';
-import { found } from '../platform/records';
+import { found, isoTime } from '../platform/records';
 import { postsUpdated } from '../posts/lifecycle';
-import { ownPost } from '../posts/queries';
+import { idsOf, ownPost } from '../posts/queries';
 import { nearestTown } from './nearest-town';
 import { gonePage, sharedPage } from './page';
-import { endWithPosts, linksOf, share, unshare } from './sharing';
-import { shownPosts } from './shown-posts';
+import { endWithPosts, linksOf, share, switchOff, unshare } from './sharing';
+import { photoPathOf, shownPost, shownPosts } from './shown-posts';
 
 /** Nothing may keep a page or photo after its link is switched off. */
 const UNKEPT = { 'cache-control': 'private, no-store', 'x-robots-tag': 'noindex, nofollow' };
@@ -25,17 +25,34 @@ export function registerLinks({ ctx, fastify, route }: Api): void {
   fastify.addHook('onClose', async () => towns?.close());
 
   route('sharePost', ({ viewer, params, body }) =>
-    ctx.transact(async tx => ({
-      url: urlOf(await share(tx, await Several.own(tx, viewer.id, params.id, body.also))),
-    })),
+    ctx.transact(async tx => {
+      const { id, token } = await share(tx, await Several.own(tx, viewer.id, params.id, body.also));
+      return { id, url: urlOf(token) };
+    }),
   );
   route('unsharePost', async ({ viewer, params }) => {
     await ctx.transact(async tx => unshare(tx, [await ownPost(tx, viewer.id, params.id)]));
     return { url: null };
   });
   route('mySharedPosts', async ({ viewer }) => ({
-    postIds: [...new Set((await linksOf(ctx, viewer.id)).map(link => link.postId))],
+    postIds: [...new Set((await linksOf(ctx, viewer.id)).flatMap(link => idsOf(link.posts)))],
   }));
+  route('myLinks', async ({ viewer }) => ({
+    items: (await linksOf(ctx, viewer.id)).map(link => ({
+      ...link,
+      url: urlOf(link.token),
+      createdAt: isoTime(link.createdAt),
+    })),
+    nextCursor: null,
+  }));
+  route('deleteLink', async ({ viewer, params }) => {
+    await ctx.transact(tx => switchOff(tx, viewer.id, params.id));
+    return { ok: true } as const;
+  });
+  route('sharedPost', async ({ params: { token, id } }) => {
+    const post = await shownPost(ctx, token, id);
+    return { ...post, photoPath: photoPathOf(token, post) };
+  });
   ctx.events.on(postsUpdated, endWithPosts);
 
   const hidden = { schema: { hide: true } };
@@ -50,7 +67,7 @@ export function registerLinks({ ctx, fastify, route }: Api): void {
     const locale = askedLocale(request) ?? first.ownerLocale;
     return sendPage(
       reply,
-      sharedPage({ url: urlOf(token), posts: [first, ...others], town }, locale),
+      sharedPage({ token, url: urlOf(token), posts: [first, ...others], town }, locale),
     );
   });
 
@@ -58,9 +75,7 @@ export function registerLinks({ ctx, fastify, route }: Api): void {
     '/s/:token/:postId(^[\\da-f-]{36}$)',
     hidden,
     async ({ params }, reply) => {
-      const post = found(
-        (await shownPosts(ctx, params.token)).find(({ id }) => id === params.postId),
-      );
+      const post = await shownPost(ctx, params.token, params.postId);
       const jpeg = found(await ctx.photos.get(found(photoKeysOf(post)[0]), 'thumb'));
       // Messengers on the web show the preview's photo in a page of their own.
       return reply

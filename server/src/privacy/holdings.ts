@@ -39,9 +39,10 @@ export const HOLDINGS: Holding[] = [
     table: 'posts', by: ['ownerId'], mentions: ['reservedForId'], erase: erasePosts, paged: true,
     exported: ['id', 'type', 'title', 'description', 'category', 'photoKeys', 'exactLat', 'exactLng',
       'approxLat', 'approxLng', 'wantsInExchange', 'maxLendDays', 'groupId', 'status', 'reservedForId',
-      'pickupAt', 'chooseAt', 'waitingSince', 'offerTo', 'createdAt', 'expiresAt'],
+      'pickupAt', 'chooseAt', 'goBy', 'waitingSince', 'offerTo', 'createdAt', 'expiresAt'],
   }),
-  holding({ table: 'postLinks', by: ['ownerId'], erase: 'delete', exported: ['postId', 'token', 'createdAt'] }),
+  holding({ table: 'linkPosts', by: ['ownerId'], erase: 'delete', exported: ['linkId', 'postId'] }),
+  holding({ table: 'links', by: ['ownerId'], erase: 'delete', exported: ['id', 'token', 'createdAt'] }),
   // Their own matches went with their alerts.
   holding({
     table: 'matches', by: ['userId'], erase: eraseMatchesOfPosts, paged: true,

@@ -56,6 +56,7 @@ test('only these routes are open to someone who is signed out', () => {
       'openApi',
       'requestCode',
       'searchTowns',
+      'sharedPost',
       'signInNonce',
       'signInProviders',
       'signInWithProvider',

@@ -1,30 +1,36 @@
+import type { PublicLink as Link } from '@giveaway/core';
 import type { ReactElement } from 'react';
-import { useMutation } from '@tanstack/react-query';
 import { Button, InlineError, Text, toast } from '..';
 import { useT } from '../../libs/i18n';
-import { api, invalidate, useApiMutation, useApiQuery } from '../../services/api';
+import { useApiMutation } from '../../services/api';
+import { LinkList } from './LinkList';
 import { SendLink } from './SendLink';
 
 interface PublicLinkProps {
   postIds: string[];
+  /** The links to list. One of them may show just these posts. */
+  links: Link[];
   message: string;
   onDone: () => void;
 }
 
 /** Says what a public link to my posts reveals, and only then makes it. */
-export function PublicLink({ postIds, message, onDone }: PublicLinkProps): ReactElement {
+export function PublicLink({ postIds, links, message, onDone }: PublicLinkProps): ReactElement {
   const t = useT();
   const [id, ...also] = postIds;
-  const { data } = useApiQuery('mySharedPosts');
-  const sharedIds = postIds.filter(postId => data?.postIds.includes(postId));
-  const make = useApiMutation('sharePost', { invalidates: ['mySharedPosts'] });
-  const switchOff = useMutation({
-    mutationFn: () => Promise.all(sharedIds.map(id => api('unsharePost', { params: { id } }))),
+  const make = useApiMutation('sharePost', { invalidates: ['myLinks'] });
+  const link =
+    make.data ??
+    links.find(
+      ({ posts }) =>
+        posts.length === postIds.length && posts.every(post => postIds.includes(post.id)),
+    );
+  const switchOff = useApiMutation('deleteLink', {
+    invalidates: ['myLinks'],
     onSuccess() {
       toast(t('share.switchedOff'));
       onDone();
     },
-    onSettled: () => void invalidate('mySharedPosts'),
   });
 
   return (
@@ -32,24 +38,28 @@ export function PublicLink({ postIds, message, onDone }: PublicLinkProps): React
       <Text variant="callout">{t('share.reveals')}</Text>
       <Text variant="secondary">{t('share.ends')}</Text>
       <InlineError error={make.error ?? switchOff.error} />
-      {make.data ? (
-        <SendLink url={make.data.url} message={message} onSent={onDone} />
+      {link ? (
+        <>
+          <SendLink url={link.url} message={message} onSent={onDone} />
+          <Button
+            variant="outline"
+            label={t('share.switchOff')}
+            busy={switchOff.isPending}
+            onPress={() => switchOff.mutate({ params: { id: link.id } })}
+          />
+        </>
       ) : (
         <Button
-          label={t(sharedIds.length > 0 && also.length === 0 ? 'share.show' : 'share.make')}
+          label={t('share.make')}
           busy={make.isPending}
           disabled={!id}
           onPress={() => id && make.mutate({ params: { id }, body: { also } })}
         />
       )}
-      {sharedIds.length > 0 && (
-        <Button
-          variant="outline"
-          label={t('share.switchOff')}
-          busy={switchOff.isPending}
-          onPress={() => switchOff.mutate()}
-        />
-      )}
+      <LinkList
+        title={t('share.otherLinks')}
+        links={links.filter(other => other.id !== link?.id)}
+      />
     </>
   );
 }

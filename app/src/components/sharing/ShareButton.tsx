@@ -1,12 +1,16 @@
 import type { Post } from '@giveaway/core';
 import { useState, type ReactElement } from 'react';
 import { useT } from '../../libs/i18n';
+import { mayShare } from '../../libs/ownPost';
+import { useMe } from '../../stores/session.store';
 import { IconButton } from '../controls/IconButton';
 import { ShareSheet } from './ShareSheet';
 
-export function ShareButton({ post }: { post: Post }): ReactElement {
+export function ShareButton({ post }: { post: Post }): ReactElement | null {
   const t = useT();
   const [open, setOpen] = useState(false);
+  const mine = useMe().id === post.ownerId;
+  if (!mayShare(post, mine)) return null;
   return (
     <>
       <IconButton

@@ -1,13 +1,16 @@
 import type { Post } from '@giveaway/core';
 import { useState, type ReactElement } from 'react';
 import { useT } from '../../libs/i18n';
+import { canBeAskedFor } from '../../libs/ownPost';
 import { serverUrl, useApiQuery } from '../../services/api';
 import { useMe } from '../../stores/session.store';
 import { Text } from '../basics/Text';
 import { SwitchRow } from '../controls/Rows';
 import { Sheet } from '../overlays/Sheet';
+import { LinkList } from './LinkList';
 import { PublicLink } from './PublicLink';
 import { SendLink } from './SendLink';
+import { useLinks } from './useLinks';
 
 const linkInApp = ({ id }: Post): string => `${serverUrl()}/posts/${id}`;
 
@@ -48,15 +51,21 @@ interface ShareSheetProps {
 export function ShareSheet({ post, visible, onClose }: ShareSheetProps): ReactElement {
   const t = useT();
   const mine = useMe().id === post.ownerId;
+  const links = useLinks(post.id, mine && visible);
   const message = t(`share.messages.${post.type}`, { title: post.title });
   return (
     <Sheet visible={visible} title={t('share.label')} onClose={onClose}>
       {post.groupId ? (
         <GroupLink post={post} groupId={post.groupId} onDone={onClose} />
-      ) : mine ? (
-        <PublicLink postIds={[post.id]} message={message} onDone={onClose} />
-      ) : (
+      ) : !mine ? (
         <SendLink url={linkInApp(post)} message={message} onSent={onClose} />
+      ) : canBeAskedFor(post) ? (
+        <PublicLink postIds={[post.id]} links={links} message={message} onDone={onClose} />
+      ) : (
+        <>
+          <Text variant="callout">{t('share.notShown')}</Text>
+          <LinkList title={t('share.links')} links={links} />
+        </>
       )}
     </Sheet>
   );

@@ -1,25 +1,35 @@
-import { OFFER_TYPES, type PostType } from '@giveaway/core';
-import { useEffect, useState, type ReactElement } from 'react';
+import { isOffer, LIMITS } from '@giveaway/core';
+import { useState, type ReactElement } from 'react';
 import { View } from 'react-native';
 import { ChoiceRow, ErrorState, IconButton, Loading, MenuRow, Sheet, Text } from '../../components';
 import { useT } from '../../libs/i18n';
 import { useApiList } from '../../services/api';
+import { LinkList } from '../../components/sharing/LinkList';
 import { PublicLink } from '../../components/sharing/PublicLink';
-
-const isOffer = (type: PostType): boolean => OFFER_TYPES.some(offer => offer === type);
+import { useLinks } from '../../components/sharing/useLinks';
 
 function SeveralPosts({ onDone }: { onDone: () => void }): ReactElement {
   const t = useT();
-  const list = useApiList('myPosts', { query: { shelf: 'active' } });
+  const active = useApiList('myPosts', { query: { shelf: 'active' } });
+  const waiting = useApiList('myPosts', { query: { shelf: 'waiting' } });
+  const links = useLinks();
   const [leftOut, setLeftOut] = useState<Record<string, boolean>>({});
   const [choosing, setChoosing] = useState(false);
-  const { hasNextPage, loadMore, error } = list;
-  useEffect(() => void (error || loadMore()), [error, loadMore]);
-  if (error) return <ErrorState error={error} onRetry={list.refetch} />;
-  if (list.isPending || hasNextPage) return <Loading />;
+  const failed = [active, waiting].find(list => list.error);
+  if (failed) return <ErrorState error={failed.error} onRetry={failed.refetch} />;
+  if (active.isPending || waiting.isPending) return <Loading />;
 
-  const offers = list.items.filter(post => !post.groupId && isOffer(post.type));
-  if (offers.length === 0) return <Text>{t('share.nothing')}</Text>;
+  const offers = [...active.items, ...waiting.items]
+    .filter(post => !post.groupId && isOffer(post.type))
+    .slice(0, LIMITS.postsPerLink);
+  if (offers.length === 0) {
+    return (
+      <>
+        <Text>{t('share.nothing')}</Text>
+        <LinkList title={t('share.links')} links={links} />
+      </>
+    );
+  }
   const postIds = offers.map(post => post.id).filter(id => !leftOut[id]);
   return (
     <>
@@ -39,6 +49,7 @@ function SeveralPosts({ onDone }: { onDone: () => void }): ReactElement {
         <MenuRow
           icon="package-variant"
           label={t('share.things', { count: offers.length })}
+          hint={offers.some(post => post.waiting) ? t('share.onceOut') : undefined}
           value={t('common.choose')}
           onPress={() => setChoosing(true)}
         />
@@ -46,6 +57,7 @@ function SeveralPosts({ onDone }: { onDone: () => void }): ReactElement {
       <PublicLink
         key={postIds.join()}
         postIds={postIds}
+        links={links}
         message={t('share.messages.several')}
         onDone={onDone}
       />

@@ -37,7 +37,7 @@ export function TopBar({ post, mine, solid }: TopBarProps): ReactElement {
           onPress={() => navigation.navigate('EditPost', { postId: post.id })}
         />
       )}
-      {post.status === 'active' && !post.expired && <ShareButton post={post} />}
+      <ShareButton post={post} />
     </Row>
   );
 }

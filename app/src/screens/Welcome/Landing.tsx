@@ -1,20 +1,21 @@
-import { ApiError, appName } from '@giveaway/core';
+import { ApiError, appName, isOffer } from '@giveaway/core';
 import type { ReactElement } from 'react';
 import { ScrollView, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
-import { Banner, Button, Column, Row, Screen, Text } from '../../components';
+import { Banner, Button, Column, Photo, Row, Screen, Text } from '../../components';
 import { Logo } from '../../components/basics/Logo';
 import { useIsCramped } from '../../hooks/useIsCramped';
 import { useTown } from '../../hooks/useTown';
 import { useT } from '../../libs/i18n';
 import { makeStyles, radius, space } from '../../libs/theme';
 import { openPage } from '../../services/account/pages.service';
-import { errorText } from '../../services/api';
+import { errorText, serverUrl } from '../../services/api';
 import { canChangeServer } from '../../services/device/device.service';
 import { useSession } from '../../stores/session.store';
 import { ProviderButtons } from './ProviderButtons';
 import { ServerChoice } from './ServerChoice';
 import { StreetScene } from './StreetScene';
+import { useSharedPost } from './useSharedPost';
 
 export function Landing({ onEmail }: { onEmail: () => void }): ReactElement {
   const t = useT();
@@ -23,6 +24,7 @@ export function Landing({ onEmail }: { onEmail: () => void }): ReactElement {
   const town = useTown();
   const cramped = useIsCramped();
   const endedBy = useSession(session => session.endedBy);
+  const shared = useSharedPost();
   return (
     <Screen>
       <ScrollView
@@ -31,21 +33,26 @@ export function Landing({ onEmail }: { onEmail: () => void }): ReactElement {
         contentContainerStyle={styles.page}
       >
         <View style={[styles.hero, { minHeight: cramped ? 140 : 260 }]}>
-          <StreetScene />
+          {!shared?.photoPath && <StreetScene />}
           <Row gap="md" style={[styles.brand, { marginTop: insets.top }]}>
             <Logo size={40} />
             <Text role="heading" variant="title" style={{ flex: 1 }}>
               {appName(town?.name)}
             </Text>
           </Row>
+          {!!shared?.photoPath && (
+            <Photo uri={serverUrl() + shared.photoPath} label={shared.title} style={styles.thing} />
+          )}
         </View>
         <View style={styles.panel}>
           <Column gap="md" style={styles.content}>
             <Text variant="display" maxFontSizeMultiplier={1.4}>
-              {t('account.headline')}
+              {shared?.title ?? t('account.headline')}
             </Text>
             <Text color="muted" style={styles.pitch}>
-              {t('account.pitch')}
+              {shared
+                ? t(`share.signInWhy.${isOffer(shared.type) ? 'offer' : 'request'}`)
+                : t('account.pitch')}
             </Text>
             {endedBy && <Banner text={errorText(new ApiError(endedBy))} />}
             <Button icon="email-outline" label={t('account.withEmail')} onPress={onEmail} />
@@ -76,6 +83,13 @@ const useStyles = makeStyles(colors => ({
   page: { flexGrow: 1 },
   hero: { flexGrow: 1, overflow: 'hidden', backgroundColor: colors.soft },
   brand: { padding: space.xl },
+  thing: {
+    flexGrow: 1,
+    minHeight: 160,
+    width: '100%',
+    maxWidth: 480,
+    alignSelf: 'center',
+  },
   panel: {
     marginTop: -radius.sheet,
     borderTopLeftRadius: radius.sheet,

@@ -15,6 +15,9 @@ export function lookForOpeningLink(): void {
   if (Platform.OS === 'android') waiting = waiting.then(url => url ?? Linking.getInitialURL());
 }
 
+/** The link that will open after sign-in. */
+export const pendingLink = (): Promise<string | null> => waiting;
+
 export function forgetLink(): void {
   waiting = Promise.resolve(null);
 }

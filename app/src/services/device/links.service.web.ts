@@ -5,6 +5,8 @@ export const linkSource: Omit<LinkingOptions<object>, 'config'> = { prefixes: []
 
 export function lookForOpeningLink(): void {}
 
+export const pendingLink = async (): Promise<string | null> => location.href;
+
 export function forgetLink(): void {
   history.replaceState(history.state, '', '/');
 }

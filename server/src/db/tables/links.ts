@@ -1,4 +1,5 @@
 export interface LinkTables {
-  /** One row for each post that a public link shows. */
-  postLinks: { token: string; postId: string; ownerId: string; createdAt: number };
+  /** A public link. Its address holds the token. */
+  links: { id: string; token: string; ownerId: string; createdAt: number };
+  linkPosts: { linkId: string; postId: string; ownerId: string };
 }

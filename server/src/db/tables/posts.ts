@@ -32,6 +32,12 @@ interface PostsTable {
   reservedForId: string | null;
   pickupAt: number | null;
   chooseAt: number | null;
+  /** It ends then, and is `expiresAt` too while the post is out. */
+  goBy: number | null;
+  /** When it last came back into the feed. */
+  outSince: number | null;
+  /** While it is in line: a neighbour's Wanted post that asks for it. */
+  wantedId: string | null;
   /** Set while it is in line for a free slot. */
   waitingSince: number | null;
   /** For how long a returned post will be listed once it has a slot. */
