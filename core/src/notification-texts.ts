@@ -183,6 +183,7 @@ export function nameThings({ things }: Pick<Notification, 'things'>, locale: Loc
 }
 
 /** In the device's time zone unless one is given. */
+/** A zone that is given is also named, since its reader may live in another. */
 export function dayAndTime(iso: string, locale: Locale, timeZone?: string): string {
   return new Date(iso).toLocaleString(WORDINGS[locale].region, {
     weekday: 'short',
@@ -191,6 +192,7 @@ export function dayAndTime(iso: string, locale: Locale, timeZone?: string): stri
     hour: '2-digit',
     minute: '2-digit',
     timeZone,
+    timeZoneName: timeZone ? 'short' : undefined,
   });
 }
 

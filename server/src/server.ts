@@ -11,6 +11,8 @@ import { readSettings, SettingError, type Environment, type Settings } from './p
 const BACKLOG = 4096;
 /** Migrations and commands have none, since one of their statements may take minutes. */
 const QUERY_DEADLINE_MS = 15_000;
+/** A silent mail server is given minutes, which stopping cannot wait for. The mail goes out later. */
+const LAST_MAIL_MS = 15_000;
 
 export interface RunningServer {
   url: string;
@@ -44,7 +46,9 @@ async function start(env: Environment, replacements?: Replacements): Promise<Run
 
   async function stop(): Promise<void> {
     await fastify.close();
+    const impatience = setTimeout(() => ctx.mailer.close?.(), LAST_MAIL_MS);
     await ctx.jobs.stop();
+    clearTimeout(impatience);
     ctx.mailer.close?.();
     await ctx.bus.idle();
     await ctx.database.close();

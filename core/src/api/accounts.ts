@@ -58,6 +58,8 @@ export type NotificationPrefs = z.infer<typeof notificationPrefsSchema>;
 
 export const meSchema = personSchema.omit({ deleted: true }).extend({
   email: z.string(),
+  /** The mail server refuses this address, so no mail reaches the person. */
+  emailRefused: z.boolean(),
   /** Fuzzed like a post's place, so send a home back only when the person moves it. */
   homeLat: z.number().nullable(),
   homeLng: z.number().nullable(),
@@ -105,6 +107,22 @@ export const accountRoutes = {
     summary: 'Trade a sign-in code for a session',
     body: z.object({ email: emailAddress, code: signInCode, locale: z.enum(LOCALES).optional() }),
     response: sessionSchema,
+  },
+  requestEmailChange: {
+    method: 'POST',
+    path: '/me/email/code',
+    access: 'neighbour',
+    summary: 'Mail a code to my new address',
+    body: z.object({ email: emailAddress }),
+    response: acknowledged,
+  },
+  changeEmail: {
+    method: 'PUT',
+    path: '/me/email',
+    access: 'neighbour',
+    summary: 'Change my address with that code; the old one is told',
+    body: z.object({ email: emailAddress, code: signInCode }),
+    response: meSchema,
   },
   signOut: {
     method: 'POST',

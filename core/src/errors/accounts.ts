@@ -31,6 +31,11 @@ export const accountErrors = {
     en: 'Too many codes were requested. Please try again later, or from another network.',
     de: 'Es wurden zu viele Codes angefordert. Bitte versuch es später oder aus einem anderen Netz noch einmal.',
   },
+  email_taken: {
+    status: 409,
+    en: 'Another account has this address. Sign in with it and delete that account first, or use another address.',
+    de: 'Diese Adresse gehört zu einem anderen Konto. Melde dich damit an und lösche es zuerst, oder nimm eine andere Adresse.',
+  },
   mail_unavailable: {
     status: 503,
     en: 'The e-mail could not be sent. Please try again soon.',

@@ -11,40 +11,41 @@ import {
 } from '@giveaway/core';
 import { isRecent } from '../platform/clock';
 import type { Context } from '../platform/context';
-import { defineJob } from '../platform/jobs';
-import { MailRefused } from '../platform/mail';
+import { MailRefused } from '../platform/mail-replies';
 import type { Tx } from '../platform/transaction';
+import { deliver } from './deliver';
 import { mailboxOf, mainAddress, twinAddresses } from './mailbox';
-import { hasTriesLeft, mayAskForCode, mayGuess, type Client } from './throttles';
+import { ACCOUNT_MAILS } from './mails';
+import {
+  hasTriesLeft,
+  mayAskForCode,
+  mayGuess,
+  mayLeaveCodeUnused,
+  type Client,
+} from './throttles';
 
 /** A street party signs up behind one router. */
 const CODES_PER_CLIENT_AND_HOUR = 300;
 /** A dead mail server is reported before the app's own timeout. */
-const MAIL_DEADLINE_MS = LIMITS.requestTimeoutMs - 3000;
-
-const MAIL: Record<Locale, (code: string, app: string) => { subject: string; text: string }> = {
-  en: (code, app) => ({
-    subject: `${code} is your Giveaway code`,
-    text: `Enter this code to sign in to ${app}:\n\n${code}\n\nIt works for ${LIMITS.codeMinutes} minutes. If you did not ask for it, you can ignore this e-mail.`,
-  }),
-  de: (code, app) => ({
-    subject: `${code} ist dein Giveaway-Code`,
-    text: `Gib diesen Code ein, um dich bei ${app} anzumelden:\n\n${code}\n\nEr gilt ${LIMITS.codeMinutes} Minuten. Falls du ihn nicht angefordert hast, ignoriere diese E-Mail.`,
-  }),
-};
+const MAIL_PATIENCE_MS = LIMITS.requestTimeoutMs - 3000;
 
 interface Attempt {
   email: string;
   clientHash: string;
+  /** Who wants this to be their new address. Such a code serves only them, and signs nobody in. */
+  changerId?: string;
 }
 
 function hashesOf(
   ctx: Context,
-  email: string,
+  { email, changerId = '' }: Attempt,
   code: string,
 ): { emailHash: string; codeHash: string } {
   const address = mainAddress(email);
-  return { emailHash: ctx.keyedHash('sign-in', address), codeHash: ctx.keyedHash(address, code) };
+  return {
+    emailHash: ctx.keyedHash('sign-in', address),
+    codeHash: ctx.keyedHash(address, code + changerId),
+  };
 }
 
 async function clientIn(tx: Tx, { email, clientHash }: Attempt): Promise<Client> {
@@ -58,7 +59,12 @@ async function clientIn(tx: Tx, { email, clientHash }: Attempt): Promise<Client>
   return { clientHash, isKnown: session !== undefined };
 }
 
-async function assertMayAsk(tx: Tx, attempt: Attempt, mailboxHash: string): Promise<void> {
+async function assertMayAsk(
+  tx: Tx,
+  attempt: Attempt,
+  mailboxHash: string,
+  mailsPerDay?: number,
+): Promise<void> {
   const codes = tx.db.selectFrom('signInCodes');
   const { sent } = await codes
     .select(row => row.fn.countAll<number>().as('sent'))
@@ -70,9 +76,17 @@ async function assertMayAsk(tx: Tx, attempt: Attempt, mailboxHash: string): Prom
     .where('mailboxHash', '=', mailboxHash)
     .where(isRecent('createdAt', tx.now(), DAY_MS))
     .execute();
+  const unused = await codes
+    .select(['clientHash', 'createdAt'])
+    .where('isSpent', '=', 0)
+    .where(isRecent('createdAt', tx.now(), DAY_MS))
+    .execute();
   const client = await clientIn(tx, attempt);
-  if (sent >= CODES_PER_CLIENT_AND_HOUR || !mayAskForCode(today, client, tx.now()))
-    throw new ApiError('too_many_codes');
+  const mayAsk =
+    sent < CODES_PER_CLIENT_AND_HOUR &&
+    mayAskForCode(today, client, tx.now()) &&
+    mayLeaveCodeUnused(unused, client, mailsPerDay);
+  if (!mayAsk) throw new ApiError('too_many_codes');
 }
 
 export async function sendCode(ctx: Context, attempt: Attempt, locale: Locale): Promise<void> {
@@ -80,11 +94,11 @@ export async function sendCode(ctx: Context, attempt: Attempt, locale: Locale): 
   const code = String(randomInt(10 ** LIMITS.codeDigits)).padStart(LIMITS.codeDigits, '0');
   const hashes = {
     clientHash,
-    ...hashesOf(ctx, email, code),
+    ...hashesOf(ctx, attempt, code),
     mailboxHash: ctx.keyedHash('sign-in', mailboxOf(email)),
   };
   const { seq } = await ctx.transact(async tx => {
-    await assertMayAsk(tx, attempt, hashes.mailboxHash);
+    await assertMayAsk(tx, attempt, hashes.mailboxHash, ctx.settings.MAILS_PER_DAY);
     return tx.db
       .insertInto('signInCodes')
       .values({ ...hashes, createdAt: tx.now() })
@@ -92,8 +106,9 @@ export async function sendCode(ctx: Context, attempt: Attempt, locale: Locale): 
       .executeTakeFirstOrThrow();
   });
   try {
-    const mail = { to: email, ...MAIL[locale](code, appName(ctx.settings.TOWN_NAME)) };
-    await ctx.mailer.send(mail, MAIL_DEADLINE_MS);
+    const words = ACCOUNT_MAILS[locale][attempt.changerId ? 'newAddress' : 'signIn'];
+    const mail = { to: email, ...words(appName(ctx.settings.TOWN_NAME), code) };
+    await deliver(ctx, mail, 'essential', MAIL_PATIENCE_MS);
   } catch (cause) {
     // A refused address still counts, or the mail server could be made to refuse without end.
     if (cause instanceof MailRefused && cause.part === 'address') {
@@ -127,8 +142,8 @@ async function codeToCheck(
 
 /** Signing in spends all the codes of the address. */
 export async function spendCode(ctx: Context, attempt: Attempt, code: string): Promise<void> {
-  const { email, clientHash } = attempt;
-  const { emailHash, codeHash } = hashesOf(ctx, email, code);
+  const { clientHash } = attempt;
+  const { emailHash, codeHash } = hashesOf(ctx, attempt, code);
   // The refusal is returned, since throwing it would roll back the spent try.
   const refusal = await ctx.transact(async (tx): Promise<ErrorCode | undefined> => {
     const expected = await codeToCheck(tx, emailHash, clientHash);
@@ -156,17 +171,3 @@ export async function spendCode(ctx: Context, attempt: Attempt, code: string): P
   });
   if (refusal) throw new ApiError(refusal, 'code');
 }
-
-export const forgetOldCodes = defineJob<object>({
-  name: 'codes.forget',
-  priority: 'low',
-  every: HOUR_MS,
-  async step({ db, now }) {
-    for (const table of ['signInCodes', 'wrongCodes'] as const) {
-      await db
-        .deleteFrom(table)
-        .where(row => row.not(isRecent('createdAt', now(), DAY_MS)))
-        .execute();
-    }
-  },
-});

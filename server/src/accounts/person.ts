@@ -58,6 +58,7 @@ export function toMe(user: UserRow): Me {
   return {
     ...toPerson(user),
     email: user.email ?? '',
+    emailRefused: user.emailRefused === 1,
     homeLat: user.approxHomeLat,
     homeLng: user.approxHomeLng,
     radiusKm: user.radiusKm,

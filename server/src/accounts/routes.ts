@@ -1,10 +1,11 @@
 import type { FastifyReply } from 'fastify';
 import type { Api } from '../http/api';
 import { SESSION_COOKIE } from '../http/viewer';
-import { forgetOldCodes, sendCode, spendCode } from './codes';
+import { sendCode, spendCode } from './codes';
 import { asciiAddress } from './mailbox';
 import { toMe } from './person';
 import { updateProfile } from './profile';
+import { forgetOldCodes, forgetUnusedSessions } from './prune';
 import { accountFor, clientHashOf, endSessions, openSession, rememberInBrowser } from './sessions';
 
 export function registerAccounts({ ctx, route }: Api): void {
@@ -36,10 +37,15 @@ export function registerAccounts({ ctx, route }: Api): void {
 
   route('signOut', ({ viewer, reply }) => signOut(reply, viewer.id, viewer.sessionId));
   route('signOutEverywhere', ({ viewer, reply }) => signOut(reply, viewer.id));
-  route('getMe', async ({ viewer }) => toMe(viewer));
+  route('getMe', async ({ viewer, request, reply }) => {
+    // A cookie runs out however often it is used.
+    const token = request.cookies[SESSION_COOKIE];
+    if (token) rememberInBrowser(ctx, reply, { token });
+    return toMe(viewer);
+  });
   route('updateMe', async ({ viewer, body }) =>
     toMe(await ctx.transact(tx => updateProfile(tx, viewer.id, body, ctx.random))),
   );
 
-  ctx.jobs.register(forgetOldCodes);
+  ctx.jobs.register(forgetOldCodes, forgetUnusedSessions);
 }

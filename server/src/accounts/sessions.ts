@@ -67,7 +67,13 @@ export async function openSession(tx: Tx, userId: string, clientHash?: string): 
   const token = randomBytes(32).toString('base64url');
   await tx.db
     .insertInto('sessions')
-    .values({ tokenHash: hashToken(token), userId, clientHash, createdAt: tx.now() })
+    .values({
+      tokenHash: hashToken(token),
+      userId,
+      clientHash,
+      usedAt: tx.now(),
+      createdAt: tx.now(),
+    })
     .execute();
   return { token, user: toMe(user) };
 }
@@ -79,7 +85,11 @@ export async function endSessions(tx: Tx, userId: string, sessionId?: string): P
 }
 
 /** Only browsers say where a request comes from. Phones keep the token in the keychain, not in a cookie jar. */
-export function rememberInBrowser(ctx: Context, reply: FastifyReply, { token }: Session): void {
+export function rememberInBrowser(
+  ctx: Context,
+  reply: FastifyReply,
+  { token }: Pick<Session, 'token'>,
+): void {
   if (!reply.request.headers.origin && !isFromOwnPage(reply.request)) return;
   reply.setCookie(SESSION_COOKIE, token, {
     path: '/',

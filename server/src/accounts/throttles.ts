@@ -57,6 +57,26 @@ export function mayAskForCode(today: Use[], client: Client, now: number): boolea
   return lastHour.length < CODES_PER_HOUR && hasRoom(CODES, today, client);
 }
 
+/** Fifty people on one Wi-Fi can all ask before the first of them has typed a code. */
+const UNUSED_CODES_PER_CLIENT = 75;
+
+/** Codes that nobody typed went to strangers, and must not spend the town's mail. */
+export function mayLeaveCodeUnused(
+  unusedToday: Use[],
+  client: Client,
+  mailsPerDay = Infinity,
+): boolean {
+  const allowance = {
+    perClient: UNUSED_CODES_PER_CLIENT,
+    scarceFrom: mailsPerDay / 2,
+    fewPerClient: 3,
+    total: (mailsPerDay * 3) / 4,
+    totalWithKnown: Infinity,
+  };
+  // Someone who is signed in from here asks for their own, which that mailbox's limit holds.
+  return client.isKnown || hasRoom(allowance, unusedToday, client);
+}
+
 export function mayGuess(wrongToday: Use[], client: Client): boolean {
   return hasRoom(GUESSES, wrongToday, client);
 }

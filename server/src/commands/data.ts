@@ -4,11 +4,9 @@ import { createBackup } from '../backup/create';
 import { moveToPostgres } from '../backup/move';
 import type { MissingPhotosOption, PhotoCounts } from '../backup/photos';
 import { restoreBackup, type Restored, type RestoreOptions } from '../backup/restore';
-import { createFastify } from '../http/fastify';
 import { letOthersRun } from '../platform/let-others-run';
 import { isoTime } from '../platform/records';
-import { plugInFeatures } from '../server';
-import { withContext, withContextEvenIfNew } from './with-context';
+import { listenToEvents, withContext, withContextEvenIfNew } from './with-context';
 
 const PROGRESS_EVERY_MS = 1000;
 const MISSING_PHOTOS_OPTION = [
@@ -64,10 +62,7 @@ export function addDataCommands(program: Command): void {
     .option('--without-deletion-log', 'go on although deleted accounts may come back', false)
     .action((file: string, options: RestoreOptions) =>
       withContextEvenIfNew(async ctx => {
-        // Every feature has a part in deleting an account again.
-        const fastify = await createFastify(ctx);
-        await plugInFeatures(ctx, fastify);
-        await fastify.close();
+        await listenToEvents(ctx);
         console.log(describe(await restoreBackup(ctx, file, options, printedProgress())));
       }),
     );

@@ -7,6 +7,7 @@ import { readPlaces } from '../places/import/read-places';
 import { ImportError } from '../places/import/sheet';
 import { storePlaces } from '../places/import/store-places';
 import type { Context } from '../platform/context';
+import { readSettings } from '../platform/settings';
 import { withContextEvenIfNew } from './with-context';
 
 const MAX_MEGABYTES = 20;
@@ -49,7 +50,9 @@ async function storeInTurns(ctx: Context, places: PlaceFields[]): Promise<number
 
 async function importPlaces(file: string, { kind, encoding }: ImportOptions): Promise<void> {
   try {
-    const places = readPlaces(await readText(file, encoding), kind ? readKind(kind) : undefined);
+    const { TIME_ZONE } = readSettings(process.env);
+    const text = await readText(file, encoding);
+    const places = readPlaces(text, kind ? readKind(kind) : undefined, TIME_ZONE);
     await withContextEvenIfNew(async ctx => {
       const added = await storeInTurns(ctx, places);
       console.log(`Places added: ${added}. Already known: ${places.length - added}.`);

@@ -1,8 +1,10 @@
 import { constants } from 'node:os';
+import { createFastify } from '../http/fastify';
 import { createContext, type Context } from '../platform/context';
 import { createLog } from '../platform/log';
 import { assertTownExists } from '../platform/open-database';
 import { readSettings } from '../platform/settings';
+import { plugInFeatures } from '../server';
 
 type Work = (ctx: Context) => Promise<void>;
 
@@ -15,6 +17,7 @@ export async function withContextEvenIfNew(command: Work): Promise<void> {
   try {
     await command(ctx);
   } finally {
+    await ctx.bus.idle();
     await ctx.database.close();
   }
 }
@@ -24,4 +27,11 @@ export async function withContext(command: Work): Promise<void> {
   const settings = readSettings(process.env);
   await assertTownExists(settings, createLog(settings.LOG_LEVEL));
   await withContextEvenIfNew(command);
+}
+
+/** For a step in which every feature has a part, such as deleting an account. Nothing is served. */
+export async function listenToEvents(ctx: Context): Promise<void> {
+  const fastify = await createFastify(ctx);
+  await plugInFeatures(ctx, fastify);
+  await fastify.close();
 }

@@ -25,6 +25,7 @@ import { createPostLinks } from './migrations/23-post-links';
 import { prioritiseJobs } from './migrations/24-jobs';
 import { addDigests } from './migrations/27-digests';
 import { addLinksAndTurns } from './migrations/28-links-and-turns';
+import { watchMailAndSessions } from './migrations/29-upkeep';
 import { assertNotNewer } from './newer-data';
 
 /** A released migration never changes; add a new one below it. */
@@ -54,6 +55,7 @@ const steps = {
   '24-jobs': prioritiseJobs,
   '27-digests': addDigests,
   '28-links-and-turns': addLinksAndTurns,
+  '29-upkeep': watchMailAndSessions,
 };
 
 export async function migrate<Tables>(db: Kysely<Tables>, engine: Engine): Promise<void> {

@@ -26,7 +26,7 @@ const queueDigests = defineJob<object>({
       .limit(BATCH_SIZE)
       .execute();
     for (const reader of readers) {
-      const digestDueAt = reader.visitedAt > now - ABSENCE_MS ? nextDigestAt(reader, now) : null;
+      const digestDueAt = reader.visitedAt > now - ABSENCE_MS ? nextDigestAt(tx, reader) : null;
       await tx.db.updateTable('users').set({ digestDueAt }).where('id', '=', reader.id).execute();
       if (digestDueAt) await tx.enqueue(sendDigest, { userId: reader.id });
     }
@@ -42,7 +42,7 @@ async function keepUp(tx: Tx, userId: string, isNewChoice = false): Promise<void
     .updateTable('users')
     .set({
       visitedAt: tx.now(),
-      digestDueAt: isRunning && !isNewChoice ? undefined : nextDigestAt(user, tx.now(), !isRunning),
+      digestDueAt: isRunning && !isNewChoice ? undefined : nextDigestAt(tx, user, !isRunning),
       digestSeq: isRunning ? undefined : await newestPostSeq(tx),
     })
     .where('id', '=', userId)

@@ -2,7 +2,7 @@ import { TZDate } from '@date-fns/tz';
 import { DAY_MS } from '@giveaway/core';
 import type { UserRow } from '../db/tables/accounts';
 import { homeOf } from '../http/viewer';
-import { timeZoneAt } from '../location/time-zone';
+import type { Scope } from '../platform/transaction';
 
 const MORNING = { fromHour: 7, minutes: 120 };
 const DAYS_APART = { daily: 1, weekly: 7 };
@@ -19,11 +19,12 @@ function morningOf(id: string, today: TZDate, daysAhead: number): number {
 }
 
 /** When the digest after today's is due. The first daily one may still go today. */
-export function nextDigestAt(reader: Reader, now: number, isFirst = false): number | null {
+export function nextDigestAt(scope: Scope, reader: Reader, isFirst = false): number | null {
   const { id, digest } = reader;
   const home = homeOf(reader);
   if (!home || !digest || digest === 'off') return null;
-  const today = new TZDate(now, timeZoneAt(home));
+  const now = scope.now();
+  const today = new TZDate(now, scope.timeZoneAt(home));
   const isEarly = isFirst && morningOf(id, today, 0) > now;
   return morningOf(id, today, DAYS_APART[digest] - Number(isEarly));
 }

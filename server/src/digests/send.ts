@@ -1,3 +1,4 @@
+import { deliver } from '../accounts/deliver';
 import { homeOf, isSetUp } from '../http/viewer';
 import type { Context } from '../platform/context';
 import { defineJob } from '../platform/jobs';
@@ -30,7 +31,7 @@ async function send(ctx: Context, { userId }: { userId: string }): Promise<void>
   const digestSeq = await newestPostSeq(ctx);
   const news = await newsFor(ctx, { ...user, home }, digestSeq);
   const mail = await composeDigest(ctx, { ...user, email, digest }, news);
-  if (mail) await ctx.mailer.send(mail);
+  if (mail) await deliver(ctx, { ...mail, id: `digest ${user.digestDueAt}` }, 'digest');
   await ctx.db.updateTable('users').set({ digestSeq }).where('id', '=', userId).execute();
 }
 

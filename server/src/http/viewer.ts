@@ -1,5 +1,5 @@
 import { createHash } from 'node:crypto';
-import { ApiError, type Access, type Point } from '@giveaway/core';
+import { ApiError, DAY_MS, type Access, type Point } from '@giveaway/core';
 import type { FastifyRequest } from 'fastify';
 import ipaddr from 'ipaddr.js';
 import { prepared, type Blanks } from '../db/prepared';
@@ -64,10 +64,20 @@ const sessionHolder = prepared(({ db }, { tokenHash }: Blanks<{ tokenHash: strin
   db
     .selectFrom('sessions')
     .innerJoin('users', 'users.id', 'sessions.userId')
-    .select('sessions.tokenHash as sessionId')
+    .select(['sessions.tokenHash as sessionId', 'sessions.usedAt'])
     .selectAll('users')
     .where('sessions.tokenHash', '=', tokenHash),
 );
+
+/** Reading goes on when this fails, as it does on a full disk. */
+async function noteUse({ db, now, log }: Context, tokenHash: string): Promise<void> {
+  await db
+    .updateTable('sessions')
+    .set({ usedAt: now() })
+    .where('tokenHash', '=', tokenHash)
+    .execute()
+    .catch((error: unknown) => log.warn({ err: error }, 'a visit was not noted'));
+}
 
 /** Reads the account afresh on each request, so that suspension and sign-out hold at once. */
 export async function authenticate(
@@ -79,6 +89,7 @@ export async function authenticate(
   const [viewer] = token ? await sessionHolder(ctx, { tokenHash: hashToken(token) }) : [];
   if (!viewer || viewer.status === 'deleted') throw new ApiError('signed_out');
   if (viewer.status === 'suspended') throw new ApiError('suspended');
+  if (Math.abs(ctx.now() - (viewer.usedAt ?? 0)) > DAY_MS) await noteUse(ctx, viewer.sessionId);
   if (access === 'session') return viewer;
   if (!isSetUp(viewer)) throw new ApiError('setup_required');
   if (access === 'moderator' && viewer.role !== 'moderator') throw new ApiError('forbidden');

@@ -1,9 +1,9 @@
 import { TZDate } from '@date-fns/tz';
 import { HOUR_MS } from '@giveaway/core';
 import type { PostRow } from '../db/tables/posts';
-import { approxPointOf } from '../location/post-place';
-import { timeZoneAt } from '../location/time-zone';
+import { exactPointOf } from '../location/post-place';
 import { isoTime } from '../platform/records';
+import type { Scope } from '../platform/transaction';
 
 /** Dates carry no time zone, so a day is refused as past only once it is over everywhere. */
 export function earliestToday(now: number): string {
@@ -11,7 +11,7 @@ export function earliestToday(now: number): string {
 }
 
 /** Midnight after the day, where the post is. */
-export function endOfDay(day: string, post: PostRow): number {
+export function endOfDay(scope: Scope, day: string, post: PostRow): number {
   const [year = 0, month = 1, date = 1] = day.split('-').map(Number);
-  return new TZDate(year, month - 1, date + 1, timeZoneAt(approxPointOf(post))).getTime();
+  return new TZDate(year, month - 1, date + 1, scope.timeZoneAt(exactPointOf(post))).getTime();
 }

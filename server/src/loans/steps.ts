@@ -53,7 +53,7 @@ export async function startLoan(tx: Tx, loan: LoanRow, userId: string): Promise<
     loan,
     userId,
     { code: 'loanStarted' },
-    { status: 'active', dueAt: endOfDay(loan.endDate, post) },
+    { status: 'active', dueAt: endOfDay(tx, loan.endDate, post) },
   );
   await changePost(tx, post, { status: 'lent', reservedForId: loan.borrowerId, pickupAt: null });
 }

@@ -18,6 +18,10 @@ export function approxPointOf(post: Pick<PostRow, 'approxLat' | 'approxLng'>): P
   return { lat: post.approxLat, lng: post.approxLng };
 }
 
+export function exactPointOf(post: Pick<PostRow, 'exactLat' | 'exactLng'>): Point {
+  return { lat: post.exactLat, lng: post.exactLng };
+}
+
 type PlaceColumns = Pick<
   PostRow,
   'exactLat' | 'exactLng' | 'approxLat' | 'approxLng' | 'geohash5' | CellColumn
@@ -28,8 +32,7 @@ type PlaceColumns = Pick<
  * keeps that, so that neighbours cannot tell that the pin moved.
  */
 export function placeColumns(exact: Point, random: () => number, earlier?: PostRow): PlaceColumns {
-  const stays =
-    earlier && inSamePrivacyCell({ lat: earlier.exactLat, lng: earlier.exactLng }, exact);
+  const stays = earlier && inSamePrivacyCell(exactPointOf(earlier), exact);
   const approx = stays ? approxPointOf(earlier) : fuzz(exact, random);
   return {
     exactLat: exact.lat,

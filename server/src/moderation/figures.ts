@@ -2,7 +2,6 @@ import { TZDate } from '@date-fns/tz';
 import type { Point, Received } from '@giveaway/core';
 import { sql } from 'kysely';
 import { countHandoversSince } from '../handover/figures';
-import { timeZoneAt } from '../location/time-zone';
 import type { Scope } from '../platform/transaction';
 
 /** The month is the one on the moderator's own calendar. */
@@ -10,7 +9,7 @@ export async function countTown(
   scope: Scope,
   home: Point,
 ): Promise<Received<'townFigures', 'response'>> {
-  const zone = timeZoneAt(home);
+  const zone = scope.timeZoneAt(home);
   const today = new TZDate(scope.now(), zone);
   const monthStart = new TZDate(today.getFullYear(), today.getMonth(), 1, zone).getTime();
   const { members } = await scope.db

@@ -1,4 +1,6 @@
+import { randomUUID } from 'node:crypto';
 import { appName, type Locale, type ReportReason } from '@giveaway/core';
+import { deliver } from '../accounts/deliver';
 import { sessionsEnded } from '../accounts/sessions';
 import type { Context } from '../platform/context';
 import { defineJob } from '../platform/jobs';
@@ -6,11 +8,17 @@ import type { Tx } from '../platform/transaction';
 import { userReinstated, userSuspended } from '../safety/events';
 import { currentAccountOf } from '../safety/former-accounts';
 
-/** Without a reason, it says that the suspension was lifted. */
-export const suspensionMail = defineJob<{ userId: string; reason?: ReportReason }>({
+interface Verdict {
+  userId: string;
+  /** Without one, the suspension was lifted. */
+  reason?: ReportReason;
+  mailId: string;
+}
+
+export const suspensionMail = defineJob<Verdict>({
   name: 'moderation.suspensionMail',
   queue: 'mail',
-  step: (ctx, { userId, reason }) => mailSuspension(ctx, userId, reason),
+  step: mailSuspension,
 });
 
 const MAILS = {
@@ -46,7 +54,7 @@ const MAILS = {
 } satisfies Record<Locale, unknown>;
 
 /** A suspended person cannot open the inbox, so this mail goes out whatever their switches say. */
-async function mailSuspension(ctx: Context, userId: string, reason?: ReportReason): Promise<void> {
+async function mailSuspension(ctx: Context, { userId, reason, mailId }: Verdict): Promise<void> {
   const { email, locale, status } = await ctx.db
     .selectFrom('users')
     .select(['email', 'locale', 'status'])
@@ -54,13 +62,15 @@ async function mailSuspension(ctx: Context, userId: string, reason?: ReportReaso
     .executeTakeFirstOrThrow();
   if (!email || status !== (reason ? 'suspended' : 'active')) return;
   const words = MAILS[locale];
-  await ctx.mailer.send({
+  const mail = {
+    id: mailId,
     to: email,
     subject: words[reason ? 'suspended' : 'restored'](appName(ctx.settings.TOWN_NAME)),
     text: reason
       ? `${words.reason} ${words.reasons[reason]}.\n\n${words.appeal}\n${ctx.publicUrl}/imprint?lang=${locale}`
       : `${words.welcome}\n${ctx.publicUrl}`,
-  });
+  };
+  await deliver(ctx, mail, 'news');
 }
 
 /** Sets an account's status by the suspensions that stand against it or its former accounts. */
@@ -90,5 +100,6 @@ export async function applySuspensions(tx: Tx, subjectId: string): Promise<void>
   // The sessions stay stored, so that the app is told "suspended" and not merely "signed out".
   if (standing) await tx.broadcast(sessionsEnded, { userId });
   await tx.emit(standing ? userSuspended : userReinstated, { userId });
-  await tx.enqueue(suspensionMail, { userId, reason: standing && (standing.reason ?? 'other') });
+  const reason = standing && (standing.reason ?? 'other');
+  await tx.enqueue(suspensionMail, { userId, reason, mailId: randomUUID() });
 }

@@ -13,6 +13,7 @@ import { Rates } from './rates';
 import { readSettings, type Environment, type Settings } from './settings';
 import { Listeners } from './signal';
 import { Sockets } from './sockets';
+import { timeZoneFinder } from './time-zone';
 import {
   assertOutsideTransaction,
   transact,
@@ -66,6 +67,7 @@ export async function createContext(
   const ctx: Context = {
     database,
     now,
+    timeZoneAt: timeZoneFinder(settings.TIME_ZONE),
     events: new Listeners<Tx>(),
     jobs: new JobRunner(() => ctx),
     bus,

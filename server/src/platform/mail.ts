@@ -1,5 +1,7 @@
-import { appName } from '@giveaway/core';
-import { createTransport } from 'nodemailer';
+import { createHash } from 'node:crypto';
+import { appName, MINUTE_MS } from '@giveaway/core';
+import { createTransport, type Transporter } from 'nodemailer';
+import { readReply } from './mail-replies';
 import type { Settings } from './settings';
 
 export interface Attachment {
@@ -11,6 +13,8 @@ export interface Attachment {
 }
 
 export interface Mail {
+  /** The same on every try, so that a mailbox can tell a second copy by its Message-ID. */
+  id?: string;
   to: string;
   subject: string;
   text: string;
@@ -20,32 +24,29 @@ export interface Mail {
 }
 
 export interface Mailer {
-  /** `deadlineMs` includes the wait for a free connection. */
-  send(mail: Mail, deadlineMs?: number): Promise<void>;
+  /**
+   * `patienceMs` is for someone who waits. When it ends, a mail that the server has been given whole
+   * counts as sent, and any other is called off.
+   */
+  send(mail: Mail, patienceMs?: number): Promise<void>;
+  /** Connects and logs in. */
+  verify?(): Promise<void>;
+  /** Also cuts off the mails that are under way. */
   close?(): void;
-}
-
-/** The mail server will never take this mail, so trying again is useless. */
-export class MailRefused extends Error {
-  constructor(
-    readonly part: 'address' | 'content',
-    status: number,
-  ) {
-    super(`The mail server refused a mail's ${part} with ${status}`);
-  }
 }
 
 /** For jobs. The pool is larger, so that a sign-in code never waits behind them. */
 export const MAILS_AT_ONCE = 4;
-const DEADLINE_MS = 60_000;
 
 /** `SMTP_URL` may set its own, as in `?maxConnections=3`. */
 const POOL_DEFAULTS = {
   pool: true,
   maxConnections: MAILS_AT_ONCE + 4,
-  connectionTimeout: 10_000,
-  greetingTimeout: 10_000,
-  socketTimeout: 10_000,
+  connectionTimeout: 5 * MINUTE_MS,
+  greetingTimeout: 5 * MINUTE_MS,
+  // RFC 5321, 4.5.3.2: giving up sooner after the final dot delivers a copy with every try.
+  socketTimeout: 10 * MINUTE_MS,
+  idleTimeout: 10_000,
 };
 
 const terminalMailer: Mailer = {
@@ -54,35 +55,63 @@ const terminalMailer: Mailer = {
   },
 };
 
-/**
- * Replies about one mail quote its address, so only their status is kept. A refused login or sender
- * is a fault of the settings, and the mail waits until that is put right.
- */
-function withoutAddress(error: Error & { command?: string; responseCode?: number }): Error {
-  const { command, responseCode } = error;
-  if (!responseCode || (command !== 'RCPT TO' && command !== 'DATA')) return error;
-  if (responseCode < 500) return new Error(`The mail server put off a mail with ${responseCode}`);
-  return new MailRefused(command === 'DATA' ? 'content' : 'address', responseCode);
+function openPool(smtpUrl: string): Transporter {
+  const url = new URL(smtpUrl);
+  for (const [option, value] of Object.entries(POOL_DEFAULTS)) {
+    if (!url.searchParams.has(option)) url.searchParams.set(option, String(value));
+  }
+  return createTransport(url.href).use('stream', ({ data, message }, done) => {
+    const { onTransmitted } = data as { onTransmitted: () => void };
+    message.processFunc(stream => stream.once('end', onTransmitted));
+    done();
+  });
+}
+
+function messageIdOf({ id, to }: Mail, sender: string): string | undefined {
+  const domain = /@([^\s@>]+)[\s>]*$/.exec(sender)?.[1];
+  return (
+    id && `<${createHash('sha256').update(`${id} ${to}`).digest('hex').slice(0, 32)}@${domain}>`
+  );
 }
 
 export function createMailer({ SMTP_URL, MAIL_FROM = '', TOWN_NAME }: Settings): Mailer {
   if (!SMTP_URL) return terminalMailer;
-  const url = new URL(SMTP_URL);
-  for (const [option, value] of Object.entries(POOL_DEFAULTS)) {
-    if (!url.searchParams.has(option)) url.searchParams.set(option, String(value));
-  }
-  const transport = createTransport(url.href);
+  const pool = openPool(SMTP_URL);
   const takesTownName = TOWN_NAME && !MAIL_FROM.includes('<');
   const from = takesTownName ? { name: appName(TOWN_NAME), address: MAIL_FROM } : MAIL_FROM;
+  const underWay = new Set<AbortController>();
   return {
-    async send(mail, deadlineMs = DEADLINE_MS) {
-      // As an object, the address is never read as a list of several.
-      const to = { name: '', address: mail.to };
-      const message = { ...mail, from, to, signal: AbortSignal.timeout(deadlineMs) };
-      await transport.sendMail(message).catch((error: Error) => {
-        throw withoutAddress(error);
-      });
+    send: (mail, patienceMs) =>
+      new Promise((resolve, reject) => {
+        const sending = new AbortController();
+        let isTransmitted = false;
+        const stopWaiting = (): void => (isTransmitted ? resolve() : sending.abort());
+        const patience = patienceMs ? setTimeout(stopWaiting, patienceMs) : undefined;
+        const message = {
+          ...mail,
+          from,
+          // As an object, the address is never read as a list of several.
+          to: { name: '', address: mail.to },
+          messageId: messageIdOf(mail, MAIL_FROM),
+          signal: sending.signal,
+          onTransmitted: () => (isTransmitted = true),
+        };
+        underWay.add(sending);
+        pool.sendMail(message, error => {
+          underWay.delete(sending);
+          clearTimeout(patience);
+          if (!error) return resolve();
+          reject(
+            sending.signal.aborted
+              ? new Error('The mail server did not answer in time')
+              : readReply(error),
+          );
+        });
+      }),
+    verify: async () => void (await pool.verify()),
+    close() {
+      for (const sending of underWay) sending.abort();
+      pool.close();
     },
-    close: () => transport.close(),
   };
 }

@@ -39,6 +39,7 @@ const fields = z.object({
     .url({ protocol: /^smtps?$/, error: 'must be an smtp:// or smtps:// address' })
     .optional(),
   MAIL_FROM: z.string().includes('@', 'must be an e-mail address').optional(),
+  MAILS_PER_DAY: z.coerce.number(ABOVE_ZERO).int(ABOVE_ZERO).positive(ABOVE_ZERO).optional(),
   TRUST_PROXY: wholeNumberUpTo(10).default(0),
   LOG_LEVEL: z
     .enum(

@@ -6,6 +6,14 @@ const LONGEST_NAME = 60;
 const TWO_NUMBERS = /^\(?([+-]?\d+(?:\.\d+)?)\s*[,;/\s]\s*([+-]?\d+(?:\.\d+)?)\)?$/;
 const point = z.object({ lat: latitude, lng: longitude });
 
+function isTimeZone(timeZone: string): boolean {
+  try {
+    return Boolean(new Intl.DateTimeFormat('en', { timeZone }));
+  } catch {
+    return false;
+  }
+}
+
 export const townSettings = {
   TOWN_NAME: z
     .string()
@@ -23,5 +31,9 @@ export const townSettings = {
       );
       return z.NEVER;
     })
+    .optional(),
+  TIME_ZONE: z
+    .string()
+    .refine(isTimeZone, 'must be the name of a time zone, such as Europe/Helsinki')
     .optional(),
 };

@@ -6,12 +6,14 @@ import type { Context } from './context';
 import { newJob, type Job, type NewJob, type Transacting } from './jobs/job';
 import { storeJobs } from './jobs/store';
 import type { Signal } from './signal';
+import type { TimeZoneAt } from './time-zone';
 
 /** What a query needs. Both the context and a transaction are one. */
 export interface Scope {
   db: Db;
   engine: Engine;
   now(): number;
+  timeZoneAt: TimeZoneAt;
 }
 
 export interface Tx extends Scope {
@@ -66,6 +68,7 @@ export async function transact<Result>(
       db,
       engine: database.engine,
       now: () => startedAt,
+      timeZoneAt: ctx.timeZoneAt,
       emit: ({ name }, payload) => events.call(name, payload, tx),
       async enqueue(job, payload, runAt = startedAt) {
         planned.push(newJob(job, payload, { runAt, setAt: startedAt }));

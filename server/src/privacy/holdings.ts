@@ -25,7 +25,7 @@ export const HOLDINGS: Holding[] = [
       'visitedAt', 'safetyAckAt', 'createdAt'],
   }),
   holding({ table: 'pushTokens', by: ['userId'], erase: 'delete', exported: ['platform', 'createdAt'] }),
-  holding({ table: 'sessions', by: ['userId'], erase: 'delete', exported: ['createdAt'] }),
+  holding({ table: 'sessions', by: ['userId'], erase: 'delete', exported: ['usedAt', 'createdAt'] }),
   holding({
     table: 'identities', by: ['userId'], erase: 'delete',
     exported: ['provider', 'subject', 'createdAt'],

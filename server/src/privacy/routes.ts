@@ -1,8 +1,12 @@
 import { EXPORT_FILE_NAME } from '@giveaway/core';
-import { userCreated } from '../accounts/sessions';
+import { sendCode, spendCode } from '../accounts/codes';
+import { asciiAddress } from '../accounts/mailbox';
+import { toMe } from '../accounts/person';
+import { clientHashOf, userCreated } from '../accounts/sessions';
 import type { Api } from '../http/api';
 import { SESSION_COOKIE } from '../http/viewer';
 import { caseClosed } from '../moderation/verdicts';
+import { changeEmail, tellOldAddress } from './change-email';
 import { deleteAccount, deletionOrdered, purge, rejoin } from './deletion';
 import { exportAccount } from './export';
 
@@ -14,6 +18,20 @@ export function registerPrivacy({ ctx, route }: Api): void {
       .send(exportAccount(ctx, viewer.id)),
   );
 
+  route('requestEmailChange', async ({ viewer, body, request }) => {
+    const [email, clientHash] = [asciiAddress(body.email), clientHashOf(ctx, request)];
+    await sendCode(ctx, { email, clientHash, changerId: viewer.id }, viewer.locale);
+    return { ok: true } as const;
+  });
+
+  route('changeEmail', async ({ viewer, body, request }) => {
+    const [email, clientHash] = [asciiAddress(body.email), clientHashOf(ctx, request)];
+    // The answer to an earlier try may have been lost.
+    if (email === viewer.email) return toMe(viewer);
+    await spendCode(ctx, { email, clientHash, changerId: viewer.id }, body.code);
+    return toMe(await ctx.transact(tx => changeEmail(ctx, tx, viewer.id, email)));
+  });
+
   route('deleteMe', async ({ viewer, reply }) => {
     await ctx.transact(tx => deleteAccount(ctx, tx, viewer.id));
     reply.clearCookie(SESSION_COOKIE);
@@ -22,5 +40,5 @@ export function registerPrivacy({ ctx, route }: Api): void {
 
   ctx.events.on(userCreated, ({ userId, email }, tx) => rejoin(ctx, tx, userId, email));
   ctx.events.on(caseClosed, ({ subjectId }, tx) => tx.enqueue(purge, { userId: subjectId }));
-  ctx.jobs.register(deletionOrdered, purge);
+  ctx.jobs.register(tellOldAddress, deletionOrdered, purge);
 }

@@ -34,7 +34,7 @@ export async function rememberFormerAccount(
     .execute();
 }
 
-/** Links a new account to the deleted ones with its address, and carries over blocks on them. */
+/** Links an account to the deleted ones with its address, and carries over blocks on them. */
 export async function succeedFormerAccounts(
   tx: Tx,
   userId: string,
@@ -51,6 +51,7 @@ export async function succeedFormerAccounts(
     .selectFrom('blocks')
     .select(['blockerId', sql.lit(userId).as('blockedId'), sql.lit(tx.now()).as('createdAt')])
     .distinct()
+    .where('blockerId', '<>', userId)
     .where(
       'blockedId',
       'in',
@@ -60,5 +61,6 @@ export async function succeedFormerAccounts(
     .insertInto('blocks')
     .columns(['blockerId', 'blockedId', 'createdAt'])
     .expression(blocks)
+    .onConflict(conflict => conflict.doNothing())
     .execute();
 }

@@ -5,8 +5,8 @@ import { openTown, outcomeOf } from '../support';
 const email = 'ada@example.org';
 
 /** Connections are told apart by the address that a proxy reports. */
-async function openBehindProxy() {
-  const town = await openTown({ TRUST_PROXY: '1' });
+async function openBehindProxy(env = {}) {
+  const town = await openTown({ TRUST_PROXY: '1', ...env });
   function connection(number: number) {
     const post = async (path: string, body: object) =>
       outcomeOf(
@@ -95,4 +95,31 @@ test('Gmail’s two domains open one account, and so share its guesses', async (
     guesses += await countUntilRefused(() => stranger.guess(address), '400 code_wrong');
   }
   expect(guesses).toBe(20);
+});
+
+test('fifty people sign up on one Wi-Fi at once, but unused codes run out', async () => {
+  const { town, me, stranger } = await openBehindProxy();
+  const guests = Array.from({ length: 50 }, (_, number) => `guest${number}@example.org`);
+  for (const guest of [...guests, ...guests.slice(0, 10)]) expect(await me.ask(guest)).toBe('200');
+  for (const guest of guests) expect(await me.verify(await town.codeFor(guest), guest)).toBe('200');
+  expect(await me.signIn()).toEqual(['200', '200']);
+
+  let number = 0;
+  const askForAnother = connection => () => connection.ask(`victim${number++}@example.org`);
+  expect(await countUntilRefused(askForAnother(stranger), '200')).toBe(75);
+  await town.advance(2 * HOUR_MS);
+  expect(await countUntilRefused(askForAnother(stranger), '200')).toBe(0);
+  expect(await countUntilRefused(askForAnother(me), '200')).toBe(75);
+  expect(await me.signIn()).toEqual(['200', '200']);
+});
+
+test('many strangers together leave a quarter of MAILS_PER_DAY', async () => {
+  const { town, me, connection } = await openBehindProxy({ MAILS_PER_DAY: '40' });
+  await me.signIn();
+  let number = 0;
+  const sent = [];
+  for (const stranger of [10, 11, 12, 13, 14, 15].map(connection))
+    sent.push(await countUntilRefused(() => stranger.ask(`victim${number++}@example.org`), '200'));
+  expect([sent, town.mails.length]).toEqual([[20, 3, 3, 3, 1, 0], 31]);
+  expect(await me.signIn()).toEqual(['200', '200']);
 });

@@ -64,8 +64,10 @@ test('a reservation has the time at its place, and a calendar entry that a new t
 
   const clock = (iso: string) => new Date(iso).toLocaleTimeString('en-GB', HOUR_IN_NEW_YORK);
   expect(mails().map(mail => mail.subject)).toEqual([
-    expect.stringMatching(`^Sofa; green, 2 m: Reserved for you · .*${clock(pickupAt)}$`),
-    expect.stringMatching(`^Sofa; green, 2 m: The pickup time has changed · .*${clock(later)}$`),
+    expect.stringMatching(`^Sofa; green, 2 m: Reserved for you · .*${clock(pickupAt)} GMT-[45]$`),
+    expect.stringMatching(
+      `^Sofa; green, 2 m: The pickup time has changed · .*${clock(later)} GMT-[45]$`,
+    ),
   ]);
   expect(mails()[0].text).toContain(`With Test Giver\n${town.url}/chats/${chatId}`);
   const [first, second] = mails().map(({ attachments: [file] }) => {

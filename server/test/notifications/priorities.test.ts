@@ -56,7 +56,7 @@ test('a mail is set aside after two days of failures', async () => {
   const { town, smtp, useSmtp, pass, logged } = await openPostOffice();
   const { id: userId } = await town.signUp();
   useSmtp();
-  smtp.mood.refusesWith = 451;
+  smtp.mood.refusal = '451 <ada@example.org>: no';
   await town.ctx.transact(tx => notify(tx, { userId, kind: 'placeApproved' }));
   await pass(2 * MINUTE_MS);
   await town.ctx.db

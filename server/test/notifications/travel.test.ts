@@ -138,8 +138,8 @@ test.each([
 });
 
 test.each([
-  { server: 'refuses for good', mood: { refusesWith: 550 }, afterwards: [] },
-  { server: 'refuses for now', mood: { refusesWith: 451 }, afterwards: MAILED },
+  { server: 'refuses for good', mood: { refusal: '550 <ada@example.org>: no' }, afterwards: [] },
+  { server: 'refuses for now', mood: { refusal: '451 <ada@example.org>: no' }, afterwards: MAILED },
   { server: 'hangs', mood: { hangs: true }, afterwards: MAILED, options: '?socketTimeout=50' },
 ])('each kind when the mail server $server', async ({ mood, afterwards, options }) => {
   const scene = await openWithReaders();
@@ -151,7 +151,7 @@ test.each([
   expect(scene.logged).toHaveLength(MAILED.length);
   expect(scene.logged.join()).not.toContain('@example.org');
 
-  Object.assign(scene.smtp.mood, { refusesWith: 0, hangs: false });
+  Object.assign(scene.smtp.mood, { refusal: '', hangs: false });
   scene.useSmtp();
   await scene.pass(MINUTE_MS);
   await scene.pass(DAY_MS);

@@ -11,29 +11,37 @@ export function smtpSettings(port: number) {
 /** A local mail server. `inbox` emits each parsed "mail" as it is accepted; `mood` may be changed. */
 export async function openMailServer(port = 0) {
   const inbox = new EventEmitter().setMaxListeners(0);
-  const mood = { refusesWith: 0, hangs: false, delayMs: 0 };
-  const seen = { connections: 0, recipients: [] as string[] };
+  /** `refusal` is a whole reply, such as "550 5.1.1 No such user", given at the stage `refusesAt`. */
+  const mood = { refusesAt: 'recipient', refusal: '', hangs: false, delayMs: 0 };
+  function replyAt(stage: string): Error | undefined {
+    if (!mood.refusal || stage !== mood.refusesAt) return undefined;
+    const responseCode = Number(mood.refusal.slice(0, 3));
+    return Object.assign(new Error(mood.refusal.slice(4)), { responseCode });
+  }
+  const seen = { connections: 0, recipients: [] as string[], messageIds: [] as unknown[] };
   const server = new SMTPServer({
-    disabledCommands: ['AUTH', 'STARTTLS'],
+    disabledCommands: ['STARTTLS'],
+    authOptional: true,
+    allowInsecureAuth: true,
     disableReverseLookup: true,
     closeTimeout: 100,
     onConnect(_session, done) {
       seen.connections++;
-      done();
+      done(replyAt('greeting'));
     },
+    onAuth: ({ username }, _session, done) => done(replyAt('login'), { user: username }),
+    onMailFrom: (_from, _session, done) => done(replyAt('sender')),
     onRcptTo({ address }, _session, done) {
       seen.recipients.push(address);
-      if (mood.hangs) return;
-      const refusal = Object.assign(new Error(`<${address}>: no`), {
-        responseCode: mood.refusesWith,
-      });
-      done(mood.refusesWith ? refusal : undefined);
+      if (!mood.hangs) done(replyAt('recipient'));
     },
     onData: (stream, _session, done) =>
       simpleParser(stream, { keepCidLinks: true }).then(async mail => {
+        seen.messageIds.push(mail.messageId);
         await sleep(mood.delayMs);
-        inbox.emit('mail', mail);
-        done();
+        const refusal = replyAt('message');
+        if (!refusal) inbox.emit('mail', mail);
+        done(refusal);
       }, done),
   });
   // A client that gives up resets its connection.

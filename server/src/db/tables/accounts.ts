@@ -30,6 +30,8 @@ interface UsersTable {
   digestSeq: Generated<number>;
   /** To the day, and kept up only while they want digests. */
   visitedAt: Generated<number>;
+  /** The mail server refused the address for good, and has taken no mail for it since. */
+  emailRefused: Generated<Flag>;
   safetyAckAt: number | null;
   createdAt: number;
 }
@@ -42,6 +44,8 @@ export interface AccountTables {
     userId: string;
     /** The connection that signed in, which strangers cannot lock out from doing so again. */
     clientHash: string | null;
+    /** To within a day. */
+    usedAt: number | null;
     createdAt: number;
   };
   signInCodes: {
@@ -54,5 +58,9 @@ export interface AccountTables {
     createdAt: number;
   };
   wrongCodes: { emailHash: string; clientHash: string; codeSeq: number; createdAt: number };
+  /** The last day's, and only with `MAILS_PER_DAY`. */
+  sentMails: { seq: Generated<number>; sentAt: number };
+  /** Why the mail server did not take the last mail. It has one row, or none while all is well. */
+  mailFault: { id: 1; problem: string; failedAt: number };
   blocks: { blockerId: string; blockedId: string; createdAt: number };
 }

@@ -1,10 +1,10 @@
 import { appName, ruleOf, type Notification } from '@giveaway/core';
 import { sql } from 'kysely';
+import { deliver } from '../../accounts/deliver';
 import { isAmongIds } from '../../db/lists';
 import { prepared, type Blanks } from '../../db/prepared';
 import type { Priority } from '../../db/tables/platform';
-import { approxPointOf } from '../../location/post-place';
-import { timeZoneAt } from '../../location/time-zone';
+import { exactPointOf } from '../../location/post-place';
 import type { Context } from '../../platform/context';
 import { defineJob } from '../../platform/jobs';
 import { deliverable } from '../inbox';
@@ -83,10 +83,10 @@ async function timeZoneOf(ctx: Context, { at, things }: Notification): Promise<s
   if (!at || !things[0]) return undefined;
   const post = await ctx.db
     .selectFrom('posts')
-    .select(['approxLat', 'approxLng'])
+    .select(['exactLat', 'exactLng'])
     .where('id', '=', things[0].id)
     .executeTakeFirst();
-  return post && timeZoneAt(approxPointOf(post));
+  return post && ctx.timeZoneAt(exactPointOf(post));
 }
 
 /** A photo store that is down must not hold up the news. */
@@ -113,16 +113,16 @@ async function sendBundle(ctx: Context, { userId, mailKey }: Bundle): Promise<vo
     news.filter((one, index) => index < MOST_SHOWN || isQuestion(one)).map(one => toItem(ctx, one)),
   );
   if (!first) return;
-  await ctx.mailer.send(
-    composeMail([first, ...others], {
-      to: reader.email,
-      locale: reader.locale,
-      total: news.length,
-      sender: appName(ctx.settings.TOWN_NAME),
-      publicUrl: ctx.publicUrl,
-      unsubscribeUrl: unsubscribeUrl(ctx, userId),
-      answerUrl: id => answerUrl(ctx, id, reader.email),
-      now: ctx.now(),
-    }),
-  );
+  const mail = composeMail([first, ...others], {
+    to: reader.email,
+    locale: reader.locale,
+    total: news.length,
+    sender: appName(ctx.settings.TOWN_NAME),
+    publicUrl: ctx.publicUrl,
+    unsubscribeUrl: unsubscribeUrl(ctx, userId),
+    answerUrl: id => answerUrl(ctx, id, reader.email),
+    now: ctx.now(),
+  });
+  const isAboutPickup = news.some(({ kind }) => ruleOf(kind).pickup);
+  await deliver(ctx, { ...mail, id: mailKey }, isAboutPickup ? 'essential' : 'news');
 }

@@ -1,5 +1,5 @@
 import { refusalsOf, storedPlaceSchema, type PlaceFields, type PlaceKind } from '@giveaway/core';
-import { timeZoneAt } from '../../location/time-zone';
+import { timeZoneFinder, type TimeZoneAt } from '../../platform/time-zone';
 import { readDegrees, readKind } from './cells';
 import { dayOrderOf, readMoment, type DayOrder } from './moments';
 import { ImportError, readSheet, type SheetRow } from './sheet';
@@ -8,6 +8,7 @@ const FAULTS_SHOWN = 20;
 
 function readPlace(
   { cells, surplus }: SheetRow,
+  timeZoneAt: TimeZoneAt,
   defaultKind?: PlaceKind,
   dayOrder?: DayOrder,
 ): PlaceFields {
@@ -45,7 +46,11 @@ function readPlace(
 }
 
 /** Every place of the sheet, or an error that names each bad line. */
-export function readPlaces(text: string, defaultKind?: PlaceKind): PlaceFields[] {
+export function readPlaces(
+  text: string,
+  defaultKind?: PlaceKind,
+  timeZone?: string,
+): PlaceFields[] {
   const rows = readSheet(text);
   if (rows.length === 0) throw new ImportError('There are no places below the header row.');
   if (!defaultKind && rows.every(row => !row.cells.kind)) {
@@ -56,7 +61,7 @@ export function readPlaces(text: string, defaultKind?: PlaceKind): PlaceFields[]
   const faults: string[] = [];
   const places = rows.flatMap(row => {
     try {
-      return [readPlace(row, defaultKind, dayOrder)];
+      return [readPlace(row, timeZoneFinder(timeZone), defaultKind, dayOrder)];
     } catch (error) {
       if (!(error instanceof ImportError)) throw error;
       faults.push(`Line ${row.line}: ${error.message}.`);

@@ -4,7 +4,7 @@ import type { ClaimedJob } from '../../db/claim-jobs';
 import type { Tables } from '../../db/database';
 import type { Context } from '../context';
 import { letOthersRun } from '../let-others-run';
-import { MailRefused } from '../mail';
+import { MailRefused } from '../mail-replies';
 import { priorityOf, type Job } from './job';
 
 /** Pauses double from two seconds. Mail is tried for two days, and other work for a day. */
