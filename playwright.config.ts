@@ -7,8 +7,7 @@ export default defineConfig({
   timeout: 180_000,
   expect: { timeout: 20_000 },
   workers: Math.min(4, Math.max(2, availableParallelism() - 1)),
-  // A test that passes only on its second try is reported as flaky.
-  retries: process.env.CI ? 1 : 0,
+  fullyParallel: true,
   reporter: 'list',
   use: {
     viewport: { width: 390, height: 844 },

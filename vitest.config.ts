@@ -11,8 +11,21 @@ if (!hasPostgres) {
 // Each test has a server of its own, so files can share their loaded modules.
 const shared = { testTimeout: 120_000, hookTimeout: 120_000, isolate: false, restoreMocks: true };
 const server = { ...shared, include: ['server/test/**/*.test.ts'] };
+/** These use no database, bring their own, or do nothing with it that differs by engine. */
+const ENGINE_FREE = [
+  'demo/*',
+  'links/association*',
+  'map/{tiles,towns,turns}*',
+  'operating/s3-permissions*',
+  'photos/memory*',
+  'places/read-places*',
+  'platform/{connections,held-bytes,let-others-run,turns}*',
+  'search/{matcher,titles}*',
+  'trust/pages*',
+].map(pattern => `server/test/${pattern}`);
 const postgres = {
   ...server,
+  exclude: ENGINE_FREE,
   name: 'postgres',
   globalSetup: 'server/test/support/setup-postgres.ts',
 };

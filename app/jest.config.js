@@ -31,4 +31,4 @@ const onPlatform = platform => ({
   setupFilesAfterEnv: deviceMocks,
 });
 
-module.exports = { projects: [onPlatform('ios'), onPlatform('android')], testTimeout: 60_000 };
+module.exports = { projects: [onPlatform('ios'), onPlatform('android')], testTimeout: 180_000 };

@@ -12,12 +12,30 @@ export function run(command) {
   if (status !== 0) process.exit(status ?? 1);
 }
 
-/** The same for commands that each use one core. */
-export async function runTogether(...commands) {
-  const exits = commands.map(command =>
-    once(spawn(command, { shell: true, stdio: 'inherit' }), 'exit'),
+/** Prints its output in one piece at its end, and says whether it passed. */
+async function passes(command) {
+  const [start, output] = [performance.now(), []];
+  const child = spawn(command, { shell: true, stdio: ['ignore', 'pipe', 'pipe'] });
+  for (const stream of [child.stdout, child.stderr]) stream.on('data', text => output.push(text));
+  console.log(`Started: ${command}`);
+  const [status] = await once(child, 'close');
+  const seconds = Math.round((performance.now() - start) / 1000);
+  console.log(
+    `${Buffer.concat(output)}${status === 0 ? 'Passed' : 'FAILED'} in ${seconds} s: ${command}`,
   );
-  if ((await Promise.all(exits)).some(([status]) => status !== 0)) process.exit(1);
+  return status === 0;
+}
+
+/** Runs the lists at the same time, and each one's commands in turn. It fails once all have ended. */
+export async function runSideBySide(...lists) {
+  const failed = [];
+  async function runInTurn(commands) {
+    for (const command of commands) if (!(await passes(command))) failed.push(command);
+  }
+  await Promise.all(lists.map(runInTurn));
+  if (failed.length === 0) return;
+  console.error(`Failed: ${failed.join('; ')}`);
+  process.exitCode = 1;
 }
 
 function fingerprint(files) {

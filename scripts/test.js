@@ -1,11 +1,14 @@
 import { findBrowser } from './find-browser.js';
-import { build, install, run, runTogether } from './steps.js';
+import { build, install, run, runSideBySide } from './steps.js';
 
 install();
 build();
 if (!findBrowser()) run('npx playwright install --with-deps chromium');
 
-await runTogether('npm run lint', 'npm run types');
-run('npx vitest run');
-run('npm test -w app');
-run('npx playwright test');
+// The server is built already, and building it again would pull it from under the other suites.
+process.env.SERVER_IS_BUILT = '1';
+await runSideBySide(
+  ['npx playwright test'],
+  ['npx vitest run'],
+  ['npm run lint', 'npm run types', 'npm test -w app'],
+);

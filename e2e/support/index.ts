@@ -1,4 +1,4 @@
-import { AxeBuilder } from '@axe-core/playwright';
+import axe from 'axe-core';
 import { test as base, expect, type BrowserContextOptions, type Page } from '@playwright/test';
 import { SESSION_COOKIE } from '../../server/src/http/viewer';
 import type { Client } from '../../server/test/support/client';
@@ -45,19 +45,23 @@ export const test = base.extend<Fixtures>({
   },
 });
 
+/** A theme changes nothing but colours. */
+const RULES_FOR = { dark: { runOnly: ['color-contrast', 'link-in-text-block'] }, light: {} };
+
 /** axe finds nothing serious or critical on the screen, in the light and in the dark. */
 export async function expectAccessible(page: Page): Promise<void> {
+  if (!(await page.evaluate(() => 'axe' in window))) await page.evaluate(axe.source);
   for (const colorScheme of ['dark', 'light'] as const) {
     await page.emulateMedia({ colorScheme });
     // Colours are read again while a transition is still under way.
     await expect(async () => {
-      const { violations } = await new AxeBuilder({ page }).analyze();
-      const grave = violations.filter(
-        ({ impact }) => impact === 'serious' || impact === 'critical',
-      );
-      expect(
-        grave.flatMap(({ id, nodes }) => nodes.map(node => `${colorScheme} ${id}: ${node.html}`)),
-      ).toEqual([]);
+      const grave = await page.evaluate(async rules => {
+        const { violations } = await window.axe.run({ ...rules, resultTypes: ['violations'] });
+        return violations
+          .filter(({ impact }) => impact === 'serious' || impact === 'critical')
+          .flatMap(({ id, nodes }) => nodes.map(node => `${id}: ${node.html}`));
+      }, RULES_FOR[colorScheme]);
+      expect(grave, colorScheme).toEqual([]);
     }).toPass({ timeout: 30_000 });
   }
 }

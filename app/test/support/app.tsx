@@ -1,5 +1,3 @@
-import { readdirSync } from 'node:fs';
-import { join } from 'node:path';
 import AsyncStorage from '@react-native-async-storage/async-storage';
 import NetInfo from '@react-native-community/netinfo';
 import {
@@ -23,15 +21,12 @@ import { neighbour, server } from './server';
 
 export { neighbour, newcomer, newEmail, server } from './server';
 
-// With a cold cache Babel takes long over a lazy screen, which must not count against a test's wait.
-const screens = join(__dirname, '../../src/screens');
-for (const file of readdirSync(screens, { recursive: true })) {
-  if (file.endsWith('Screen.tsx')) require(join(screens, file));
-}
+// Every test needs these.
 require('../../src/navigation/AppNavigator');
 require('../../src/components/overlays/ToastHost');
 
-configure({ asyncUtilTimeout: 10_000 });
+// Screens load when they open, which with a cold cache includes Babel's time for them.
+configure({ asyncUtilTimeout: 60_000 });
 
 // A real server answers when it likes, so not every update can be wrapped in `act`.
 beforeAll(() => void (global.IS_REACT_ACT_ENVIRONMENT = false));

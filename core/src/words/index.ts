@@ -13,4 +13,3 @@ export { searchedWants, signatureOf, wantsOf, type Want } from './reader/wants';
 export type { WideVocabulary } from './reader/wide';
 export type { CloseReason, Reading, ReadingChoices } from './reading';
 export { allThings, LONGEST_NAME } from './things';
-export { lexiconSource } from './source';

@@ -1,9 +1,7 @@
 import { readFileSync } from 'node:fs';
 import { builtPath } from '../platform/paths';
 
-/** Raise this with any change to how the list is built, so that it is built again. */
-export const WORD_LIST_VERSION = 5;
-export const wordListFile = (): string => builtPath('words', `words-${WORD_LIST_VERSION}.tsv`);
+export const wordListFile = (): string => builtPath('words', 'words.tsv');
 
 /** What a line says about its spelling, one letter each. */
 export const FLAGS = {

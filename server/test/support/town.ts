@@ -1,12 +1,25 @@
-import { mkdtemp, rm } from 'node:fs/promises';
+import { mkdtemp, readFile, rm, writeFile } from 'node:fs/promises';
 import { tmpdir } from 'node:os';
 import { join } from 'node:path';
+import { migrate } from '../../src/db/migrate';
+import { openSqlite } from '../../src/db/sqlite';
+import { sqliteFileIn } from '../../src/platform/data-dir';
 import type { Context, Replacements } from '../../src/platform/context';
 import { DOUBT_MS, LONGEST_PAUSE_MS } from '../../src/platform/jobs/clock-guard';
 import type { Mail } from '../../src/platform/mail';
 import type { Environment } from '../../src/platform/settings';
 import { startServer, type RunningServer } from '../../src/server';
 import { Client, signIn, signUp, type Profile } from './client';
+
+let migrated: Buffer | undefined;
+
+/** Migrating takes as long as most tests do, so each process does it once. */
+async function createMigratedSqlite(file: string): Promise<void> {
+  if (migrated) return writeFile(file, migrated);
+  const database = openSqlite(file);
+  await migrate(database.db, 'sqlite').finally(() => database.close());
+  migrated = await readFile(file);
+}
 
 /** The real server in this process, with a settable clock and a mailbox. */
 export class Town {
@@ -22,6 +35,7 @@ export class Town {
 
   static async open(env: Environment = {}, replacements: Replacements = {}): Promise<Town> {
     const DATA_DIR = await mkdtemp(join(tmpdir(), 'giveaway-test-'));
+    if (!env.DATA_DIR && !env.DATABASE_URL) await createMigratedSqlite(sqliteFileIn(DATA_DIR));
     const town = new Town({ PORT: '0', LOG_LEVEL: 'error', DATA_DIR, ...env }, replacements);
     await town.start();
     return town;

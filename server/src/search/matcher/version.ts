@@ -1,11 +1,9 @@
-import { hash } from 'node:crypto';
-import { lexiconSource } from '@giveaway/core/words';
-import { WORD_LIST_VERSION } from '../../words/word-list';
+import { readFileSync } from 'node:fs';
+import { builtPath } from '../../platform/paths';
 
-/** Raise this with any change of rules that gives a text other terms. */
-const RULES_VERSION = 4;
+export const matcherVersionFile = (): string => builtPath('words', 'version');
 
-/** Changes whenever stored texts need indexing again. The lexicon counts by itself. */
+/** The build's hash of the matcher's sources. Stored texts are indexed again when it changes. */
 export function matcherVersion(): string {
-  return `${RULES_VERSION}.${WORD_LIST_VERSION}:${hash('sha256', lexiconSource(), 'base64url')}`;
+  return readFileSync(matcherVersionFile(), 'utf8');
 }
