@@ -19,6 +19,7 @@ test('check 5: an alert for "bike" gets one push when "Kids bike" is posted 3 km
   await button(seeker, 'Search alerts').click();
   await button(seeker, 'New search alert').click();
   await seeker.getByLabel('Keywords').fill('bike');
+  await button(seeker, 'More').click();
   await button(seeker, '10 km').click();
   await expectAccessible(seeker);
   await button(seeker, 'Save').click();
@@ -113,17 +114,13 @@ test('Matches says what matched and what is gone, with close ones last', async (
   const gone = await ada.post({ title: 'Garden table' });
   await ada.post({ title: 'Kleiner Tisch' });
   await ada.post({ title: 'Side tables' });
+  await ada.post({ title: 'Dining set', description: 'A table and four chairs' });
   await ada.post({ title: 'Comfortable shoes' });
   await town.settle();
   await ada.call('handOverPost', { params: { id: gone.id }, body: { userId: null } });
 
   const page = await openApp(ben, '/matches');
-  await expect(page.getByText(/^Matched “/)).toHaveText([
-    /tables/,
-    /Tisch/,
-    /table/,
-    /Comfortable/,
-  ]);
+  await expect(page.getByText(/^Matched “/)).toHaveText([/table/]);
   await expect(page.getByRole('group', { name: 'Inside another word' })).toContainText(
     'Comfortable shoes',
   );
@@ -133,9 +130,48 @@ test('Matches says what matched and what is gone, with close ones last', async (
   await expect.poll(async () => (await ben.call('notifications')).unseen).toBe(0);
 
   await button(page, 'Not interested in Side tables').click();
+  await button(page, 'Just this one').click();
   await expect(button(page, 'Not interested in Side tables')).toBeHidden();
   await button(page, 'Contact about Kleiner Tisch').click();
   await expect(page).toHaveURL(/\/chats\//);
+});
+
+test('"Not interested" teaches the alert in one tap, which shows and can be undone', async ({
+  town,
+  openApp,
+}) => {
+  const [ada, ben] = [await town.signUp(), await town.signUp()];
+  await ben.call('createAlert', { body: { keywords: 'bike' } });
+  for (const title of ['Old mountain bike', 'Red mountain bike', 'City bike'])
+    await ada.post({ title });
+  await town.settle();
+
+  const page = await openApp(ben, '/matches');
+  await button(page, 'Not interested in Red mountain bike').click();
+  await expect(button(page, 'No “red”')).toBeVisible();
+  await expectAccessible(page);
+  await button(page, 'No “mountain bike”').click();
+  await expect(button(page, /^Not interested in/)).toHaveCount(1);
+  await page.getByRole('tab', { name: 'Search alerts' }).click();
+  await expect(page.getByText('5 km · No “mountain bike”')).toBeVisible();
+  await button(page, /Undo/).click();
+  await page.getByRole('tab', { name: 'Matches' }).click();
+  await expect(button(page, /^Not interested in/)).toHaveCount(3);
+});
+
+test('the link to a match that has gone leads to what else fits', async ({ town, openApp }) => {
+  const [ada, ben] = [await town.signUp(), await town.signUp()];
+  await ben.call('createAlert', { body: { keywords: 'cot' } });
+  const { id } = await ada.post({ title: 'Pine cot' });
+  await ada.post({ title: 'Travel cot' });
+  await town.settle();
+  await ada.call('handOverPost', { params: { id }, body: { userId: null } });
+
+  const page = await openApp(ben, `/posts/${id}`);
+  await expect(page.getByText('“Pine cot” has gone')).toBeVisible();
+  await expect(page.getByText('Your alert is still on.')).toBeVisible();
+  await expect(button(page, /^Not interested in/)).toHaveCount(1);
+  await expect(button(page, 'Contact about Travel cot')).toBeVisible();
 });
 
 test('a double tap saves one alert', async ({ town, openApp }) => {

@@ -78,22 +78,50 @@ test('the form shows what it understood, takes changes, and follows an edited ti
   const ben = await town.signUp();
   const page = await openApp(ben, '/ask');
   await askField(page).fill('Does anyone have a wooden desk or lamp?');
-  await expect(page.getByText('Watching for: desk or lamp')).toBeVisible();
+  await expect(page.getByText(/^Watching for: desk \(wooden\), lamp/)).toBeVisible();
   await button(page, 'Change what to watch for').click();
-  await page.getByRole('checkbox', { name: /^lamp/ }).click();
-  await page.getByRole('group', { name: 'wooden' }).getByRole('button', { name: 'Must' }).click();
+  await button(page, 'Remove lamp').click();
+  await button(page, 'Remove wooden').click();
+  await button(page, 'Add a thing').click();
+  await page.getByLabel('Add a thing').fill('stool');
+  await page.keyboard.press('Enter');
+  await expect(button(page, 'Remove stool')).toBeVisible();
   await expectAccessible(page);
   await page.reload();
-  await expect(page.getByText('Watching for: wooden desk')).toBeVisible();
+  await expect(page.getByText('Watching for: desk, stool')).toBeVisible();
   await button(page, 'Publish').click();
   await expect(button(page, 'Got it')).toBeVisible();
-  expect(await alertKeywords(ben)).toEqual(['wooden desk']);
+  expect(await alertKeywords(ben)).toEqual(['desk or stool']);
 
   await button(page, 'Edit').click();
   await page.getByLabel('Title').fill('Need a kettle');
-  await expect(page.getByText('Watching for: kettle')).toBeVisible();
+  await expect(page.getByText('Watching for: kettle, stool')).toBeVisible();
   await button(page, 'Save').click();
-  await expect.poll(() => alertKeywords(ben)).toEqual(['kettle']);
+  await expect.poll(() => alertKeywords(ben)).toEqual(['kettle or stool']);
+});
+
+test('several things are ticked off one by one, for all to see', async ({ town, openApp }) => {
+  const [ada, ben] = [await town.signUp(), await town.signUp()];
+  const { id } = await ben.post({
+    type: 'wanted',
+    title: 'Cot and pram',
+    photoKeys: [],
+    alert: {},
+  });
+  const page = await openApp(ben, `/posts/${id}`);
+  await button(page, 'Got it').click();
+  await page.getByRole('checkbox', { name: 'cot' }).click();
+  await expectAccessible(page);
+  await button(page, 'Keep looking for the rest').click();
+  await expect(page.getByText('Found: cot')).toBeVisible();
+  expect(await alertKeywords(ben)).toEqual(['pram']);
+  await expect(
+    (await openApp(ada, `/posts/${id}`)).getByText('Still looking for: pram'),
+  ).toBeVisible();
+
+  await button(page, 'Got it').click();
+  await button(page, 'That is all I need').click();
+  await expect(page.getByText('Nobody has written about this post.')).toBeVisible();
 });
 
 test('a title that names nothing asks for a keyword, and bad ones say what to change', async ({
@@ -144,7 +172,7 @@ test('with ten alerts the post is published, and one alert can be replaced', asy
   await button(page, 'Close').click();
 
   await button(page, 'Add an alert').click();
-  await expect(page.getByText('Watching for: ladder')).toBeVisible();
+  await expect(page.getByRole('group', { name: 'ladder' })).toBeVisible();
   await button(page, 'Save').click();
   await page.getByRole('radio', { name: /^lamp/ }).click();
   await button(page, 'Replace this alert').click();
@@ -179,6 +207,8 @@ test('a draft gets an alert on turning Wanted, and keeps it off once switched of
   const page = await openApp(await town.signUp({ name: 'Ada' }), '/new');
   await page.getByRole('textbox', { name: 'Title', exact: true }).fill('Garden hose');
   await page.getByText('Wanted', { exact: true }).filter({ visible: true }).click();
+  await expect(askField(page)).toHaveValue('Garden hose');
+  await button(page, 'More').click();
   const alert = page.getByRole('switch', { name: 'Tell me when it is offered' });
   await expect(alert).toBeChecked();
   await alert.click();

@@ -34,4 +34,5 @@ export * from './limits';
 export * from './notification-kinds';
 export * from './notification-links';
 export * from './notification-texts';
+export * from './refinements';
 export * from './vocabulary';

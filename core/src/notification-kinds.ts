@@ -35,7 +35,7 @@ export interface KindRule {
 }
 
 const KINDS = {
-  alert: { mail: 'urgent', opens: 'post', pref: 'alerts', while: 'onOffer' },
+  alert: { mail: 'urgent', opens: 'post', pref: 'alerts', while: 'onOffer', asks: 'aside' },
   offer: { mail: 'urgent', opens: 'chat', pref: 'chat' },
   freeAgain: { mail: 'urgent', opens: 'chat', pref: 'chat', while: 'onOffer' },
   reservedForYou: { mail: 'urgent', opens: 'chat', pickup: true, while: 'reserved' },

@@ -74,7 +74,10 @@ const en: Wording = {
       f.things,
     ],
     gotIt: f => [`${f.actor} has got it. Please confirm`, f.things],
-    wantedFound: f => ['Found it? Close your Wanted post', f.things],
+    wantedFound: f =>
+      f.detail
+        ? [`Found: ${f.detail}. Still looking for the rest`, f.things]
+        : ['Found it? Close your Wanted post', f.things],
     parked: f => [
       `“${f.things}” is waiting for a free slot`,
       `It goes out again once you have fewer than ${LIMITS.activePosts} active posts.`,
@@ -144,7 +147,10 @@ const de: Wording = {
       f.things,
     ],
     gotIt: f => [`${f.actor} hat es erhalten. Bitte bestätige`, f.things],
-    wantedFound: f => ['Gefunden? Schließe dein Gesuch', f.things],
+    wantedFound: f =>
+      f.detail
+        ? [`Gefunden: ${f.detail}. Der Rest wird weiter gesucht`, f.things]
+        : ['Gefunden? Schließe dein Gesuch', f.things],
     parked: f => [
       `„${f.things}“ wartet auf einen freien Platz`,
       `Es erscheint wieder, sobald du weniger als ${LIMITS.activePosts} aktive Beiträge hast.`,

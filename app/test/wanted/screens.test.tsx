@@ -19,7 +19,7 @@ test('the alert follows the title until keywords are typed, and is saved with th
   await press('Use my own keywords');
   await user.type(screen.getByLabelText('Keywords'), ' green');
   await user.paste(title, 'Something to sit on');
-  await press('Within 5 km');
+  await press('More');
   await press('10 km');
   await press('Publish');
   await screen.findByRole('button', { name: 'Got it' });
@@ -30,6 +30,7 @@ test('a Wanted post can go without an alert, and "Got it" closes it when nobody 
   const ben = await neighbour('Ben');
   await openApp({ as: ben, at: '/ask' });
   await user.paste(await screen.findByLabelText('What are you looking for?'), 'Ladder');
+  await press('More');
   fireEvent(screen.getByLabelText('Tell me when it is offered'), 'valueChange', false);
   await press('Publish');
   await screen.findByRole('button', { name: 'Add an alert' });
@@ -51,12 +52,13 @@ test('an alert is switched off, edited and deleted', async () => {
   await user.clear(await screen.findByLabelText('Keywords'));
   await press('Save');
   await screen.findByText('Enter a keyword or choose a category');
+  await press('More');
   await press('Bikes');
   await press('Lend');
   await user.paste(screen.getByLabelText('Leave out posts with (optional)'), 'broken');
   fireEvent(screen.getByLabelText('Similar words'), 'valueChange', false);
   await press('Save');
-  await screen.findByText(/5 km · Give, Swap · without broken/);
+  await screen.findByText(/5 km · No loans · No “broken”/);
   expect(await alertsOf(ben)).toMatchObject([
     { keywords: '', category: 'bikes', similar: false, enabled: false },
   ]);

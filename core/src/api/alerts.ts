@@ -12,6 +12,7 @@ import {
   refusal,
   timestamp,
 } from '../fields';
+import { refinementSchema } from '../refinements';
 import { CATEGORIES, POST_TYPES, type Category } from '../vocabulary';
 import { isOnlyFiller } from '../words/filler';
 import {
@@ -19,9 +20,12 @@ import {
   readingChoicesSchema,
   readingSchema,
   type Reading,
+  type ReadingChoices,
 } from '../words/reading';
 import { feedQuerySchema, keywordsField, postSchema } from './posts';
 import type { RouteTable } from './route';
+
+export { MOST_ADDED_THINGS } from '../words/reading';
 
 /** Every keyword must be found, so a longer list would hardly ever match. */
 export const MOST_KEYWORDS = 12;
@@ -81,6 +85,16 @@ export const matchSchema = z.object({
 });
 export type Match = z.infer<typeof matchSchema>;
 
+/** What stays of a match whatever becomes of its post. */
+const knownMatchSchema = z.object({
+  title: z.string(),
+  /** My alert that is on and looks for such a thing. */
+  alertId: z.string().nullable(),
+  /** What sets this offer apart, for that alert to learn. */
+  refinements: z.array(refinementSchema),
+});
+export type KnownMatch = z.infer<typeof knownMatchSchema>;
+
 export const alertFields = z.object({
   keywords: keywordsField.optional(),
   /** For a Wanted post's alert. Keywords of one's own end it, and `true` takes it up again. */
@@ -105,6 +119,35 @@ export function keywordRefusal(keywords: string, category?: Category | null): Er
   if (words.length > MOST_KEYWORDS) return 'too_many_keywords';
   if (keywords.trim() === '') return category ? null : 'keywords_required';
   return isOnlyFiller(keywords) ? 'keywords_only_filler' : null;
+}
+
+/** The list with the entry at its end, or without it. */
+export function withId<Id extends string>(ids: Id[] = [], id: Id, included: boolean): Id[] {
+  const others = ids.filter(other => other !== id);
+  return included ? [...others, id] : others;
+}
+
+/**
+ * Marks the person's choices in a reading. Choices outlive edits of the title, so they may come to
+ * leave nothing: then the things that were removed count again, and failing that, those found.
+ */
+export function withChoices({ things }: Reading, choices: ReadingChoices): Reading {
+  const { removed = [], musts = [] } = choices;
+  const unfound = things.filter(thing => !thing.found);
+  const kept = unfound.filter(thing => !removed.includes(thing.id));
+  const watched = [kept, unfound].find(some => some.length > 0) ?? things;
+  return {
+    things: things.map(thing => ({
+      ...thing,
+      found: !!thing.found && !watched.includes(thing),
+      removed: !watched.includes(thing),
+      wishes: thing.wishes.map(wish => ({
+        ...wish,
+        removed: removed.includes(wish.id),
+        must: wish.must || musts.includes(wish.id),
+      })),
+    })),
+  };
 }
 
 /** The things that are still asked for, each with the words that an offer has to say. */
@@ -146,6 +189,15 @@ const choicesAsJson = z
   })
   .pipe(readingChoicesSchema);
 
+const wantedQuery = z.object({
+  /** An alert's `choices`, as JSON. */
+  choices: choicesAsJson.optional(),
+  /** The Wanted post's, which may give a size. */
+  description: z.string().max(4000).optional(),
+});
+
+const matchParams = z.object({ postId: id });
+
 export const alertRoutes = {
   alerts: {
     method: 'GET',
@@ -184,7 +236,12 @@ export const alertRoutes = {
     path: '/matches',
     access: 'neighbour',
     summary: 'Posts that my alerts matched, each once, newest match first',
-    query: pageQuery.extend({ alertId: id.optional(), loose: queryFlag.optional() }),
+    query: pageQuery.extend({
+      alertId: id.optional(),
+      loose: queryFlag.optional(),
+      /** Only those that are still available. */
+      available: queryFlag.optional(),
+    }),
     response: pageOf(matchSchema),
   },
   newMatches: {
@@ -206,16 +263,62 @@ export const alertRoutes = {
     method: 'DELETE',
     path: '/matches/:postId',
     access: 'neighbour',
-    summary: '"Not interested": take a post off my matches for good',
-    params: z.object({ postId: id }),
+    summary: '"Not interested": take a post off my matches',
+    params: matchParams,
+    response: acknowledged.extend(knownMatchSchema.shape),
+  },
+  refineAlert: {
+    method: 'PUT',
+    path: '/matches/:postId/refinement',
+    access: 'neighbour',
+    summary: 'Dismiss a match, and give its alert one of its `refinements`',
+    params: matchParams,
+    body: refinementSchema.omit({ text: true }),
+    response: alertSchema,
+  },
+  restoreMatch: {
+    method: 'POST',
+    path: '/matches/:postId/restore',
+    access: 'neighbour',
+    summary: 'Undo "Not interested", and what an alert learned from it',
+    params: matchParams,
     response: acknowledged,
+  },
+  getMatch: {
+    method: 'GET',
+    path: '/matches/:postId',
+    access: 'neighbour',
+    summary: 'The title and alert of a match, also once its post has gone',
+    params: matchParams,
+    response: knownMatchSchema,
+  },
+  wantedThings: {
+    method: 'GET',
+    path: '/posts/:id/things',
+    access: 'neighbour',
+    summary: 'The things that a Wanted post asks for, and which are found',
+    params: idParams,
+    response: readingSchema,
+  },
+  setFoundThings: {
+    method: 'PUT',
+    path: '/posts/:id/things',
+    access: 'neighbour',
+    summary: 'Tick off things on my Wanted post; it and its alert go on for the rest',
+    params: idParams,
+    body: z.object({ found: z.array(z.string().max(200)).max(40) }),
+    response: readingSchema,
   },
   previewReading: {
     method: 'GET',
     path: '/previews/reading',
     access: 'neighbour',
     summary: 'What an alert would watch for if it followed the Wanted title `q`',
-    query: z.object({ q: keywordsField }),
+    query: wantedQuery.extend({
+      q: keywordsField,
+      /** My Wanted post, for what is found already and for its description. */
+      postId: id.optional(),
+    }),
     response: readingSchema,
   },
   previewOffers: {
@@ -226,8 +329,7 @@ export const alertRoutes = {
     query: previewQuery.extend({
       /** Reads `q` as typed keywords. */
       typed: queryFlag.optional(),
-      /** An alert's `choices`, as JSON. */
-      choices: choicesAsJson.optional(),
+      ...wantedQuery.shape,
     }),
     response: pageOf(postSchema),
   },

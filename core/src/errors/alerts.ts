@@ -36,6 +36,16 @@ export const alertErrors = {
     en: 'You already have 10 search alerts. Delete or replace one first.',
     de: 'Du hast schon 10 Suchaufträge. Lösche oder ersetze zuerst einen.',
   },
+  alert_changed: {
+    status: 409,
+    en: 'Your search alert has changed meanwhile, so this no longer applies.',
+    de: 'Dein Suchauftrag hat sich inzwischen geändert, deshalb passt das nicht mehr.',
+  },
+  all_things_found: {
+    status: 409,
+    en: 'That is everything, so close the post instead.',
+    de: 'Das ist alles. Schließe stattdessen das Gesuch.',
+  },
   alert_paused: {
     status: 409,
     en: 'This alert is off because its Wanted post is no longer active.',

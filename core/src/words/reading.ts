@@ -29,6 +29,8 @@ const thingSchema = partSchema.extend({
 export const readingSchema = z.object({ things: z.array(thingSchema) });
 export type Reading = z.infer<typeof readingSchema>;
 
+export const MOST_ADDED_THINGS = 5;
+
 const partIds = z.array(z.string().max(200)).max(40);
 
 /** What a person changed about a reading, by the parts' ids. Unknown ids have no effect. */
@@ -36,7 +38,7 @@ export const readingChoicesSchema = z.object({
   removed: partIds.optional(),
   musts: partIds.optional(),
   /** Things to watch for beside those in the title, in the person's words. */
-  added: z.array(z.string().trim().min(1).max(60)).max(5).optional(),
+  added: z.array(z.string().trim().min(1).max(60)).max(MOST_ADDED_THINGS).optional(),
 });
 export type ReadingChoices = z.infer<typeof readingChoicesSchema>;
 

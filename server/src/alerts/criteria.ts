@@ -5,20 +5,15 @@ import { LRUCache } from 'lru-cache';
 import type { AlertRow } from '../db/tables/alerts';
 import type { PostRow } from '../db/tables/posts';
 import { approxPointOf } from '../location/post-place';
-import {
-  match,
-  readQuery,
-  readTitle,
-  titleQuery,
-  type Found,
-  type Query,
-  type Text,
-} from '../search/matcher';
+import { match, type Found, type Query, type Text } from '../search/matcher';
+import { keywordQuery, readWanted, wantedQuery } from '../search/wanted';
 import type { Condition } from '../visibility/people';
 
 export const WORDING = [
   'keywords',
   'title',
+  'description',
+  'foundThings',
   'choices',
   'exclude',
   'similar',
@@ -44,7 +39,8 @@ export function choicesOf(alert: Wording): ReadingChoices {
 
 /** Titles are read afresh, so that stored alerts gain from a better vocabulary. */
 export function readingOf(alert: Wording): Reading | null {
-  return alert.title === null ? null : readTitle(alert.title, choicesOf(alert));
+  const { title } = alert;
+  return title === null ? null : readWanted({ ...alert, title }, choicesOf(alert));
 }
 
 export function keywordsOf(alert: Wording, reading = readingOf(alert)): string {
@@ -53,9 +49,10 @@ export function keywordsOf(alert: Wording, reading = readingOf(alert)): string {
 
 function readWording(alert: Wording): Query {
   const options = { exclude: alert.exclude, similar: alert.similar === 1 };
-  return alert.title === null
-    ? readQuery(alert.keywords, { ...options, withoutParts: alert.withoutParts === 1 })
-    : titleQuery(alert.title, { ...options, ...choicesOf(alert) });
+  const { title } = alert;
+  return title === null
+    ? keywordQuery(alert.keywords, { ...options, withoutParts: alert.withoutParts === 1 })
+    : wantedQuery({ ...alert, title }, choicesOf(alert), options);
 }
 
 const queries = new LRUCache<string, Query, Wording>({

@@ -5,8 +5,8 @@ import type { PostChange } from '../posts/lifecycle';
 import { isOpen } from '../posts/queries';
 import { matchPost } from './announce';
 import { listExistingPosts } from './existing';
-import { takeBackLapsed } from './news';
-import { centredOn, placeOf } from './settings';
+import { takeBackLapsed, takeBackMismatched } from './news';
+import { centredOn, following, placeOf } from './settings';
 import { alertsOf, changeAlert, deleteAlert } from './write';
 
 async function retarget(tx: Tx, alert: AlertRow, changes: Partial<AlertRow>): Promise<void> {
@@ -26,7 +26,7 @@ async function resume(tx: Tx, { id }: AlertRow): Promise<void> {
   await tx.enqueue(listExistingPosts, { alertId: id });
 }
 
-/** A Wanted post's alert takes its place and title from it, pauses with it and goes with it. */
+/** A Wanted post's alert takes its place and wording from it, pauses with it and goes with it. */
 async function followWanted(tx: Tx, { after: post }: PostChange, appeared: boolean): Promise<void> {
   for (const alert of await alertsOf(tx, post.ownerId)) {
     if (alert.postId !== post.id) continue;
@@ -34,7 +34,10 @@ async function followWanted(tx: Tx, { after: post }: PostChange, appeared: boole
       await deleteAlert(tx, alert);
       continue;
     }
-    await retarget(tx, alert, { ...centredOn(placeOf(post)), title: alert.title && post.title });
+    await retarget(tx, alert, {
+      ...centredOn(placeOf(post)),
+      ...(alert.title !== null && following(post)),
+    });
     if (appeared) await resume(tx, alert);
     else if (!post.listed) await takeBackLapsed(tx, post.ownerId);
   }
@@ -42,11 +45,17 @@ async function followWanted(tx: Tx, { after: post }: PostChange, appeared: boole
 
 export async function followPost(change: PostChange, tx: Tx): Promise<void> {
   const { before, after, edited } = change;
-  const appeared = after.listed === 1 && !(before && isOpen(before, tx.now()));
+  const appeared = after.listed === 1 && !(before?.listed && isOpen(before, tx.now()));
   if (appeared || edited) {
     await tx.enqueue(matchPost, { postSeq: after.seq, editedAt: after.editedAt });
   }
-  if (after.status === 'deleted') {
+  if (edited && before?.title !== after.title) await takeBackMismatched(tx, after);
+  if (after.status === 'deleted' && before?.status !== 'deleted') {
+    await tx.db
+      .updateTable('matches')
+      .set({ postDeletedAt: tx.now() })
+      .where('postSeq', '=', after.seq)
+      .execute();
     await tx.db.deleteFrom('matchReasons').where('postSeq', '=', after.seq).execute();
   }
   if (after.type === 'wanted') await followWanted(tx, change, appeared);

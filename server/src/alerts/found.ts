@@ -1,4 +1,6 @@
 import { isOffer } from '@giveaway/core';
+import type { ReadingChoices } from '@giveaway/core/words';
+import type { PostRow } from '../db/tables/posts';
 import { groupBy } from '../platform/group-by';
 import { notify } from '../notifications/notify';
 import { takeBack } from '../notifications/take-back';
@@ -6,36 +8,84 @@ import type { Context } from '../platform/context';
 import { defineJob, inTransaction } from '../platform/jobs';
 import type { Tx } from '../platform/transaction';
 import { alters, postsUpdated, type PostUpdate } from '../posts/lifecycle';
-import { match, readText, titleQuery, type Found } from '../search/matcher';
+import { match, readText, type Found, type Text } from '../search/matcher';
+import { foundThingsOf, readWanted, wantedQuery } from '../search/wanted';
 import { postIsOpen } from '../visibility/posts';
-import { queryOf } from './criteria';
+import { choicesOf, queryOf } from './criteria';
+import { setFound } from './things';
 import { alertsOf } from './write';
 
-/** A job, since the same step may go on to close the Wanted post. */
-const thingsReceived = defineJob({ name: 'alert.thingsReceived', step: inTransaction(askToClose) });
+/** Jobs, since the same step may go on to close the Wanted post. */
+const thingsReceived = defineJob({
+  name: 'alert.thingsReceived',
+  step: inTransaction(followReceipts),
+});
+const thingReturned = defineJob({ name: 'alert.thingReturned', step: inTransaction(untick) });
 
-async function askToClose(tx: Tx, { postIds }: { postIds: string[] }): Promise<void> {
-  const pairs = await tx.db
-    .selectFrom('posts as thing')
-    .innerJoin('posts', 'posts.ownerId', 'thing.reservedForId')
-    .select(['thing.id as refId', 'thing.title', 'thing.description'])
-    .select(['posts.id as postId', 'posts.ownerId as userId', 'posts.title as wish'])
-    .where('thing.id', 'in', postIds)
-    .where(row => row.and({ 'thing.status': 'done', 'posts.type': 'wanted' }))
+function wantedPostsOf(tx: Tx, ownerId: string): Promise<PostRow[]> {
+  return tx.db
+    .selectFrom('posts')
+    .selectAll()
+    .where(row => row.and({ ownerId, type: 'wanted' }))
     .where(postIsOpen(tx.now()))
     .execute();
-  for (const things of groupBy(pairs, pair => pair.postId)) {
-    const [{ postId, userId, wish }] = things;
-    const alerts = await alertsOf(tx, userId);
-    const own = alerts.find(alert => alert.postId === postId && (alert.title || alert.keywords));
-    const query = own ? queryOf(own) : titleQuery(wish);
-    const refId = things.find(thing =>
-      isIt(match(query, readText(thing.title, thing.description))),
-    )?.refId;
-    const onceKey = `wantedFound:${postId}:${refId}`;
-    if (refId) await notify(tx, { userId, kind: 'wantedFound', postId, refId, onceKey });
+}
+
+/** Ticks off the things that these offers are, as long as others are left. Returns their names. */
+async function tickOffMet(
+  tx: Tx,
+  wanted: PostRow,
+  offers: PostRow[],
+  { removed = [] }: ReadingChoices,
+): Promise<string | undefined> {
+  const open = readWanted(wanted, { removed }).things.filter(thing => !thing.removed);
+  const met = open.flatMap(thing => {
+    const others = open.flatMap(other => (other === thing ? [] : other.id));
+    const query = wantedQuery(wanted, { removed: [...removed, ...others] });
+    const offer = offers.find(one => match(query, textOf(one))?.loose === false);
+    return offer ? { ...thing, offerId: offer.id } : [];
+  });
+  if (met.length === 0 || met.length === open.length) return undefined;
+  const found = Object.fromEntries(met.map(thing => [thing.id, thing.offerId]));
+  await setFound(tx, wanted, { ...foundThingsOf(wanted), ...found });
+  return met.map(thing => thing.text).join(', ');
+}
+
+async function meetWanted(tx: Tx, wanted: PostRow, received: PostRow[]): Promise<void> {
+  const { id: postId, ownerId: userId } = wanted;
+  const alerts = await alertsOf(tx, userId);
+  const own = alerts.find(alert => alert.postId === postId && (alert.title || alert.keywords));
+  const query = own ? queryOf(own) : wantedQuery(wanted);
+  const offers = received.filter(offer => isIt(match(query, textOf(offer))));
+  const refId = offers[0]?.id;
+  if (!refId) return;
+  const detail = await tickOffMet(tx, wanted, offers, own?.title ? choicesOf(own) : {});
+  const onceKey = `wantedFound:${postId}:${refId}`;
+  await notify(tx, { userId, kind: 'wantedFound', postId, refId, detail, onceKey });
+}
+
+async function followReceipts(tx: Tx, { postIds }: { postIds: string[] }): Promise<void> {
+  const offers = await tx.db
+    .selectFrom('posts')
+    .selectAll()
+    .where('id', 'in', postIds)
+    .where('status', '=', 'done')
+    .execute();
+  for (const received of groupBy(offers, offer => offer.reservedForId)) {
+    for (const wanted of await wantedPostsOf(tx, received[0].reservedForId ?? ''))
+      await meetWanted(tx, wanted, received);
   }
 }
+
+async function untick(tx: Tx, undone: { userId: string; offerId: string }): Promise<void> {
+  for (const wanted of await wantedPostsOf(tx, undone.userId)) {
+    const found = Object.entries(foundThingsOf(wanted));
+    const still = found.filter(([, offerId]) => offerId !== undone.offerId);
+    if (still.length < found.length) await setFound(tx, wanted, Object.fromEntries(still));
+  }
+}
+
+const textOf = (post: PostRow): Text => readText(post.title, post.description);
 
 /** Whoever collected it in another size or colour has made do with that; an accessory is not it. */
 function isIt(found: Found | null): boolean {
@@ -54,10 +104,14 @@ async function followHandovers(updates: PostUpdate[], tx: Tx): Promise<void> {
     before.status === 'done' && after.status !== 'deleted' ? after.id : [],
   );
   await takeBack(tx, { refId: undoneIds, kind: 'wantedFound' });
+  for (const { before, after } of offers) {
+    if (undoneIds.includes(after.id) && after.status !== 'hidden' && before.reservedForId)
+      await tx.enqueue(thingReturned, { userId: before.reservedForId, offerId: after.id });
+  }
 }
 
-/** Whoever is handed a thing that they asked for is asked to close their Wanted post. */
-export function askSeekersToClose(ctx: Context): void {
+/** Whoever is handed a thing that they asked for has it ticked off, or is asked to close the post. */
+export function followReceivedThings(ctx: Context): void {
   ctx.events.on(postsUpdated, followHandovers);
-  ctx.jobs.register(thingsReceived);
+  ctx.jobs.register(thingsReceived, thingReturned);
 }

@@ -3,12 +3,12 @@ import type { CloseReason } from '@giveaway/core/words';
 import { sql, type RawBuilder } from 'kysely';
 import { flag } from '../db/columns';
 import { isAmong } from '../db/lists';
-import { found, isoTime, PAGE_PROBE, seqBefore, toPage } from '../platform/records';
-import type { Scope, Tx } from '../platform/transaction';
+import { isoTime, PAGE_PROBE, seqBefore, toPage } from '../platform/records';
+import type { Scope } from '../platform/transaction';
 import { isOpen, selectPosts, toPost, type Onlooker } from '../posts/queries';
 import { inAudience, postVisibleTo } from '../visibility/posts';
 import { keywordsOf } from './criteria';
-import { clearNews, matchIsNew } from './news';
+import { matchIsNew } from './news';
 
 interface Filter {
   before: number;
@@ -62,7 +62,7 @@ function newestMatches(
 export async function listMatches(
   scope: Scope,
   viewer: Onlooker,
-  { cursor, alertId, loose }: Received<'matches', 'query'>,
+  { cursor, alertId, loose, available }: Received<'matches', 'query'>,
 ): Promise<Page<Match>> {
   const now = scope.now();
   const rows = await scope.db
@@ -94,7 +94,7 @@ export async function listMatches(
     for (const listed of matches) {
       const post = posts.find(({ seq }) => seq === listed.postSeq);
       const alert = alerts.find(({ seq }) => seq === listed.alertSeq);
-      if (!post || !alert) continue;
+      if (!post || !alert || (available && !isOpen(post, now))) continue;
       // Of a post that has moved on, only enough stays to say which one is gone.
       const rest = !post.mayOpen && {
         description: '',
@@ -121,17 +121,4 @@ export async function listMatches(
     before = matches[PAGE_PROBE - 1]?.seq;
   }
   return toPage(shown, row => row.match);
-}
-
-export async function dismissMatch(tx: Tx, userId: string, postId: string): Promise<void> {
-  const { seq } = found(
-    await tx.db
-      .updateTable('matches')
-      .set({ dismissed: 1, settled: 1 })
-      .where('userId', '=', userId)
-      .where('postSeq', '=', tx.db.selectFrom('posts').select('seq').where('id', '=', postId))
-      .returning('seq')
-      .executeTakeFirst(),
-  );
-  await clearNews(tx, userId, sql`matches.seq = ${seq}`);
 }

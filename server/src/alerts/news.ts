@@ -1,6 +1,8 @@
 import type { Received } from '@giveaway/core';
 import { sql, type RawBuilder } from 'kysely';
+import type { PostRow } from '../db/tables/posts';
 import { markSeen } from '../notifications/seen';
+import { takeBack } from '../notifications/take-back';
 import { signal } from '../platform/signal';
 import type { Scope, Tx } from '../platform/transaction';
 import type { Condition } from '../visibility/people';
@@ -67,6 +69,20 @@ export async function clearNews(tx: Tx, userId: string, which: Condition): Promi
 /** For the matches that no alert of the person watches for any more. */
 export function takeBackLapsed(tx: Tx, userId: string): Promise<void> {
   return clearNews(tx, userId, sql`not ${foundBy(alertIsWatching(tx.now()))}`);
+}
+
+/** A notification shows its post's title of today, so it goes if that is no match for its reader. */
+export async function takeBackMismatched(tx: Tx, post: PostRow, userIds?: string[]): Promise<void> {
+  const mismatched = await tx.db
+    .selectFrom('matches')
+    .select('userId')
+    .where('postSeq', '=', post.seq)
+    .where('notifiedAt', 'is not', null)
+    .where(sql<boolean>`not ${foundBy(sql`1 = 1`)}`)
+    .$if(!!userIds, some => some.where('userId', 'in', userIds ?? []))
+    .execute();
+  const userId = mismatched.map(match => match.userId);
+  await takeBack(tx, { kind: 'alert', postId: post.id, userId });
 }
 
 export function markMatchesSeen(

@@ -6,28 +6,40 @@ import {
   type Post,
   type Received,
 } from '@giveaway/core';
+import type { Reading } from '@giveaway/core/words';
 import type { Neighbour } from '../http/viewer';
 import type { Scope } from '../platform/transaction';
 import { nearbyFor } from '../posts/nearby';
-import { readQuery, readTitle, titleQuery } from '../search/matcher';
+import { ownPost } from '../posts/queries';
 import { wantedFor } from '../search/previews';
 import { findPosts } from '../search/search-posts';
+import { keywordQuery, readWanted, wantedQuery } from '../search/wanted';
 
 /** Far more than ask for one thing in one neighbourhood; it only bounds the work. */
 const MOST_SEEKERS = 500;
+
+const UNPUBLISHED = { description: '', foundThings: '{}' };
+
+export async function previewReading(
+  scope: Scope,
+  viewer: Neighbour,
+  { q: title, postId, choices, description }: Received<'previewReading', 'query'>,
+): Promise<Reading> {
+  const post = postId ? await ownPost(scope, viewer.id, postId) : UNPUBLISHED;
+  return readWanted({ ...post, title, description: description ?? post.description }, choices);
+}
 
 /** Other people's offers that the alert in a Wanted form would push. */
 export async function previewOffers(
   scope: Scope,
   viewer: Neighbour,
-  { q, typed, choices, ...place }: Received<'previewOffers', 'query'>,
+  { q, typed, choices, description = '', ...place }: Received<'previewOffers', 'query'>,
 ): Promise<Page<Post>> {
-  const namesNothing = typed
-    ? keywordRefusal(q)
-    : readTitle(q, choices).things.every(thing => thing.removed);
+  const wanted = { ...UNPUBLISHED, title: q, description };
+  const namesNothing = typed ? keywordRefusal(q) : readWanted(wanted, choices).things.length === 0;
   if (namesNothing) return { items: [], nextCursor: null };
   return findPosts(scope, nearbyFor(viewer, place), {
-    query: typed ? readQuery(q) : titleQuery(q, choices),
+    query: typed ? keywordQuery(q) : wantedQuery(wanted, choices),
     loose: false,
     accepts: post => isOffer(post.type) && post.ownerId !== viewer.id,
   });

@@ -1,5 +1,6 @@
 import { sql } from 'kysely';
 import { groupBy } from '../platform/group-by';
+import { flag } from '../db/columns';
 import { isAmong } from '../db/lists';
 import type { PostRow } from '../db/tables/posts';
 import { notifyAll } from '../notifications/notify';
@@ -7,11 +8,14 @@ import type { Tx } from '../platform/transaction';
 import { heldBack } from './daily-ten';
 import { matchesChanged } from './news';
 import type { Hit } from './record';
+import { earlierMatches } from './reposts';
 
 /** `isNews` is false for a post that is older than the alert. */
 export type DatedHit = Hit & { isNews: boolean };
 
-const ownersOf = (hits: Hit[]): string[] => [...new Set(hits.map(hit => hit.userId))];
+const ownersOf = (hits: { userId: string }[]): string[] => [
+  ...new Set(hits.map(hit => hit.userId)),
+];
 
 async function stamp(tx: Tx, column: 'lastMatchAt' | 'lastNotifiedAt', hits: Hit[]): Promise<void> {
   if (hits.length === 0) return;
@@ -35,7 +39,18 @@ export async function pushOnce(tx: Tx, post: PostRow, hits: DatedHit[]): Promise
     .execute();
   const newlyFound = hits.filter(hit => settled.some(row => row.userId === hit.userId));
   await stamp(tx, 'lastMatchAt', newlyFound);
-  const news = newlyFound.filter(hit => hit.isNews);
+  if (newlyFound.length === 0) return;
+
+  // A thing that is posted again carries on where its deleted post left off.
+  const known = await earlierMatches(tx, post, ownersOf(newlyFound));
+  for (const alike of groupBy(known, ({ dismissed, isNew }) => `${dismissed} ${isNew}`)) {
+    const [{ dismissed, isNew }] = alike;
+    await matchesOf(ownersOf(alike))
+      .set({ dismissed, unseen: flag(Boolean(isNew)) })
+      .execute();
+  }
+  if (known.length > 0) await tx.broadcast(matchesChanged, ownersOf(known));
+  const news = newlyFound.filter(hit => hit.isNews && !ownersOf(known).includes(hit.userId));
   if (news.length === 0) return;
 
   const held = await heldBack(tx, post.ownerId, news);

@@ -45,12 +45,3 @@ export async function recordHits(tx: Tx, hits: Hit[]): Promise<void> {
     )
     .execute();
 }
-
-/** For someone who hears of the post in another way: it may be listed, but is never pushed. */
-export async function forgoPush(tx: Tx, userId: string, postSeq: number): Promise<void> {
-  await tx.db
-    .insertInto('matches')
-    .values({ userId, postSeq, settled: 1, createdAt: tx.now() })
-    .onConflict(conflict => conflict.columns(['postSeq', 'userId']).doUpdateSet({ settled: 1 }))
-    .execute();
-}

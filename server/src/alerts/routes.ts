@@ -1,22 +1,27 @@
 import { ApiError } from '@giveaway/core';
 import { homeMoved } from '../accounts/profile';
 import type { Api } from '../http/api';
+import { serveQuestion } from '../notifications/questions';
 import { postChanged } from '../posts/lifecycle';
-import { readTitle } from '../search/matcher';
+import { ownPost, visiblePost } from '../posts/queries';
 import { reindexIfOutdated } from '../search/rebuild';
 import { reindexAlerts } from './alert-index';
 import { matchPost } from './announce';
+import { dismissMatch, learnFrom, ownMatch, restoreMatch, showMatch } from './dismiss';
 import { listExisting, listExistingPosts } from './existing';
 import { followHome, followPost } from './follow';
-import { askSeekersToClose } from './found';
+import { followReceivedThings } from './found';
 import { listAlerts, showAlert } from './lists';
-import { dismissMatch, listMatches } from './matches';
+import { listMatches } from './matches';
 import { countNewMatches, markMatchesSeen, matchesChanged } from './news';
-import { previewOffers, previewWanted } from './previews';
+import { askWhatWasWrong, undoAnswer } from './not-interested';
+import { previewOffers, previewReading, previewWanted } from './previews';
 import { pruneMatches } from './prune';
+import { thingsOf, tickOff } from './things';
 import { createAlert, deleteAlert, ownAlert, updateAlert } from './write';
 
-export async function registerAlerts({ ctx, route }: Api): Promise<void> {
+export async function registerAlerts(api: Api): Promise<void> {
+  const { ctx, route } = api;
   route('alerts', async ({ viewer }) => ({
     items: await listAlerts(ctx, viewer.id),
     nextCursor: null,
@@ -54,21 +59,54 @@ export async function registerAlerts({ ctx, route }: Api): Promise<void> {
     return { ok: true as const };
   });
 
-  route('dismissMatch', async ({ viewer, params }) => {
-    await ctx.transact(tx => dismissMatch(tx, viewer.id, params.postId));
+  route('getMatch', async ({ viewer, params }) =>
+    showMatch(await ownMatch(ctx, viewer.id, params.postId)),
+  );
+
+  route('dismissMatch', ({ viewer, params }) =>
+    ctx.transact(async tx => {
+      const match = await ownMatch(tx, viewer.id, params.postId);
+      await dismissMatch(tx, match);
+      return { ok: true as const, ...showMatch(match) };
+    }),
+  );
+
+  route('refineAlert', async ({ viewer, params, body }) => {
+    const alertId = await ctx.transact(async tx =>
+      learnFrom(tx, await ownMatch(tx, viewer.id, params.postId), body),
+    );
+    await listExisting(ctx, alertId);
+    return showAlert(ctx, viewer.id, alertId);
+  });
+
+  route('restoreMatch', async ({ viewer, params }) => {
+    const alertId = await ctx.transact(async tx =>
+      restoreMatch(tx, await ownMatch(tx, viewer.id, params.postId)),
+    );
+    if (alertId) await listExisting(ctx, alertId);
     return { ok: true as const };
   });
 
-  route('previewReading', async ({ query }) => readTitle(query.q));
+  route('wantedThings', async ({ viewer, params }) =>
+    thingsOf(await visiblePost(ctx, viewer.id, params.id)),
+  );
+
+  route('setFoundThings', ({ viewer, params, body }) =>
+    ctx.transact(async tx => tickOff(tx, await ownPost(tx, viewer.id, params.id), body.found)),
+  );
+
+  route('previewReading', ({ viewer, query }) => previewReading(ctx, viewer, query));
   route('previewOffers', ({ viewer, query }) => previewOffers(ctx, viewer, query));
   route('previewWanted', ({ viewer, query }) => previewWanted(ctx, viewer, query));
+
+  serveQuestion(api, 'alert', askWhatWasWrong, undoAnswer);
 
   ctx.bus.on(matchesChanged, userIds => {
     for (const userId of userIds) ctx.sockets.send(userId, 'matches:update', {});
   });
   ctx.events.on(postChanged, followPost);
   ctx.events.on(homeMoved, ({ userId, home }, tx) => followHome(tx, userId, home));
-  askSeekersToClose(ctx);
+  followReceivedThings(ctx);
   ctx.jobs.register(matchPost, listExistingPosts, pruneMatches, reindexAlerts);
   await reindexIfOutdated(ctx, 'alerts', reindexAlerts);
 }

@@ -8,7 +8,7 @@ import { readText, type Found, type Text } from '../search/matcher';
 import { isActiveUser } from '../visibility/people';
 import { postListedFor } from '../visibility/posts';
 import { alertIsWatching, judge } from './criteria';
-import { takeBackLapsed } from './news';
+import { takeBackLapsed, takeBackMismatched } from './news';
 import { pushOnce, type DatedHit } from './push';
 import { recordHits } from './record';
 
@@ -58,9 +58,9 @@ async function unlist(tx: Tx, post: PostRow, lapsed: Verdict[]): Promise<void> {
     .where('postSeq', '=', post.seq)
     .where(isAmong(tx.engine, sql`"alertSeq"`, gone))
     .execute();
-  for (const userId of new Set(lapsed.map(({ alert }) => alert.userId))) {
-    await takeBackLapsed(tx, userId);
-  }
+  const userIds = [...new Set(lapsed.map(({ alert }) => alert.userId))];
+  for (const userId of userIds) await takeBackLapsed(tx, userId);
+  await takeBackMismatched(tx, post, userIds);
 }
 
 /** With `editedAt`, a post that was edited since is left to the job of that edit. */

@@ -82,10 +82,10 @@ export async function updateAlert(
 ): Promise<void> {
   const wanted = await tx.db
     .selectFrom('posts')
-    .select('title')
+    .select(['title', 'description', 'foundThings'])
     .where('id', '=', alert.postId)
     .executeTakeFirst();
-  await changeAlert(tx, alert, withFields(alert, fields, wanted?.title));
+  await changeAlert(tx, alert, withFields(alert, fields, wanted));
 }
 
 export async function createAlert(
@@ -103,7 +103,7 @@ export async function createAlert(
   if (post && post.type !== 'wanted') throw new ApiError('alert_needs_wanted_post', 'postId');
   const defaults = defaultSettings(post ? placeOf(post) : owner.home, owner.radiusKm);
   const followTitle = fields.followTitle ?? (!!post && !fields.keywords && !fields.category);
-  const settings = withFields(defaults, { ...fields, followTitle }, post?.title);
+  const settings = withFields(defaults, { ...fields, followTitle }, post);
   if (replaces) await deleteAlert(tx, await ownAlert(tx, owner.id, replaces));
   if ((await alertsOf(tx, owner.id)).length >= LIMITS.alerts) throw new ApiError('alert_limit');
 

@@ -23,6 +23,7 @@ import { createPickups } from './migrations/21-pickups';
 import { extendDeals } from './migrations/22-deals';
 import { createPostLinks } from './migrations/23-post-links';
 import { prioritiseJobs } from './migrations/24-jobs';
+import { letAlertsLearn } from './migrations/26-learning-alerts';
 import { addDigests } from './migrations/27-digests';
 import { addLinksAndTurns } from './migrations/28-links-and-turns';
 import { watchMailAndSessions } from './migrations/29-upkeep';
@@ -53,6 +54,7 @@ const steps = {
   '22-deals': extendDeals,
   '23-post-links': createPostLinks,
   '24-jobs': prioritiseJobs,
+  '26-learning-alerts': letAlertsLearn,
   '27-digests': addDigests,
   '28-links-and-turns': addLinksAndTurns,
   '29-upkeep': watchMailAndSessions,

@@ -6,7 +6,8 @@ import type { PostRow } from '../db/tables/posts';
 import { approxPointOf } from '../location/post-place';
 import { isoTime, isoTimeOrNull, toPage } from '../platform/records';
 import type { Scope } from '../platform/transaction';
-import { match, readText, titleQuery } from '../search/matcher';
+import { readText } from '../search/matcher';
+import { asksFor } from '../search/wanted';
 import { postListedFor } from '../visibility/posts';
 import { replyState } from './line';
 import { recentNoShows } from './no-shows';
@@ -57,13 +58,13 @@ async function wantedPostsFor(scope: Scope, post: PostRow, userIds: string[]) {
   if (!isOffer(post.type)) return [];
   const wanted = await scope.db
     .selectFrom('posts')
-    .select(['id', 'ownerId', 'title'])
+    .select(['id', 'ownerId', 'title', 'description', 'foundThings'])
     .where('ownerId', 'in', userIds)
     .where(row => row.and({ type: 'wanted', groupId: null }))
     .where(postListedFor(post.ownerId, scope.now()))
     .execute();
   const offer = readText(post.title);
-  return wanted.filter(({ title }) => match(titleQuery(title), offer)?.loose === false);
+  return wanted.filter(one => asksFor(one, offer));
 }
 
 interface Which {

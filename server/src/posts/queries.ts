@@ -28,6 +28,7 @@ const SHOWN_COLUMNS = [
   'approxLng',
   'geohash5',
   'wantsInExchange',
+  'foundThings',
   'maxLendDays',
   'groupId',
   'status',

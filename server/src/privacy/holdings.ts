@@ -32,12 +32,13 @@ export const HOLDINGS: Holding[] = [
   }),
   holding({
     table: 'alerts', by: ['userId'], erase: purgeAlerts,
-    exported: ['id', 'postId', 'keywords', 'title', 'choices', 'exclude', 'withoutParts', 'similar',
+    exported: ['id', 'postId', 'keywords', 'title', 'description', 'foundThings', 'choices',
+      'exclude', 'withoutParts', 'similar',
       'category', 'types', 'radiusKm', 'centerLat', 'centerLng', 'enabled', 'lastNotifiedAt', 'createdAt'],
   }),
   holding({
     table: 'posts', by: ['ownerId'], mentions: ['reservedForId'], erase: erasePosts, paged: true,
-    exported: ['id', 'type', 'title', 'description', 'category', 'photoKeys', 'exactLat', 'exactLng',
+    exported: ['id', 'type', 'title', 'description', 'foundThings', 'category', 'photoKeys', 'exactLat', 'exactLng',
       'approxLat', 'approxLng', 'wantsInExchange', 'maxLendDays', 'groupId', 'status', 'reservedForId',
       'pickupAt', 'chooseAt', 'goBy', 'waitingSince', 'offerTo', 'createdAt', 'expiresAt'],
   }),
@@ -46,7 +47,7 @@ export const HOLDINGS: Holding[] = [
   // Their own matches went with their alerts.
   holding({
     table: 'matches', by: ['userId'], erase: eraseMatchesOfPosts, paged: true,
-    exported: ['notifiedAt', 'heldBack', 'unseen', 'dismissed', 'createdAt'],
+    exported: ['notifiedAt', 'heldBack', 'unseen', 'dismissed', 'refinement', 'createdAt'],
   }),
   holding({
     table: 'matchReasons', by: ['userId'], erase: eraseMatchesOfPosts,

@@ -1,5 +1,4 @@
 import { ApiError, isOffer, type ErrorCode } from '@giveaway/core';
-import { forgoPush } from '../alerts/record';
 import { openConversation } from '../chat/conversations';
 import { addMessage } from '../chat/messages';
 import { assertOfferable } from '../chat/send';
@@ -20,7 +19,6 @@ async function offerToSeeker(tx: Tx, offer: PostRow, wantedId: string): Promise<
     .where(row => row.and({ ...card, conversationId: conversation.id }))
     .executeTakeFirst();
   if (!sentBefore) await addMessage(tx, conversation, offer.ownerId, card);
-  await forgoPush(tx, wanted.ownerId, offer.seq);
 }
 
 /** Sends a new offer to those who asked for it, or returns why one of them did not get it. */

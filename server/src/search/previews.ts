@@ -4,10 +4,11 @@ import { sql } from 'kysely';
 import type { Scope } from '../platform/transaction';
 import { pageOfCandidates, type NearbyQuery } from '../posts/nearby';
 import { scanPlans } from './candidates';
-import { match, readText, titleQuery } from './matcher';
+import { readText } from './matcher';
 import { planForTerms } from './plans';
+import { asksFor } from './wanted';
 
-/** Other people's Wanted posts that ask for this thing, going by their public titles alone. */
+/** Other people's Wanted posts that ask for this thing, going by what they say in public. */
 export async function wantedFor(
   scope: Scope,
   around: NearbyQuery,
@@ -23,7 +24,6 @@ export async function wantedFor(
     scope,
     nearby,
     scanPlans(scope, nearby, [plan]),
-    post =>
-      post.ownerId !== nearby.viewerId && match(titleQuery(post.title), offer)?.loose === false,
+    post => post.ownerId !== nearby.viewerId && asksFor(post, offer),
   );
 }

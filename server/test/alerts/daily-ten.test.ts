@@ -52,11 +52,11 @@ it('keeps nothing back for an alert that is off, or has pushed today', async () 
 it('only lists the posts of a giver who deleted two pushed ones, for a day', async () => {
   const { town, giver, watch, pushes, matches } = await openWithPair();
   await watch({ keywords: 'bike' });
-  for (let count = 0; count < 4; count++) {
-    const [id] = await postMany(town, giver, 'Bike', 1);
+  for (const colour of ['Red', 'Blue', 'Green', 'Black']) {
+    const [id] = await postMany(town, giver, `${colour} bike`, 1);
     await giver.call('deletePost', { params: { id } });
   }
-  const [listed] = await postMany(town, giver, 'Bike', 1);
+  const [listed] = await postMany(town, giver, 'White bike', 1);
   expect(await matches()).toMatchObject([{ post: { id: listed }, heldBack: 'giver', isNew: true }]);
 
   const latecomer = await town.signUp();
@@ -66,7 +66,7 @@ it('only lists the posts of a giver who deleted two pushed ones, for a day', asy
 
   const [honest] = await postMany(town, await town.signUp(), 'Bike', 1);
   await town.advance(25 * HOUR_MS);
-  const [nextDay] = await postMany(town, giver, 'Bike', 1);
+  const [nextDay] = await postMany(town, giver, 'Pink bike', 1);
   expect(await pushes()).not.toContain(listed);
   expect((await pushes()).slice(-2)).toEqual([honest, nextDay]);
 });

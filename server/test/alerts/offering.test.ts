@@ -52,6 +52,14 @@ it('notifies of a direct offer once, naming the thing, and still lists the match
   expect((await seeker.call('notifications')).unseen).toBe(0);
 });
 
+it('still pushes the match to someone who has chat notifications off', async () => {
+  const { seeker, giver, want, pushes } = await openWithPair();
+  await seeker.call('updateMe', { body: { prefs: { chat: false } } });
+  const wanted = await want('Looking for a bike');
+  const offer = await giver.post({ title: 'Kids bike', offerTo: [wanted.id] });
+  expect(await pushes()).toEqual([offer.id]);
+});
+
 it('counts each person who is looking once, longest waiting first', async () => {
   const { town, seeker, giver } = await openWithPair();
   const people = [seeker];
@@ -69,14 +77,11 @@ it('counts each person who is looking once, longest waiting first', async () => 
 });
 
 it('asks whoever is handed a matching thing to close that Wanted post', async () => {
-  const { town, seeker, giver, want } = await openWithPair();
+  const { town, seeker, want, handOver } = await openWithPair();
   const wanted = await want('Looking for a bike');
   await want('Looking for a tent');
   async function askedAfter(title: string) {
-    const { id } = await giver.post({ title });
-    const chat = await seeker.call('startConversation', { body: { postId: id } });
-    await seeker.call('sendMessage', { params: { id: chat.id }, body: { text: 'Yes please' } });
-    await giver.call('handOverPost', { params: { id }, body: { userId: seeker.id } });
+    await handOver(title);
     return asked();
   }
   async function asked() {

@@ -33,6 +33,15 @@ export async function openWithPair() {
     giver,
     pushes,
     matches,
+    /** The giver posts it and hands it to the seeker. */
+    async handOver(title: string) {
+      const { id } = await giver.post({ title });
+      const chat = await seeker.call('startConversation', { body: { postId: id } });
+      await seeker.call('sendMessage', { params: { id: chat.id }, body: { text: 'Yes please' } });
+      await giver.call('handOverPost', { params: { id }, body: { userId: seeker.id } });
+      await town.settle();
+      return id;
+    },
     matchTitles: async (query = {}) => (await matches(query)).map(match => match.post.title),
     alerts: async () => (await seeker.call('alerts')).items,
     watch: (body: NewAlert) => seeker.call('createAlert', { body: { radiusKm: 10, ...body } }),

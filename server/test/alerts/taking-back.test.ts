@@ -78,3 +78,52 @@ it('forgets long-gone matches, without pushing a renewed post again', async () =
   await giver.call('renewPost', { params: { id } });
   expect([await matchTitles(), await pushes()]).toEqual([['Expired bike'], before]);
 });
+
+it.each([
+  ['another thing', 'Grey bin', false],
+  ['an accessory', 'Grey sofa cover', false],
+  ['another thing, after the alert was deleted', 'Grey bin', true],
+])('takes a match out of the inbox when the offer becomes %s', async (_, title, deletesAlert) => {
+  const { town, seeker, giver, want, alerts, matchTitles } = await openWithPair();
+  await want('Sofa');
+  const params = { id: (await giver.post({ title: 'Grey sofa' })).id };
+  async function inboxAfter(title: string) {
+    await town.advance(1000);
+    await giver.call('updatePost', { params, body: { title } });
+    await town.settle();
+    return (await seeker.call('notifications')).items.map(item => item.post.title);
+  }
+  expect(await inboxAfter('Grey couch')).toEqual(['Grey couch']);
+  if (deletesAlert) await seeker.call('deleteAlert', { params: { id: (await alerts())[0].id } });
+  expect([await inboxAfter(title), await matchTitles({ loose: false })]).toEqual([[], []]);
+});
+
+it('tells of a match that has gone by its title, with the alert that is still on', async () => {
+  const { town, seeker, giver, watch, matchTitles } = await openWithPair();
+  const alert = await watch({ keywords: 'bike' });
+  const ids = [];
+  for (const title of ['Done bike', 'Deleted bike', 'Hidden bike', 'Free bike'])
+    ids.push((await giver.post({ title })).id);
+  await town.settle();
+  await giver.call('handOverPost', { params: { id: ids[0] }, body: { userId: null } });
+  await giver.call('deletePost', { params: { id: ids[1] } });
+  await setPost(town, ids[2], { status: 'hidden' });
+  const [done, deleted, hidden] = ids.map(postId => ({ params: { postId } }));
+
+  expect(await seeker.call('getMatch', done)).toMatchObject({
+    title: 'Done bike',
+    alertId: alert.id,
+  });
+  expect(await seeker.call('getMatch', deleted)).toMatchObject({
+    title: 'Deleted bike',
+    alertId: alert.id,
+  });
+  expect(await seeker.outcome('getMatch', hidden)).toBe('404 not_found');
+  expect(await (await town.signUp()).outcome('getMatch', done)).toBe('404 not_found');
+  expect(await matchTitles({ available: true })).toEqual(['Free bike']);
+
+  await seeker.call('updateAlert', { params: { id: alert.id }, body: { enabled: false } });
+  expect((await seeker.call('getMatch', done)).alertId).toBeNull();
+  await giver.call('blockUser', { params: { userId: seeker.id } });
+  expect(await seeker.outcome('getMatch', done)).toBe('404 not_found');
+});

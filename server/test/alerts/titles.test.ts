@@ -145,3 +145,80 @@ it('watches once a Wanted post that had to wait goes out, by its title then', as
   const tent = await giver.post({ title: 'Tent' });
   expect(await pushes()).toEqual([tent.id]);
 });
+
+it.each([
+  ['baby cot', 'Wooden cot'],
+  ['furniture', 'Oak wardrobe'],
+  ['Wer hat einen Kinderwagen', 'Kinderwagen blau'],
+])('an alert for the search "%s" finds what the search shows', async (q, title) => {
+  const { town, seeker, giver, watch, pushes, matches } = await openWithPair();
+  const earlier = await giver.post({ title });
+  await town.advance(1000);
+  expect(await seeker.feedTitles({ q })).toEqual([title]);
+  await watch({ keywords: q });
+  const later = await giver.post({ title });
+  expect(await pushes()).toEqual([later.id]);
+  expect((await matches()).map(match => match.post.id)).toEqual([later.id, earlier.id]);
+});
+
+it('watches for a removed thing again once the title names nothing else', async () => {
+  const { seeker, giver, want, alerts, pushes } = await openWithPair();
+  const { id } = await want('Desk or lamp');
+  const [alert] = await alerts();
+  const [desk, lamp] = alert.reading.things.map(thing => thing.id);
+  const remove = removed =>
+    seeker.outcome('updateAlert', { params: { id: alert.id }, body: { choices: { removed } } });
+  expect([await remove([lamp]), await remove([lamp, desk])]).toEqual([
+    '200',
+    '400 nothing_to_watch',
+  ]);
+
+  await seeker.call('updatePost', { params: { id }, body: { title: 'Lamp' } });
+  expect(await alerts()).toMatchObject([{ keywords: 'lamp' }]);
+  const post = await giver.post({ title: 'Floor lamp' });
+  expect(await pushes()).toEqual([post.id]);
+});
+
+it('watches for a thing that was added to those of the title', async () => {
+  const { seeker, giver, want, alerts, pushes } = await openWithPair();
+  const choices = { added: ['red lamp', 'a desk'] };
+  await want('Desk', { choices });
+  const [{ reading }] = await alerts();
+  expect(reading.things).toMatchObject([{ text: 'desk' }, { text: 'lamp', added: 'red lamp' }]);
+  const query = { q: 'Desk', choices: JSON.stringify(choices) };
+  expect(await seeker.call('previewReading', { query })).toEqual(reading);
+  await giver.post({ title: 'Blue lamp' });
+  const red = await giver.post({ title: 'Red lamp' });
+  expect(await pushes()).toEqual([red.id]);
+});
+
+it('takes the size from the description, in the form, the alert and for givers', async () => {
+  const { town, seeker, giver, alerts, pushes } = await openWithPair();
+  const [title, description] = ['Rain jacket', 'My daughter wears size 104.'];
+  const { id } = await seeker.post({
+    type: 'wanted',
+    title,
+    description,
+    photoKeys: [],
+    alert: {},
+  });
+  const [{ reading }] = await alerts();
+  expect(reading.things[0].wishes).toMatchObject([{ text: 'size 104' }]);
+  for (const source of [{ description }, { postId: id }])
+    expect(await seeker.call('previewReading', { query: { q: title, ...source } })).toEqual(
+      reading,
+    );
+  expect(await giver.outcome('previewReading', { query: { q: title, postId: id } })).toMatch(
+    /^403/,
+  );
+  expect((await giver.call('previewWanted', { query: { q: 'Rain jacket size 140' } })).total).toBe(
+    0,
+  );
+
+  await giver.post({ title: 'Rain jacket size 140' });
+  await town.advance(1000);
+  await seeker.call('updatePost', { params: { id }, body: { description: 'Size 116' } });
+  await giver.post({ title: 'Rain jacket size 104' });
+  const fitting = await giver.post({ title: 'Rain jacket size 116' });
+  expect(await pushes()).toEqual([fitting.id]);
+});

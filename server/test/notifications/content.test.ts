@@ -48,6 +48,7 @@ test('a match has its photo attached, the distance and one button, and loads not
   expect([...html.matchAll(/ (?:src|href)="(.*?)"/g)].map(match => match[1])).toEqual([
     `cid:${attachments[0].cid}`,
     `${town.url}/posts/${post.id}`,
+    expect.stringContaining('/answer/'),
     expect.stringContaining('/unsubscribe/'),
   ]);
   expect(text + html).not.toMatch(/40\.7|74\.0|url\(/);

@@ -104,6 +104,17 @@ it('holds the eleventh mail of a day back until the cap allows it', async () => 
   expect(mails().at(-1).text).toContain('Thing 11');
 });
 
+it('mails a match at once, however much chat mail went before', async () => {
+  const { town, giver, openChat, mails } = await openWatching();
+  for (let n = 1; n <= 11; n++) {
+    await (await openChat(`Thing ${n}`)).write('Hello');
+    await town.advance(DUE_MS);
+  }
+  await giver.post({ title: 'Kids bike' });
+  await town.advance(5000);
+  expect(mails().at(-1).subject).toContain('New match: Kids bike');
+});
+
 it('tries again when the mail server is down, also across a restart', async () => {
   const { town, giver, mails } = await openWatching();
   town.ctx.log.level = 'silent';

@@ -116,9 +116,9 @@ test.each([
       const mails = people.flatMap(({ id }) => Array(10).fill({ userId: id, sentAt }));
       await town.ctx.db.insertInto('notificationMails').values(mails).execute();
     },
-    soon: ABOUT_PICKUP_AT_ONCE,
+    soon: ['alert', ...ABOUT_PICKUP_AT_ONCE].sort(),
     later: ['gotIt'],
-    nextDay: without(MAILED, [...ABOUT_PICKUP_AT_ONCE, 'gotIt']),
+    nextDay: without(MAILED, ['alert', ...ABOUT_PICKUP_AT_ONCE, 'gotIt']),
   },
 ])('each kind with the app $state, on a slow mail server', async ({ prepare, ...expected }) => {
   const scene = await openWithReaders();

@@ -1,6 +1,6 @@
 import { useNavigation } from '@react-navigation/native';
 import type { PropsWithChildren, ReactNode } from 'react';
-import { Strip } from '../layout/Strip';
+import { Strip } from '..';
 import { useT } from '../../libs/i18n';
 import { useNewMatches } from './useNewMatches';
 

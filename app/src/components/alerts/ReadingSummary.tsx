@@ -1,28 +1,18 @@
-import { watchedThings } from '@giveaway/core';
 import type { Reading } from '@giveaway/core/words';
 import type { ReactElement } from 'react';
-import { Column } from '../basics/Stack';
-import { Text } from '../basics/Text';
+import { roomForWords, Text } from '..';
 import { useT } from '../../libs/i18n';
-import { thingsText, wishesText } from './alertWording';
+import { thingsText } from './alertWording';
 
-/** "Watching for: cot or crib", with the wishes below. */
+/** "Watching for: cot or crib (white)". */
 export function ReadingSummary({ reading }: { reading?: Reading }): ReactElement {
   const t = useT();
-  const wishes = reading && wishesText(reading);
-  const lack = reading?.things.length === 0 ? 'nothing' : 'allRemoved';
+  const things = reading && thingsText(reading);
   return (
-    <Column role="status" style={{ flexShrink: 1 }}>
-      {reading && watchedThings(reading).length > 0 ? (
-        <Text variant="cardTitle">
-          {t('wanted.reading.watching', { things: thingsText(reading) })}
-        </Text>
-      ) : (
-        <Text variant={reading ? 'callout' : 'secondary'}>
-          {t(`wanted.reading.${reading ? lack : 'unknown'}`)}
-        </Text>
-      )}
-      {!!wishes && <Text variant="secondary">{wishes}</Text>}
-    </Column>
+    <Text role="status" variant={reading ? 'callout' : 'secondary'} style={roomForWords}>
+      {things
+        ? t('wanted.reading.watching', { things })
+        : t(`wanted.reading.${reading ? 'nothing' : 'unknown'}`)}
+    </Text>
   );
 }

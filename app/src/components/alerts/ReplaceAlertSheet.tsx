@@ -1,12 +1,6 @@
 import { LIMITS, type NewAlert } from '@giveaway/core';
 import { useState, type ReactElement } from 'react';
-import { InlineError } from '../basics/InlineError';
-import { Column } from '../basics/Stack';
-import { Text } from '../basics/Text';
-import { Button } from '../controls/Button';
-import { ChoiceRow } from '../controls/Rows';
-import { QueryView } from '../layout/States';
-import { Sheet } from '../overlays/Sheet';
+import { Button, ChoiceRow, Column, InlineError, QueryView, Sheet, Text } from '..';
 import { useT } from '../../libs/i18n';
 import { useApiQuery } from '../../services/api';
 import { alertName, alertStatus } from './alertWording';

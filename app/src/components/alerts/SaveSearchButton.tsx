@@ -2,9 +2,7 @@ import { OFFER_TYPES, type Alert, type Category, type PostType } from '@giveaway
 import { useNavigation } from '@react-navigation/native';
 import { useMutation } from '@tanstack/react-query';
 import { useEffect, useRef, type ReactElement } from 'react';
-import { InlineError } from '../basics/InlineError';
-import { Column } from '../basics/Stack';
-import { Button } from '../controls/Button';
+import { Button, Column, InlineError } from '..';
 import { useT } from '../../libs/i18n';
 import { api, invalidate, useApiQuery } from '../../services/api';
 import { newId } from '../../services/device/device.service';

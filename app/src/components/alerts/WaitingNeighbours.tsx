@@ -1,8 +1,6 @@
 import { LIMITS, type Post } from '@giveaway/core';
 import { useEffect, type ReactElement } from 'react';
-import { Column, Row } from '../basics/Stack';
-import { Text } from '../basics/Text';
-import { Chip } from '../controls/Chip';
+import { Chip, Column, Row, Text } from '..';
 import { useDebounced } from '../../hooks/useDebounced';
 import { formatAge, formatDistance } from '../../libs/format';
 import { useT } from '../../libs/i18n';

@@ -1,16 +1,11 @@
 import { watchedThings } from '@giveaway/core';
 import type { ReadingChoices } from '@giveaway/core/words';
 import { useState, type ReactElement } from 'react';
-import { StyleSheet } from 'react-native';
-import { InlineError } from '../basics/InlineError';
-import { Column, Row } from '../basics/Stack';
-import { Button } from '../controls/Button';
-import { TextField } from '../inputs/TextField';
+import { Button, Column, InlineError, Row, Section, TextField } from '..';
 import { useT } from '../../libs/i18n';
-import { thingsText } from './alertWording';
-import { ReadingParts } from './ReadingParts';
 import { ReadingSummary } from './ReadingSummary';
-import { useReading, withChoices } from './useReading';
+import { ThingLines } from './ThingLines';
+import { useReading, type WantedDraft } from './useReading';
 
 export interface Watch {
   /** Undefined for as long as the alert follows the title. */
@@ -19,32 +14,47 @@ export interface Watch {
 }
 
 interface WatchForProps {
-  title: string;
+  wanted: WantedDraft;
   value: Watch;
   onChange: (value: Watch) => void;
   error?: string;
-  /** Shows the parts at once, in place of a button that unfolds them. */
+  /** Shows the things at once, in place of a button that unfolds them. */
   unfolded?: boolean;
 }
 
 /** What the alert of a Wanted post looks for: what its title asks, or keywords of one's own. */
-export function WatchFor({ title, value, onChange, error, unfolded }: WatchForProps): ReactElement {
+export function WatchFor({
+  wanted,
+  value,
+  onChange,
+  error,
+  unfolded,
+}: WatchForProps): ReactElement {
   const t = useT();
   const { keywords, choices = {} } = value;
   const [open, setOpen] = useState(!!unfolded);
-  const read = useReading(title);
-  const reading = read && withChoices(read, choices);
+  const reading = useReading(wanted, choices);
   const follows = keywords === undefined;
-  const namesNothing = reading && watchedThings(reading).length === 0;
+  const namesNothing = reading?.things.length === 0;
   const takesKeywords = !follows || namesNothing;
+  const showsThings = open && reading && !takesKeywords;
   const type = (typed?: string): void => onChange({ choices, keywords: typed });
 
   return (
     <Column gap="sm">
-      {follows && (
-        <Row wrap style={styles.summary}>
+      {showsThings && (
+        <Section title={t('wanted.reading.title')}>
+          <ThingLines
+            reading={reading}
+            choices={choices}
+            onChange={changed => onChange({ choices: changed })}
+          />
+        </Section>
+      )}
+      {follows && !showsThings && (
+        <Row wrap>
           <ReadingSummary reading={reading} />
-          {!open && !!title.trim() && read?.things.length !== 0 && (
+          {!open && !namesNothing && (
             <Button
               small
               variant="text"
@@ -54,13 +64,6 @@ export function WatchFor({ title, value, onChange, error, unfolded }: WatchForPr
             />
           )}
         </Row>
-      )}
-      {follows && open && read && (
-        <ReadingParts
-          reading={read}
-          choices={choices}
-          onChange={changed => onChange({ choices: changed })}
-        />
       )}
       {takesKeywords ? (
         <TextField
@@ -79,10 +82,10 @@ export function WatchFor({ title, value, onChange, error, unfolded }: WatchForPr
           small
           variant="outline"
           label={t('wanted.reading.ownKeywords')}
-          onPress={() => type(reading ? thingsText(reading) : '')}
+          onPress={() => type(reading ? watchedThings(reading).join(t('wanted.reading.or')) : '')}
         />
       )}
-      {!follows && read?.things.length !== 0 && (
+      {!follows && !namesNothing && (
         <Button
           small
           variant="outline"
@@ -93,5 +96,3 @@ export function WatchFor({ title, value, onChange, error, unfolded }: WatchForPr
     </Column>
   );
 }
-
-const styles = StyleSheet.create({ summary: { justifyContent: 'space-between' } });

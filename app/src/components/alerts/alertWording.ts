@@ -1,20 +1,24 @@
-import { watchedThings, type Alert } from '@giveaway/core';
+import { isOffer, OFFER_TYPES, refinementLabel, type Alert, type Refinement } from '@giveaway/core';
 import type { Reading } from '@giveaway/core/words';
 import { formatAge } from '../../libs/format';
-import { t } from '../../libs/i18n';
+import { currentLanguage, t } from '../../libs/i18n';
 
-export function thingsText(reading: Reading): string {
-  return watchedThings(reading).join(t('wanted.reading.or'));
+const labelOf = (kind: Refinement['kind'], text = ''): string =>
+  refinementLabel({ kind, text }, currentLanguage());
+
+export function wishText({ text, must }: { text: string; must: boolean }): string {
+  return must ? t('wanted.reading.only', { text }) : text;
 }
 
-/** The wishes that an offer need not mention. Musts are part of their thing's name. */
-export function wishesText({ things }: Reading): string {
-  const wishes = things
-    .flatMap(thing => (thing.removed ? [] : thing.wishes))
-    .flatMap(wish => (wish.removed || wish.must ? [] : wish.text));
-  return wishes.length > 0
-    ? t('wanted.reading.wishes', { wishes: [...new Set(wishes)].join(', ') })
-    : '';
+/** "desk (wooden, only 120 cm), lamp". */
+export function thingsText({ things }: Reading): string {
+  return things
+    .filter(thing => !thing.removed)
+    .map(({ text, wishes }) => {
+      const kept = wishes.filter(wish => !wish.removed).map(wishText);
+      return kept.length > 0 ? `${text} (${kept.join(', ')})` : text;
+    })
+    .join(', ');
 }
 
 export function alertName({ keywords, reading, category }: Partial<Alert>): string {
@@ -30,15 +34,20 @@ export function alertStatus({ paused, enabled, lastMatchAt }: Alert): string {
   return t('wanted.alerts.lastMatch', { age: formatAge(lastMatchAt) });
 }
 
+/** Only what narrows the alert, in the words in which it learned that. */
 export function alertCriteria(alert: Alert): string {
   const { keywords, reading, category, types, radiusKm, exclude, withoutParts } = alert;
+  const isForOffers = types.includes('give') && types.every(isOffer);
+  const leftOut = OFFER_TYPES.filter(type => !types.includes(type));
+  const phrases = exclude.split(/\s*[,;]\s*/).filter(Boolean);
   return [
-    reading && wishesText(reading),
     t('common.km', { km: radiusKm }),
-    types.map(type => t(`common.types.${type}`)).join(', '),
+    ...(isForOffers
+      ? leftOut.map(type => labelOf('type', type))
+      : [types.map(type => t(`common.types.${type}`)).join(', ')]),
     keywords && category && t(`common.categories.${category}`),
-    withoutParts && !reading && t('wanted.alerts.noParts'),
-    exclude && t('wanted.alerts.without', { words: exclude }),
+    withoutParts && !reading && labelOf('parts'),
+    ...phrases.map(phrase => labelOf('exclude', phrase)),
   ]
     .filter(Boolean)
     .join(' · ');

@@ -1,6 +1,6 @@
 import type { NewAlert } from '@giveaway/core';
 import { useState, type ReactNode } from 'react';
-import { toast } from '../overlays/toast';
+import { toast } from '..';
 import { useT } from '../../libs/i18n';
 import { hasCode, useApiMutation } from '../../services/api';
 import { askForNotifications } from '../../services/push/permission';

@@ -1,4 +1,4 @@
-import { LIMITS, visibleLength } from '@giveaway/core';
+import { LIMITS, visibleLength, withChoices } from '@giveaway/core';
 import type { Reading, ReadingChoices } from '@giveaway/core/words';
 import { useDebounced } from '../../hooks/useDebounced';
 import { useApiQuery } from '../../services/api';
@@ -6,33 +6,38 @@ import { useApiQuery } from '../../services/api';
 /** Most titles name nothing halfway through, so saying that waits for a real pause. */
 const PAUSE_MS = 1200;
 
+/** A Wanted post as it is being written. One that exists gives whatever is left out here. */
+export interface WantedDraft {
+  title: string;
+  description?: string;
+  postId?: string;
+}
+
 export function isTitle(text: string): boolean {
   const length = visibleLength(text);
   return length >= LIMITS.title.min && length <= LIMITS.title.max;
 }
 
-/** What the server understands a title to ask for. Undefined until it has said, as when offline. */
-export function useReading(title: string): Reading | undefined {
-  const q = useDebounced(title.trim());
-  const enabled = isTitle(q);
-  const reading = useApiQuery('previewReading', { query: { q } }, { enabled, keepPrevious: true });
-  const isStale = reading.isPlaceholderData && reading.fetchStatus !== 'fetching';
-  const isHalfway = useDebounced(title, PAUSE_MS) !== title && reading.data?.things.length === 0;
-  return enabled && !isStale && !isHalfway ? reading.data : undefined;
+/** As much of a description as fits into an address, once the typing pauses. */
+export function useDescription(description?: string): string | undefined {
+  return useDebounced(description && [...description].slice(0, LIMITS.description.max).join(''));
 }
 
-/** Marked here, so that a tap shows at once. */
-export function withChoices({ things }: Reading, choices: ReadingChoices): Reading {
-  const { removed = [], musts = [] } = choices;
-  return {
-    things: things.map(thing => ({
-      ...thing,
-      removed: removed.includes(thing.id),
-      wishes: thing.wishes.map(wish => ({
-        ...wish,
-        removed: removed.includes(wish.id),
-        must: wish.must || musts.includes(wish.id),
-      })),
-    })),
-  };
+/** What the server understands a post to ask for. Undefined until it has said, as when offline. */
+export function useReading(
+  { title, description, postId }: WantedDraft,
+  choices: ReadingChoices = {},
+): Reading | undefined {
+  const q = useDebounced(title.trim());
+  const enabled = isTitle(q);
+  // The other choices are marked here, so that a tap shows at once.
+  const added = choices.added?.length ? JSON.stringify({ added: choices.added }) : undefined;
+  const { data, isPlaceholderData, fetchStatus } = useApiQuery(
+    'previewReading',
+    { query: { q, description: useDescription(description), postId, choices: added } },
+    { enabled, keepPrevious: true },
+  );
+  const isStale = isPlaceholderData && fetchStatus !== 'fetching';
+  const isHalfway = useDebounced(title, PAUSE_MS) !== title && data?.things.length === 0;
+  return enabled && data && !isStale && !isHalfway ? withChoices(data, choices) : undefined;
 }

@@ -11,16 +11,23 @@ interface ChipProps {
   /** Leave it out for a chip that acts, like a button, and holds no state. */
   selected?: boolean;
   icon?: IconName;
+  /** Says what a tap does, for a chip that is only coloured by `selected`. */
+  accessibilityLabel?: string;
 }
 
-export function Chip({ label, onPress, selected, icon }: ChipProps): ReactElement {
+export function Chip({
+  label,
+  onPress,
+  selected,
+  icon,
+  accessibilityLabel,
+}: ChipProps): ReactElement {
   const styles = useStyles();
   const color = selected ? 'accent' : 'text';
   return (
     <Touchable
-      aria-label={label}
-      aria-pressed={selected}
-      accessibilityState={{ selected }}
+      aria-label={accessibilityLabel ?? label}
+      {...(!accessibilityLabel && { 'aria-pressed': selected, accessibilityState: { selected } })}
       onPress={() => onPress()}
       style={styles.target}
     >

@@ -4,6 +4,7 @@ import { Button, ChoiceRow, Column, InlineError, Loading, Sheet, ShowMore, Text 
 import { useT } from '../../libs/i18n';
 import { space } from '../../libs/theme';
 import { useApiList } from '../../services/api';
+import { FoundWhich } from '../alerts/FoundThings';
 import { ThingsToTake, useThings } from './ThingsToTake';
 import { finishLabel, useFinish, useHandover } from './useHandover';
 
@@ -105,5 +106,9 @@ function WhoGotIt({ post, onClose, suggestedId }: HandoverSheetProps): ReactElem
 
 /** Asks who got it and what else they took, and closes those posts. */
 export function HandoverSheet(props: HandoverSheetProps): ReactElement | null {
-  return props.visible ? <WhoGotIt {...props} /> : null;
+  return props.visible ? (
+    <FoundWhich {...props}>
+      <WhoGotIt {...props} />
+    </FoundWhich>
+  ) : null;
 }

@@ -16,12 +16,14 @@ import {
   ChipRow,
   Field,
   InlineError,
+  More,
   RadiusPicker,
   Screen,
   SwitchRow,
   TextField,
   typeIcons,
 } from '../../components';
+import type { WantedDraft } from '../../components/alerts/useReading';
 import { useDiscardGuard } from '../../components/overlays/useDiscardGuard';
 import { useForm } from '../../hooks/useForm';
 import { useT } from '../../libs/i18n';
@@ -45,8 +47,8 @@ interface AlertFormProps {
     | 'types'
     | 'radiusKm'
   > & { followTitle: boolean };
-  /** The title of the Wanted post that the alert belongs to. */
-  wantedTitle?: string;
+  /** The Wanted post that the alert belongs to. */
+  wanted?: WantedDraft;
   /** The name under which what was typed outlasts a restart. */
   keptAs: string;
   onSave: (fields: NewAlert, changes: NewAlert) => Promise<unknown>;
@@ -57,7 +59,7 @@ interface AlertFormProps {
 }
 
 export function AlertForm(props: AlertFormProps): ReactElement {
-  const { title, initial, wantedTitle, keptAs, onSave, finished, children } = props;
+  const { title, initial, wanted, keptAs, onSave, finished, children } = props;
   const t = useT();
   const navigation = useNavigation();
   const form = useForm(alertSchema, initial, keptAs);
@@ -73,6 +75,8 @@ export function AlertForm(props: AlertFormProps): ReactElement {
     const source = 'keywords' in changes && { followTitle: values.followTitle };
     return onSave(fields, { ...changes, ...source });
   });
+
+  const isNarrowed = !!(initial.exclude || initial.category || initial.withoutParts);
 
   function toggle(type: PostType): void {
     const isOn = (each: PostType): boolean => values.types.includes(each) !== (each === type);
@@ -90,7 +94,7 @@ export function AlertForm(props: AlertFormProps): ReactElement {
         </>
       }
     >
-      {wantedTitle === undefined ? (
+      {!wanted ? (
         <TextField
           label={t('wanted.alerts.keywords')}
           hint={t('wanted.alerts.keywordsHint')}
@@ -101,7 +105,7 @@ export function AlertForm(props: AlertFormProps): ReactElement {
       ) : (
         <WatchFor
           unfolded
-          title={wantedTitle}
+          wanted={wanted}
           value={{
             keywords: values.followTitle ? undefined : values.keywords,
             choices: values.choices,
@@ -112,61 +116,61 @@ export function AlertForm(props: AlertFormProps): ReactElement {
           error={form.errorOf('keywords')}
         />
       )}
-      <Field label={t('wanted.alerts.types')} error={form.errorOf('types')}>
-        <ChipRow label={t('wanted.alerts.types')}>
-          {POST_TYPES.map(type => (
-            <Chip
-              key={type}
-              label={t(`common.types.${type}`)}
-              icon={typeIcons[type]}
-              selected={values.types.includes(type)}
-              onPress={() => toggle(type)}
-            />
-          ))}
-        </ChipRow>
-      </Field>
-      <TextField
-        label={t('wanted.alerts.exclude')}
-        placeholder={t('wanted.alerts.excludeExample')}
-        hint={t('wanted.alerts.excludeHint')}
-        autoCapitalize="none"
-        {...form.field('exclude')}
-      />
-      {!values.followTitle && (
-        <SwitchRow
-          label={t('wanted.alerts.withoutParts')}
-          hint={t('wanted.alerts.withoutPartsHint')}
-          value={values.withoutParts}
-          onChange={on => form.set({ withoutParts: on })}
+      <More needed={isNarrowed || !!form.errorOf('types') || !!form.errorOf('exclude')}>
+        <Field label={t('wanted.alerts.types')} error={form.errorOf('types')}>
+          <ChipRow label={t('wanted.alerts.types')}>
+            {POST_TYPES.map(type => (
+              <Chip
+                key={type}
+                label={t(`common.types.${type}`)}
+                icon={typeIcons[type]}
+                selected={values.types.includes(type)}
+                onPress={() => toggle(type)}
+              />
+            ))}
+          </ChipRow>
+        </Field>
+        <TextField
+          label={t('wanted.alerts.exclude')}
+          placeholder={t('wanted.alerts.excludeExample')}
+          hint={t('wanted.alerts.excludeHint')}
+          autoCapitalize="none"
+          {...form.field('exclude')}
         />
-      )}
-      <SwitchRow
-        label={t('wanted.alerts.similar')}
-        hint={t('wanted.alerts.similarHint')}
-        value={values.similar}
-        onChange={on => form.set({ similar: on })}
-      />
-      <RadiusPicker
-        value={values.radiusKm}
-        hint={t(
-          wantedTitle === undefined ? 'wanted.alerts.aroundHome' : 'wanted.alerts.aroundPost',
+        {!values.followTitle && (
+          <SwitchRow
+            label={t('wanted.alerts.withoutParts')}
+            hint={t('wanted.alerts.withoutPartsHint')}
+            value={values.withoutParts}
+            onChange={on => form.set({ withoutParts: on })}
+          />
         )}
-        onChange={km => form.set({ radiusKm: km })}
-      />
-      <Field label={t('wanted.alerts.category')}>
-        <ChipRow label={t('wanted.alerts.category')}>
-          {[null, ...CATEGORIES].map(each => (
-            <Chip
-              key={each}
-              label={each ? t(`common.categories.${each}`) : t('wanted.alerts.anyCategory')}
-              icon={each ? categoryIcons[each] : undefined}
-              selected={values.category === each}
-              // Naming the keywords too clears their error, which a category may settle.
-              onPress={() => form.set({ category: each, keywords: values.keywords })}
-            />
-          ))}
-        </ChipRow>
-      </Field>
+        <SwitchRow
+          label={t('wanted.alerts.similar')}
+          hint={t('wanted.alerts.similarHint')}
+          value={values.similar}
+          onChange={on => form.set({ similar: on })}
+        />
+        <RadiusPicker
+          value={values.radiusKm}
+          hint={t(wanted ? 'wanted.alerts.aroundPost' : 'wanted.alerts.aroundHome')}
+          onChange={km => form.set({ radiusKm: km })}
+        />
+        <Field label={t('wanted.alerts.category')}>
+          <ChipRow label={t('wanted.alerts.category')}>
+            {[null, ...CATEGORIES].map(each => (
+              <Chip
+                key={each}
+                label={each ? t(`common.categories.${each}`) : t('wanted.alerts.anyCategory')}
+                icon={each ? categoryIcons[each] : undefined}
+                selected={values.category === each}
+                // Naming the keywords too clears their error, which a category may settle.
+                onPress={() => form.set({ category: each, keywords: values.keywords })}
+              />
+            ))}
+          </ChipRow>
+        </Field>
+      </More>
       {children}
     </Screen>
   );

@@ -14,6 +14,7 @@ function Editor({ alert }: { alert: Alert }): ReactElement {
   const update = useApiMutation('updateAlert', { onSuccess, invalidates: ['alerts', 'matches'] });
   // The screen behind reloads on return. Doing so now would take this one away before it closes.
   const remove = useApiMutation('deleteAlert', { onSuccess, invalidates: [] });
+  const { postId, postTitle } = alert;
   const params = { id: alert.id };
   const { keywords, choices, exclude, withoutParts, similar, category, types, radiusKm } = alert;
   const settings = { keywords, choices, exclude, withoutParts, similar, category, types, radiusKm };
@@ -32,7 +33,7 @@ function Editor({ alert }: { alert: Alert }): ReactElement {
     <AlertForm
       title={t('wanted.alerts.edit')}
       initial={{ ...settings, followTitle: !!alert.reading }}
-      wantedTitle={alert.postTitle ?? undefined}
+      wanted={postId && postTitle ? { postId, title: postTitle } : undefined}
       keptAs={`alert:${alert.id}`}
       onSave={(_, body) => update.mutateAsync({ params, body })}
       finished={finished}

@@ -26,7 +26,7 @@ export default function NewAlertScreen({ route }: ScreenProps<'NewAlert'>): Reac
     <AlertForm
       title={useT()('wanted.alerts.new')}
       initial={{ ...DEFAULTS, followTitle: !!postId, radiusKm: useMe().radiusKm }}
-      wantedTitle={postId ? title : undefined}
+      wanted={postId ? { postId, title } : undefined}
       keptAs={`alert:new:${postId ?? ''}`}
       onSave={fields => create({ ...fields, id, postId })}
       finished={saved}

@@ -16,10 +16,8 @@ export default function AlertsAndMatchesScreen({
     <Screen
       title={labels[tab]}
       footer={
-        tab === 'Alerts' ? (
+        tab === 'Alerts' && (
           <Button label={t('wanted.alerts.new')} onPress={() => navigation.navigate('NewAlert')} />
-        ) : (
-          <Button label={t('wanted.ask')} onPress={() => navigation.navigate('CreateWanted')} />
         )
       }
     >

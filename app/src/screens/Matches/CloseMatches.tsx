@@ -5,9 +5,15 @@ import { useT } from '../../libs/i18n';
 import { space } from '../../libs/theme';
 import type { Paged } from '../../services/api';
 import { MatchCard } from './MatchCard';
+import type { OnDismissed } from './useDismissal';
+
+interface CloseMatchesProps {
+  list: Paged<Match>;
+  onDismissed: OnDismissed;
+}
 
 /** The near misses, each under the reason why it was not pushed. */
-export function CloseMatches({ list }: { list: Paged<Match> }): ReactElement {
+export function CloseMatches({ list, onDismissed }: CloseMatchesProps): ReactElement {
   const t = useT();
   const headingOf = ({ reason }: Match): string =>
     reason ? t(`wanted.close.${reason.kind}`, { text: reason.text }) : '';
@@ -24,7 +30,7 @@ export function CloseMatches({ list }: { list: Paged<Match> }): ReactElement {
           {list.items
             .filter(match => headingOf(match) === heading)
             .map(match => (
-              <MatchCard key={match.post.id} match={match} />
+              <MatchCard key={match.post.id} match={match} onDismissed={onDismissed} />
             ))}
         </Column>
       ))}

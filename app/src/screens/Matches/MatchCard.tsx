@@ -8,29 +8,41 @@ import { useT } from '../../libs/i18n';
 import { useApiMutation } from '../../services/api';
 import { LineButton } from '../../components/asking/LineButton';
 import { ContactButton } from '../../components/asking/ContactButton';
+import type { OnDismissed } from './useDismissal';
+
+interface MatchCardProps {
+  match: Match;
+  isNew?: boolean;
+  onDismissed: OnDismissed;
+}
 
 function availabilityOf({ available, post }: Match): 'available' | 'reserved' | 'lent' | 'gone' {
   if (available) return 'available';
   return post.status === 'reserved' || post.status === 'lent' ? post.status : 'gone';
 }
 
-export function MatchCard({ match, isNew }: { match: Match; isNew?: boolean }): ReactElement {
+export function MatchCard({ match, isNew, onDismissed }: MatchCardProps): ReactElement {
   const { post, word, available } = match;
   const { id: postId, title } = post;
   const t = useT();
   const navigation = useNavigation();
-  const dismiss = useApiMutation('dismissMatch', { invalidates: ['matches'] });
+  const dismiss = useApiMutation('dismissMatch', {
+    invalidates: ['matches'],
+    onSuccess: known => onDismissed(postId, known),
+  });
   const status = t(`wanted.matches.${availabilityOf(match)}`);
   const hasLine = post.status === 'reserved' && post.type === 'give';
   const facts =
     available || hasLine ? [formatDistance(post.distanceKm), t(`common.types.${post.type}`)] : [];
-  const reason = word ? t('wanted.matches.word', { word }) : t('wanted.matches.category');
+  // The word says something only where the title does not show it.
+  const showsWord = !!word && !title.toLowerCase().includes(word.toLowerCase());
+  const reason = showsWord ? [t('wanted.matches.word', { word })] : [];
   return (
     <RowCard
       leading={<PostThumb post={post} />}
       title={title}
       status={[status, ...facts].join(' · ')}
-      detail={`${reason} · ${formatAge(post.createdAt)}`}
+      detail={[...reason, formatAge(post.createdAt)].join(' · ')}
       trailing={isNew && <Badge label={t('wanted.matches.isNew')} />}
       onPress={
         available || hasLine ? () => navigation.navigate('PostDetail', { postId }) : undefined
@@ -47,12 +59,12 @@ export function MatchCard({ match, isNew }: { match: Match; isNew?: boolean }): 
           onPress={() => dismiss.mutate({ params: { postId } })}
           style={styles.action}
         />
-        {hasLine && <LineButton post={post} small variant="accent" style={styles.action} />}
+        {hasLine && <LineButton post={post} small variant="primary" style={styles.action} />}
         {available && (
           <ContactButton
             post={post}
             small
-            variant="accent"
+            variant="primary"
             icon={undefined}
             label={t('wanted.matches.contact')}
             accessibilityLabel={t('wanted.matches.contactAbout', { title })}

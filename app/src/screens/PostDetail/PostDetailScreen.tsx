@@ -2,9 +2,11 @@ import type { Post } from '@giveaway/core';
 import { useState, type ReactElement } from 'react';
 import { ScrollView, useWindowDimensions, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
-import { Banner, Column, QueryView, Screen, Section, Text } from '../../components';
+import { Banner, Column, Loading, QueryView, Screen, Section, Text } from '../../components';
+import { FoundThings } from '../../components/alerts/FoundThings';
 import { Afterwards } from '../../components/layout/Afterwards';
 import { AreaMap } from '../../components/map';
+import { useGoneMatch } from '../../hooks/useGoneMatch';
 import { useIsCramped } from '../../hooks/useIsCramped';
 import { usePost } from '../../hooks/usePost';
 import { useT } from '../../libs/i18n';
@@ -82,6 +84,7 @@ function PostDetail({ post }: { post: Post }): ReactElement {
             {!awaitsAnswer && description}
           </Column>
           <Afterwards>
+            <FoundThings post={post} />
             <ChoiceNotice post={post} />
             <StatusNotice post={post} mine={mine} />
             {!pinned && !awaitsAnswer && <Column gap="sm">{actions}</Column>}
@@ -113,8 +116,9 @@ export default function PostDetailScreen({ route }: ScreenProps<'PostDetail'>): 
   const t = useT();
   const { postId, groupId } = route.params;
   const query = usePost(postId);
+  const leadsOn = useGoneMatch(postId, !query.data && isRefusal(query.error));
   if (query.data) return <PostDetail key={query.data.id} post={query.data} />;
-  const state = <QueryView query={query}>{() => null}</QueryView>;
+  const state = leadsOn ? <Loading /> : <QueryView query={query}>{() => null}</QueryView>;
   return (
     <Screen title={t('post.title')}>
       {groupId && isRefusal(query.error) ? (

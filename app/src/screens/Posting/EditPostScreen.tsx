@@ -69,7 +69,13 @@ function EditPost({ post }: { post: Post }): ReactElement {
         error={form.errorOf('photoKeys')}
       />
       <PostFields form={form} publishedAt={{ lat: post.approxLat, lng: post.approxLng }}>
-        {post.type === 'wanted' && <AlertOfTitle postId={post.id} title={form.values.title} />}
+        {post.type === 'wanted' && (
+          <AlertOfTitle
+            postId={post.id}
+            title={form.values.title}
+            description={form.values.description}
+          />
+        )}
       </PostFields>
       <Text variant="secondary">{t('posting.fixed')}</Text>
     </FormScreen>

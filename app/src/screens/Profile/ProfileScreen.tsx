@@ -10,6 +10,7 @@ import {
   Screen,
   Text,
 } from '../../components';
+import { useNewMatches } from '../../components/alerts/useNewMatches';
 import { formatNumber } from '../../libs/format';
 import { useT } from '../../libs/i18n';
 import { useApiQuery, useOnline } from '../../services/api';
@@ -22,6 +23,7 @@ export default function ProfileScreen(): ReactElement {
   const t = useT();
   const { navigate } = useNavigation();
   const me = useMe();
+  const newMatches = useNewMatches();
   const installer = useInstall();
   const online = useOnline();
   const figures = useApiQuery('myFigures');
@@ -68,9 +70,9 @@ export default function ProfileScreen(): ReactElement {
         <MenuRow
           icon="bell-ring-outline"
           label={t('settings.alerts')}
-          onPress={() => navigate('Alerts')}
+          badge={newMatches}
+          onPress={() => navigate(newMatches > 0 ? 'Matches' : 'Alerts')}
         />
-        <MenuRow icon="magnify" label={t('settings.matches')} onPress={() => navigate('Matches')} />
         <MenuRow
           icon="star-outline"
           label={t('settings.ratings')}

@@ -1,5 +1,6 @@
 import type { ReactElement } from 'react';
-import { Column, Field, TextField } from '../../components';
+import { Column, Field, More, RadiusPicker, SwitchRow, TextField } from '../../components';
+import { WatchFor } from '../../components/alerts/WatchFor';
 import {
   AudienceRow,
   CategoryChip,
@@ -12,7 +13,6 @@ import {
 import { useT } from '../../libs/i18n';
 import type { ScreenProps } from '../../libs/routing';
 import { storedItem, type Draft } from '../../stores/outbox.store';
-import { AlertChoice } from './AlertChoice';
 import { NearbyOffers } from './NearbyOffers';
 import { useWantedForm } from './useWantedForm';
 
@@ -27,6 +27,8 @@ function WantedForm({ draft, ...start }: WantedFormProps): ReactElement {
   const { form, submit, switchTo, alert, setAlert, replaceSheet } = useWantedForm(draft, start);
   const { title, description, category, photoKeys, groupId, lat, lng } = form.values;
   const place = lat === undefined || lng === undefined ? null : { lat, lng };
+  const isAlertOn = !!form.values.alert;
+  const hasMore = !!description || photoKeys.length > 0 || !!place || !isAlertOn;
   return (
     <FormScreen
       title={t('wanted.create.title')}
@@ -34,7 +36,6 @@ function WantedForm({ draft, ...start }: WantedFormProps): ReactElement {
       submitLabel={t('posting.publish')}
       onSubmit={submit}
     >
-      <TypeChips value="wanted" onChange={switchTo} />
       <Column gap="md">
         <TextField
           label={t('wanted.create.what')}
@@ -43,42 +44,58 @@ function WantedForm({ draft, ...start }: WantedFormProps): ReactElement {
           enterKeyHint="done"
           {...form.field('title')}
         />
-        <NearbyOffers title={title} alert={alert} place={place} />
+        {isAlertOn && (!!title.trim() || alert.keywords !== undefined) && (
+          <WatchFor
+            wanted={{ title, description }}
+            value={alert}
+            onChange={watch => setAlert({ ...watch, radiusKm: alert.radiusKm }, true)}
+            error={form.errorOf('alert')}
+          />
+        )}
+        <NearbyOffers title={title} description={description} alert={alert} place={place} />
       </Column>
-      <AlertChoice
-        title={title}
-        on={!!form.values.alert}
-        value={alert}
-        onChange={setAlert}
-        error={form.errorOf('alert')}
-      />
-      <Column gap="sm">
-        <TextField
-          multiline
-          label={t('posting.fields.description')}
-          placeholder={t('posting.descriptionExample.wanted')}
-          {...form.field('description')}
+      <More needed={hasMore || !!form.errorOf('groupId')}>
+        <Column gap="sm">
+          <TextField
+            multiline
+            label={t('posting.fields.description')}
+            placeholder={t('posting.descriptionExample.wanted')}
+            {...form.field('description')}
+          />
+          <PriceReminder text={`${title} ${description}`} />
+          <CategoryChip
+            title={title}
+            value={category}
+            onChange={chosen => form.set({ category: chosen })}
+          />
+        </Column>
+        <Field label={t('wanted.create.photos')}>
+          <PhotoField
+            value={photoKeys}
+            onChange={keys => form.set({ photoKeys: keys })}
+            error={form.errorOf('photoKeys')}
+          />
+        </Field>
+        <SwitchRow
+          icon="bell-ring-outline"
+          label={t('wanted.create.tellMe')}
+          value={isAlertOn}
+          onChange={on => setAlert(alert, on)}
         />
-        <PriceReminder text={`${title} ${description}`} />
-        <CategoryChip
-          title={title}
-          value={category}
-          onChange={chosen => form.set({ category: chosen })}
+        {isAlertOn && (
+          <RadiusPicker
+            value={alert.radiusKm}
+            onChange={radiusKm => setAlert({ ...alert, radiusKm }, true)}
+          />
+        )}
+        <PlaceRow value={form.values} onChange={form.set} error={form.errorOf('lat')} />
+        <AudienceRow
+          value={groupId}
+          onChange={chosen => form.set({ groupId: chosen })}
+          error={form.errorOf('groupId')}
         />
-      </Column>
-      <Field label={t('wanted.create.photos')}>
-        <PhotoField
-          value={photoKeys}
-          onChange={keys => form.set({ photoKeys: keys })}
-          error={form.errorOf('photoKeys')}
-        />
-      </Field>
-      <PlaceRow value={form.values} onChange={form.set} error={form.errorOf('lat')} />
-      <AudienceRow
-        value={groupId}
-        onChange={chosen => form.set({ groupId: chosen })}
-        error={form.errorOf('groupId')}
-      />
+        <TypeChips value="wanted" onChange={switchTo} />
+      </More>
       {replaceSheet}
     </FormScreen>
   );

@@ -8,14 +8,15 @@ import { formatDistance } from '../../libs/format';
 import { useT } from '../../libs/i18n';
 import { space, useFontScale } from '../../libs/theme';
 import { useApiQuery } from '../../services/api';
-import { isTitle, useReading } from '../../components/alerts/useReading';
-import type { WantedAlert } from './AlertChoice';
+import { isTitle, useDescription, useReading } from '../../components/alerts/useReading';
+import type { WantedAlert } from './useWantedForm';
 
 const TILE_WIDTH = 140;
 const PHOTO_HEIGHT = 104;
 
 interface NearbyOffersProps {
   title: string;
+  description: string;
   alert: WantedAlert;
   /** Where the post will be, if not at home. */
   place?: Point | null;
@@ -24,6 +25,7 @@ interface NearbyOffersProps {
 /** What is on offer already. It is only a help, so it keeps quiet while it has no answer. */
 export function NearbyOffers({
   title,
+  description,
   alert: { keywords, choices, radiusKm },
   place,
 }: NearbyOffersProps): ReactElement | null {
@@ -39,6 +41,7 @@ export function NearbyOffers({
       query: {
         q,
         typed,
+        description: useDescription(description),
         choices: choices && JSON.stringify(choices),
         limit: LIMITS.previewedOffers,
         radiusKm,
@@ -47,7 +50,7 @@ export function NearbyOffers({
     },
     { enabled, keepPrevious: true, gcTime: 0 },
   ).data?.items;
-  const namesSomething = !!useReading(title)?.things.length || typed;
+  const namesSomething = !!useReading({ title, description }, choices)?.things.length || typed;
   if (!enabled || !offers || !namesSomething) return null;
   if (offers.length === 0) {
     return <Text variant="secondary">{t('wanted.create.noneNearby', { km: radiusKm })}</Text>;

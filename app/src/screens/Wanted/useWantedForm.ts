@@ -2,13 +2,17 @@ import { ApiError, keywordRefusal, keywordsField } from '@giveaway/core';
 import { useRef, useState, type ReactNode } from 'react';
 import { toast } from '../../components';
 import { useCreateAlert } from '../../components/alerts/useCreateAlert';
+import type { Watch } from '../../components/alerts/WatchFor';
 import { useDraftForm, type DraftForm } from '../../components/post-form/useDraftForm';
 import { t } from '../../libs/i18n';
 import { newId } from '../../services/device/device.service';
 import { asideOf, type Published } from '../../services/outbox';
 import type { Draft, DraftPost } from '../../stores/outbox.store';
 import { useMe } from '../../stores/session.store';
-import type { WantedAlert } from './AlertChoice';
+
+export interface WantedAlert extends Watch {
+  radiusKm: number;
+}
 
 interface WantedForm extends DraftForm {
   /** Kept while the alert is switched off, for the previews and for switching it on again. */

@@ -12,6 +12,9 @@ interface AlertsTable {
   keywords: string;
   /** The title of that post, for as long as the alert follows it. */
   title: string | null;
+  /** These two are that post's as well. */
+  description: Generated<string>;
+  foundThings: Generated<string>;
   /** `ReadingChoices` as JSON. */
   choices: Generated<string>;
   exclude: string;
@@ -59,6 +62,9 @@ export interface AlertTables {
     /** It was news, and the list has not shown it since. */
     unseen: Generated<Flag>;
     dismissed: Generated<Flag>;
+    /** What an alert learned from dismissing it, as JSON, so that it can be undone. */
+    refinement: string | null;
+    postDeletedAt: number | null;
     createdAt: number;
   };
   /** Which alerts found a post, and by which word. */

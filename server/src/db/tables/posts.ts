@@ -24,6 +24,8 @@ interface PostsTable {
   mediumCell: number;
   largeCell: number;
   wantsInExchange: string | null;
+  /** Of a Wanted post: `FoundThings` as JSON. */
+  foundThings: Generated<string>;
   maxLendDays: number | null;
   groupId: string | null;
   status: PostStatus;

@@ -20,6 +20,10 @@ export function mailDueAt(kind: NotificationKind, now: number): number | null {
 export function allowedFrom(kind: NotificationKind, recent: SentMail[]): number {
   const { mail, pickup } = ruleOf(kind);
   const alike = mail === 'ifUnseen' ? undefined : recent.find(sent => sent.urgency === mail);
-  const capping = pickup ? undefined : recent.filter(sent => sent.isCounted)[MAILS_PER_DAY - 1];
+  // Matches have a daily limit of their own, which other mail must not use up.
+  const capping =
+    pickup || kind === 'alert'
+      ? undefined
+      : recent.filter(sent => sent.isCounted)[MAILS_PER_DAY - 1];
   return Math.max(alike ? alike.sentAt + QUIET_MS : 0, capping ? capping.sentAt + DAY_MS : 0);
 }
