@@ -33,8 +33,8 @@ test('check 1: a fresh install signs in, completes setup and sees the empty Home
     .first()
     .click();
   await expect(page.getByRole('alert')).toHaveCount(0);
-  await expect(button(page, '5 km')).toHaveAttribute('aria-pressed', 'true');
-  await expect(button(page, '5 km')).toBeInViewport({ ratio: 1 });
+  await expect(page.getByText('5 km', { exact: true })).toBeInViewport({ ratio: 1 });
+  await expect(button(page, 'Weekly')).toBeInViewport({ ratio: 1 });
   await expectAccessible(page);
   await button(page, 'Continue').click();
 

@@ -20,7 +20,7 @@ test('check 5: an alert for "bike" gets one push when "Kids bike" is posted 3 km
   await button(seeker, 'New search alert').click();
   await seeker.getByLabel('Keywords').fill('bike');
   await button(seeker, 'More').click();
-  await button(seeker, '10 km').click();
+  await button(seeker, 'Larger radius').dblclick();
   await expectAccessible(seeker);
   await button(seeker, 'Save').click();
   await expect(seeker.getByText('No match yet')).toBeVisible();

@@ -129,7 +129,7 @@ test('an empty feed says what a wider radius holds, and the radius changes on Ho
   await expect(card(page, 'Rug')).toBeVisible();
 
   await button(page, 'Radius: 10 km').click();
-  await button(page, '2 km').click();
+  await button(page, 'Smaller radius').click({ clickCount: 5 });
   await expectAccessible(page);
   await button(page, 'Save').click();
   await expect(page.getByText('Posts within 2 km')).toBeVisible();

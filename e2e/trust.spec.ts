@@ -167,7 +167,7 @@ test('Profile and Settings change name, radius, switches, theme and language', a
   await page.getByRole('switch', { name: 'Also by e-mail' }).click();
   await expect
     .poll(async () => (await ada.call('getMe')).prefs)
-    .toEqual({ chat: true, alerts: true, groups: true, email: false });
+    .toEqual({ chat: true, alerts: true, groups: true, email: false, digest: 'off' });
   await expectAccessible(page);
 
   await page.context().setOffline(true);

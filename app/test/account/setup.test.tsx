@@ -2,23 +2,25 @@ import { screen } from '@testing-library/react-native';
 import * as Location from 'expo-location';
 import { newcomer, openApp, press, pressHardwareBack, setConnected, user } from '../support/app';
 
-test('setup takes a name, a home, a radius and consent, and leads to Home', async () => {
+test('setup takes a name, a home, a radius, the digest and consent, and leads to Home', async () => {
   const ada = await newcomer();
   await openApp({ as: ada });
   await user.paste(await screen.findByLabelText('Display name'), '  Ada ');
   await press('Continue');
   await press('Use my location');
   await screen.findByText(/Pin set at your location/);
-  await press('10 km');
-  await press('Smaller radius');
+  await press('Larger radius');
+  await press('Weekly');
   await press('Continue');
   await press(/I have read the safety tips/, 'checkbox');
   await press('Get started');
 
-  expect(await screen.findByText(/Posts within 9 km/)).toBeVisible();
+  expect(await screen.findByText(/Posts within 7 km/)).toBeVisible();
+  expect(screen.queryByText('Get new things by e-mail?')).toBeNull();
   expect(await ada.api('getMe')).toMatchObject({
     displayName: 'Ada',
-    radiusKm: 9,
+    radiusKm: 7,
+    prefs: { digest: 'weekly' },
     homeLat: expect.closeTo(37.77, 1),
     setupComplete: true,
   });

@@ -20,7 +20,8 @@ test('the alert follows the title until keywords are typed, and is saved with th
   await user.type(screen.getByLabelText('Keywords'), ' green');
   await user.paste(title, 'Something to sit on');
   await press('More');
-  await press('10 km');
+  await press('Larger radius');
+  await press('Larger radius');
   await press('Publish');
   await screen.findByRole('button', { name: 'Got it' });
   expect(await alertsOf(ben)).toMatchObject([{ keywords: 'sofa green', radiusKm: 10 }]);

@@ -65,7 +65,10 @@ export const mapRoutes = {
       q: line({ min: 0, max: 100 }, 'invalid'),
       locale: z.enum(LOCALES).default('en'),
     }),
-    response: pageOf(townSchema),
+    response: pageOf(townSchema).extend({
+      /** A street or a mere postcode was typed, so the person has to move the pin there. */
+      isTooExact: z.boolean(),
+    }),
   },
   mapPosts: {
     method: 'GET',

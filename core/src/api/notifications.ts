@@ -1,5 +1,5 @@
 import * as z from 'zod';
-import { acknowledged, id, pageOf, pageQuery, timestamp } from '../fields';
+import { acknowledged, id, pageOf, pageQuery, queryFlag, timestamp } from '../fields';
 import { NOTIFICATION_KINDS } from '../notification-kinds';
 import { postSchema } from './posts';
 import type { RouteTable } from './route';
@@ -46,9 +46,13 @@ export const notificationRoutes = {
     method: 'GET',
     path: '/notifications',
     access: 'neighbour',
-    summary: 'My inbox, newest first; `unseen` counts over all pages, up to 100',
-    query: pageQuery,
-    response: pageOf(notificationSchema).extend({ unseen: z.number() }),
+    summary:
+      'My inbox, newest first; `unseen` counts over all pages, up to 100. `chats=false` leaves chat messages out of the list',
+    query: pageQuery.extend({ chats: queryFlag.optional() }),
+    response: pageOf(notificationSchema).extend({
+      unseen: z.number(),
+      unseenBesideChats: z.number(),
+    }),
   },
   markSeen: {
     method: 'POST',
@@ -61,6 +65,8 @@ export const notificationRoutes = {
       throughId: id.optional(),
       kind: z.enum(NOTIFICATION_KINDS).optional(),
       postId: id.optional(),
+      /** False leaves those of chat messages unseen. */
+      chats: z.boolean().optional(),
     }),
     response: acknowledged,
   },

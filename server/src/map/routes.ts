@@ -1,31 +1,57 @@
-import type { Locale, TownResult } from '@giveaway/core';
+import { metresBetween, type Locale, type Point, type TownResult } from '@giveaway/core';
 import type { FastifyReply } from 'fastify';
 import type { Api } from '../http/api';
 import { askerOf } from '../http/asker';
 import { authenticate, clientOf } from '../http/viewer';
+import { nameKey } from '../location/name-key';
 import { placesNamed } from '../places/queries';
 import type { Context } from '../platform/context';
 import { letOthersRun } from '../platform/let-others-run';
 import { builtPath, workerFile } from '../platform/paths';
 import { seqBefore } from '../platform/records';
+import type { Settings } from '../platform/settings';
 import { Turns, type Asker } from '../platform/turns';
 import { postsInView } from './posts-in-view';
 import { checkedStreetFile } from './street-file';
 import { TileService } from './tile-service';
 import { countryName, TownList } from './town-list';
+import { readAddress, type TypedAddress } from './typed-address';
 
 const TOWN_RESULTS = 5;
 const PLACE_RESULTS = 3;
+const SAME_TOWN_M = 20_000;
 const TILE_CACHING = 'public, max-age=86400, stale-while-revalidate=2592000';
 const NEAR: Record<Locale, string> = { en: 'near', de: 'bei' };
 
-function findTowns(towns: TownList, typed: string, locale: Locale): TownResult[] {
-  return towns.search(typed, TOWN_RESULTS).map(town => {
+function findTowns(
+  towns: TownList,
+  address: TypedAddress,
+  locale: Locale,
+  centre?: Point,
+): TownResult[] {
+  return towns.search(address, TOWN_RESULTS, centre).map(town => {
     const neighbour = towns.largerNeighbour(town);
     const near = neighbour ? `${NEAR[locale]} ${neighbour.name}, ` : '';
     const state = /^[A-Z]{2,3}$/.test(town.region) ? `${town.region}, ` : '';
     return { ...town, kind: 'town', detail: near + state + countryName(town.country, locale) };
   });
+}
+
+/** The operator's town, which the list may lack, for the start of its name or a street without a town. */
+function withOwnTown(
+  { TOWN_NAME: name, TOWN_CENTRE: centre }: Settings,
+  address: TypedAddress,
+  found: TownResult[],
+): TownResult[] {
+  if (!name || !centre) return found;
+  const [typed] = address.parts;
+  const isMeant = address.isTooExact
+    ? found.length === 0
+    : typed && nameKey(name).startsWith(typed);
+  const isListed = found.some(
+    town => nameKey(town.name) === nameKey(name) && metresBetween(town, centre) < SAME_TOWN_M,
+  );
+  return isMeant && !isListed ? [{ kind: 'town', name, detail: '', ...centre }, ...found] : found;
 }
 
 /** The map is public. Whoever is signed in has a turn of their own, also behind a shared router. */
@@ -64,7 +90,10 @@ export async function registerMap({ ctx, fastify, route }: Api): Promise<void> {
         kind: 'place' as const,
         detail: place.addressText,
       }));
-      return { items: [...findTowns(towns, q, locale), ...places], nextCursor: null };
+      const address = readAddress(q);
+      const found = findTowns(towns, address, locale, ctx.settings.TOWN_CENTRE);
+      const items = [...withOwnTown(ctx.settings, address, found), ...places];
+      return { items, nextCursor: null, isTooExact: address.isTooExact };
     }),
   );
 

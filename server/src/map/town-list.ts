@@ -1,9 +1,10 @@
 import { join } from 'node:path';
-import type { Bounds } from '@giveaway/core';
+import { metresBetween, type Bounds, type Point } from '@giveaway/core';
 import Database from 'better-sqlite3';
 import { fitOf, WHOLE_FIT } from './area-fit';
 import { mapDataFiles } from './data-files';
-import { nameKey, nameKeys } from '../location/name-key';
+import { nameKeys } from '../location/name-key';
+import type { TypedAddress } from './typed-address';
 
 export interface Town {
   name: string;
@@ -29,7 +30,7 @@ const CANDIDATES = 400;
 /** No town's name has more. */
 const MOST_WORDS = 8;
 const ANY_ENDING = '\u{10ffff}';
-const POSTCODE = /(\b[a-z]{1,2}-)?\d+/gi;
+const NEAR_M = 50_000;
 const NEIGHBOUR_DEGREES = 0.35;
 
 /**
@@ -68,17 +69,18 @@ export class TownList {
     this.searchByBox = this.db.prepare(WITHIN);
   }
 
-  /** Takes a name as on an envelope: "80331 München", "Springfield, IL", "Halle Germany". */
-  search(typed: string, limit: number): Town[] {
-    const [name = '', ...areas] = typed
-      .replace(POSTCODE, '')
-      .split(',')
-      .map(nameKey)
-      .filter(Boolean);
-    const readings = this.read(name);
-    const placed = areas.length > 0 ? this.lyingIn(readings, areas.join(' ')) : [];
+  /**
+   * Takes a name as on an envelope: "80331 München", "Springfield, IL", "Elm Road, Halle Germany".
+   * Those around `centre` come first, and what is only a guess must lie there.
+   */
+  search({ parts, afterStreet }: TypedAddress, limit: number, centre?: Point): Town[] {
+    const isNear = ({ town }: Reading): boolean => !centre || metresBetween(centre, town) < NEAR_M;
+    // Some towns are named like a street, as Chester-le-Street is.
+    const readings = afterStreet
+      ? [...this.named(parts[0] ?? '', '').filter(isNear), ...this.readParts(afterStreet, isNear)]
+      : this.readParts(parts, isNear);
     const towns = new Map<string, Town>();
-    for (const { town, key } of placed.length > 0 ? placed : readings) {
+    for (const { town, key } of [...readings.filter(isNear), ...readings]) {
       const spot = `${town.lat} ${town.lng}`;
       if (towns.size < limit && !towns.has(spot)) towns.set(spot, asTyped(town, key));
     }
@@ -122,8 +124,17 @@ export class TownList {
       .sort((one, other) => other.fit - one.fit);
   }
 
+  private readParts(
+    [name = '', ...areas]: string[],
+    mayGuess: (reading: Reading) => boolean,
+  ): Reading[] {
+    const readings = this.read(name, mayGuess);
+    const placed = areas.length > 0 ? this.lyingIn(readings, areas.join(' ')) : [];
+    return placed.length > 0 ? placed : readings;
+  }
+
   /** Without a comma, any word may be the first of the area: "Frankfurt Oder", "Springfield IL". */
-  private read(text: string): Reading[] {
+  private read(text: string, mayGuess: (reading: Reading) => boolean): Reading[] {
     const whole = this.named(text, ANY_ENDING);
     const words = text.split(' ');
     const splits = words
@@ -138,7 +149,12 @@ export class TownList {
     const isWhole = (reading: Reading): boolean => reading.town.isWhole === 1;
     // An area that is not known must not hide the town.
     if (placed.length === 0)
-      return whole.length > 0 ? whole : splits.flatMap(split => split.towns).filter(isWhole);
+      return whole.length > 0
+        ? whole
+        : splits
+            .flatMap(split => split.towns)
+            .filter(isWhole)
+            .filter(mayGuess);
     return [
       ...whole.filter(isWhole),
       ...placed.filter(reading => reading.fit === WHOLE_FIT),

@@ -8,6 +8,7 @@ import {
   type KindRule,
   type Notification,
   type Page,
+  type Received,
 } from '@giveaway/core';
 import { sql, type InferResult } from 'kysely';
 import type { Db } from '../db/database';
@@ -132,25 +133,32 @@ function toNotification(row: Row, things: Thing[]): Notification {
 export async function inboxPage(
   scope: Scope,
   userId: string,
-  cursor?: string,
+  { cursor, chats }: Received<'notifications', 'query'>,
 ): Promise<Page<Notification>> {
   const rows = await selectRows(scope.db, scope.now())
     .where('notifications.userId', '=', userId)
     .where('notifications.seq', '<', seqBefore(cursor))
+    .$if(chats === false, query => query.where('notifications.kind', '<>', 'chat'))
     .limit(PAGE_PROBE)
     .execute();
   const thingsOf = await loadThings(scope, userId, rows);
   return toPage(rows, row => toNotification(row, thingsOf(row)));
 }
 
-export async function countUnseen(scope: Scope, userId: string): Promise<number> {
+export async function countUnseen(
+  scope: Scope,
+  userId: string,
+): Promise<{ unseen: number; unseenBesideChats: number }> {
   const rows = await selectVisible(scope.db, scope.now())
-    .select('notifications.seq')
+    .select('notifications.kind')
     .where('notifications.userId', '=', userId)
     .where('notifications.seenAt', 'is', null)
     .limit(MOST_COUNTED)
     .execute();
-  return rows.length;
+  return {
+    unseen: rows.length,
+    unseenBesideChats: rows.filter(({ kind }) => kind !== 'chat').length,
+  };
 }
 
 const visibleAmong = prepared(

@@ -11,8 +11,8 @@ import { markSeen } from './seen';
 export async function registerNotifications(api: Api): Promise<void> {
   const { ctx, fastify, route } = api;
   route('notifications', async ({ viewer, query }) => ({
-    ...(await inboxPage(ctx, viewer.id, query.cursor)),
-    unseen: await countUnseen(ctx, viewer.id),
+    ...(await inboxPage(ctx, viewer.id, query)),
+    ...(await countUnseen(ctx, viewer.id)),
   }));
 
   route('markSeen', async ({ viewer, body }) => {

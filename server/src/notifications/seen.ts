@@ -21,17 +21,20 @@ interface Which {
   kind?: NotificationKind | NotificationKind[];
   postId?: string;
   conversationId?: string;
+  /** False leaves out those of chat messages. */
+  chats?: boolean;
 }
 
 /** Marks those that fit all the given fields, which also calls off their mail. */
 export async function markSeen(tx: Tx, userId: string, which: Which): Promise<void> {
-  const { throughId, kind, ...fields } = which;
+  const { throughId, kind, chats, ...fields } = which;
   let update = tx.db
     .updateTable('notifications')
     .set({ seenAt: tx.now(), mailDueAt: null })
     .where(row => row.and({ ...fields, userId }))
     .where('seenAt', 'is', null);
   if (kind) update = update.where('kind', 'in', [kind].flat());
+  if (chats === false) update = update.where('kind', '<>', 'chat');
   if (throughId) {
     const last = tx.db.selectFrom('notifications').select('seq').where('id', '=', throughId);
     update = update.where('seq', '<=', last);

@@ -98,3 +98,42 @@ test('text that names no town finds nothing, and an overlong one is refused', as
     '400 invalid',
   );
 });
+
+test('a street or postcode finds no far-away town, only the one typed with it', async () => {
+  const town = await openTown();
+  const find = q => town.stranger.call('searchTowns', { query: { q } });
+  for (const q of [
+    'Valencia Street',
+    '826 valencia st',
+    'Valencia Stre',
+    'Oxford Rd.',
+    'Berliner Straße 12a',
+    'Hauptstr. 5',
+    'Am Kirchweg',
+    'SW1A 1AA',
+    'M5V 3L9',
+    '1012 AB',
+    '94110',
+  ])
+    expect(await find(q), q).toMatchObject({ items: [], isTooExact: true });
+  for (const [q, name] of [
+    ['826 Valencia Street, San Francisco, CA 94110', 'San Francisco'],
+    ['Berliner Str. 5 80805 München', 'München (Munich)'],
+    ['12 Oxford Road Manchester M1 5QA', 'Manchester'],
+    ['Chester-le-Street', 'Chester-le-Street'],
+    ['East St Louis', 'East Saint Louis'],
+    ['Berlin Kreuzberg', expect.stringMatching(/^Berlin/)],
+  ])
+    expect((await find(q)).items[0]?.name, q).toEqual(name);
+});
+
+test('the operator’s town comes first, also for a street, and guesses stay near it', async () => {
+  const centre = { lat: 43.66, lng: -70.26 };
+  const town = await openTown({ TOWN_NAME: 'Old Port', TOWN_CENTRE: '43.66,-70.26' });
+  expect(metresBetween((await search(town, 'Portland'))[0], centre)).toBeLessThan(3000);
+  expect((await search(town, 'Portland Oregon'))[0].lng).toBeLessThan(-120);
+  expect((await search(town, 'old p'))[0]).toMatchObject({ name: 'Old Port', ...centre });
+  for (const q of ['Valencia Street', '04101'])
+    expect(await search(town, q)).toMatchObject([{ name: 'Old Port', ...centre }]);
+  expect(await search(town, 'Valencia Gardens')).toEqual([]);
+});

@@ -14,6 +14,7 @@ it('lists a match with the thing and its distance, and no coordinates', async ()
   const post = await giver.post({ title: 'Kids bike' });
   expect(await inbox()).toEqual({
     unseen: 1,
+    unseenBesideChats: 1,
     nextCursor: null,
     items: [
       {

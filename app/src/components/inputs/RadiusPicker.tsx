@@ -1,13 +1,12 @@
-import { LIMITS, RADIUS_STEPS_KM } from '@giveaway/core';
 import type { ReactElement } from 'react';
 import { useT } from '../../libs/i18n';
-import { space, useFontScale } from '../../libs/theme';
+import { useFontScale } from '../../libs/theme';
 import { Column, Row } from '../basics/Stack';
 import { Text } from '../basics/Text';
-import { Chip, ChipRow } from '../controls/Chip';
 import { IconButton } from '../controls/IconButton';
 
-const { min, max } = LIMITS.radiusKm;
+/** A kilometre matters on foot, and hardly by car. */
+const STEPS_KM = [1, 2, 3, 4, 5, 7, 10, 15, 20, 25, 30, 40, 50];
 
 interface RadiusPickerProps {
   value: number;
@@ -18,6 +17,8 @@ interface RadiusPickerProps {
 
 export function RadiusPicker({ value, onChange, label, hint }: RadiusPickerProps): ReactElement {
   const t = useT();
+  const smaller = STEPS_KM.filter(km => km < value).at(-1);
+  const larger = STEPS_KM.find(km => km > value);
   return (
     <Column gap="xs">
       <Row wrap>
@@ -29,8 +30,8 @@ export function RadiusPicker({ value, onChange, label, hint }: RadiusPickerProps
             icon="minus"
             fill="card"
             label={t('common.smallerRadius')}
-            disabled={value <= min}
-            onPress={() => onChange(value - 1)}
+            disabled={!smaller}
+            onPress={() => onChange(smaller ?? value)}
           />
           <Text variant="header" center aria-live="polite" style={{ minWidth: 68 }}>
             {t('common.km', { km: value })}
@@ -39,23 +40,11 @@ export function RadiusPicker({ value, onChange, label, hint }: RadiusPickerProps
             icon="plus"
             fill="card"
             label={t('common.largerRadius')}
-            disabled={value >= max}
-            onPress={() => onChange(value + 1)}
+            disabled={!larger}
+            onPress={() => onChange(larger ?? value)}
           />
         </Row>
       </Row>
-      <Column style={{ marginHorizontal: -space.lg }}>
-        <ChipRow scroll>
-          {RADIUS_STEPS_KM.map(km => (
-            <Chip
-              key={km}
-              label={t('common.km', { km })}
-              selected={km === value}
-              onPress={() => onChange(km)}
-            />
-          ))}
-        </ChipRow>
-      </Column>
       {!!hint && <Text variant="secondary">{hint}</Text>}
     </Column>
   );

@@ -3,12 +3,19 @@ import { useState, type ReactElement, type ReactNode } from 'react';
 import { Keyboard } from 'react-native';
 import { useDebounced } from '../../hooks/useDebounced';
 import { useLanguage, useT } from '../../libs/i18n';
+import type { Output } from '../../services/api/client';
 import { useApiQuery } from '../../services/api/hooks';
 import { InlineError } from '../basics/InlineError';
 import { Column } from '../basics/Stack';
 import { Text } from '../basics/Text';
 import { MenuRow } from '../controls/Rows';
 import { SearchField } from '../inputs/SearchField';
+
+function statusOf(found?: Output<'searchTowns'>): 'searching' | 'tooExact' | 'noTown' | undefined {
+  if (!found) return 'searching';
+  if (found.isTooExact) return 'tooExact';
+  return found.items.length === 0 ? 'noTown' : undefined;
+}
 
 export function TownSearch({ onChoose }: { onChoose: (town: TownResult) => void }): ReactElement {
   const t = useT();
@@ -26,15 +33,8 @@ export function TownSearch({ onChoose }: { onChoose: (town: TownResult) => void 
 
   function results(): ReactNode {
     if (search.error) return <InlineError error={search.error} />;
-    const towns = search.data?.items;
-    if (!towns?.length) {
-      return (
-        <Text role="status" variant="secondary">
-          {t(towns ? 'map.picker.noTown' : 'map.picker.searching')}
-        </Text>
-      );
-    }
-    return towns.map(town => (
+    const status = statusOf(search.data);
+    const towns = search.data?.items.map(town => (
       <MenuRow
         key={`${town.name}/${town.lat}/${town.lng}`}
         icon={town.kind === 'town' ? 'city-variant-outline' : 'storefront-outline'}
@@ -43,6 +43,16 @@ export function TownSearch({ onChoose }: { onChoose: (town: TownResult) => void 
         onPress={() => choose(town)}
       />
     ));
+    return (
+      <>
+        {status && (
+          <Text role="status" variant="secondary">
+            {t(`map.picker.${status}`)}
+          </Text>
+        )}
+        {towns}
+      </>
+    );
   }
 
   return (

@@ -24,6 +24,7 @@ export const map = defineTexts(
       search: 'Search for a town or place',
       searching: 'Searching…',
       noTown: 'Nothing of that name. Try the nearest town, then move the pin.',
+      tooExact: 'Streets and postcodes can’t be searched. Pick your town, then move the pin.',
       locate: 'Use my location',
       denied:
         'Location access is off. Search for your town or tap the map, or allow location in your settings.',
@@ -61,7 +62,9 @@ export const map = defineTexts(
       search: 'Stadt oder Ort suchen',
       searching: 'Suche läuft …',
       noTown: 'Nichts mit diesem Namen. Versuch die nächste Stadt und versetze dann den Pin.',
-      locate: 'Meinen Standort verwenden',
+      tooExact:
+        'Straßen und Postleitzahlen kennt die Suche nicht. Wähle deinen Ort und versetze dann den Pin.',
+      locate: 'Mein Standort',
       denied:
         'Der Standortzugriff ist aus. Suche deine Stadt, tippe auf die Karte oder erlaube den Zugriff in den Einstellungen.',
       unavailable:

@@ -1,4 +1,4 @@
-import type { ReactElement } from 'react';
+import type { ReactNode } from 'react';
 import { Strip } from '../../components';
 import { useT } from '../../libs/i18n';
 import { useApiList, useApiQuery } from '../../services/api';
@@ -6,13 +6,13 @@ import { useSettings } from '../../stores/settings.store';
 import { useInstall } from '../Profile/useInstall';
 
 /** Waits for a first post or alert, which gives the person a reason to come back. */
-export function InstallStrip(): ReactElement | null {
+export function InstallStrip({ children }: { children: ReactNode }): ReactNode {
   const t = useT();
   const installer = useInstall();
   const enabled = !useSettings(settings => settings.installDeclined) && installer !== null;
   const posts = useApiList('myPosts', { query: { shelf: 'active' } }, { enabled }).items;
   const alerts = useApiQuery('alerts', {}, { enabled }).data?.items ?? [];
-  if (!enabled || posts.length + alerts.length === 0) return null;
+  if (!enabled || posts.length + alerts.length === 0) return children;
   return (
     <>
       <Strip

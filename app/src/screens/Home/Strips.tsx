@@ -1,6 +1,7 @@
 import type { ReactElement } from 'react';
 import { MatchesStrip } from '../../components/alerts/MatchesStrip';
 import { TodaysPickups } from './TodaysPickups';
+import { DigestStrip } from './DigestStrip';
 import { InstallStrip } from './InstallStrip';
 import { OutboxStrip } from './OutboxStrip';
 
@@ -10,7 +11,9 @@ export function Strips(): ReactElement {
     <TodaysPickups>
       <OutboxStrip>
         <MatchesStrip>
-          <InstallStrip />
+          <InstallStrip>
+            <DigestStrip />
+          </InstallStrip>
         </MatchesStrip>
       </OutboxStrip>
     </TodaysPickups>

@@ -10,7 +10,7 @@ export function InboxButton(): ReactElement {
     <IconButton
       icon="bell-outline"
       label={useT()('notifications.title')}
-      badge={useInbox()?.unseen}
+      badge={useInbox()?.unseenBesideChats}
       onPress={() => navigation.navigate('Inbox')}
     />
   );

@@ -26,13 +26,20 @@ function iconOf(kind: NotificationKind): IconName {
 interface NotificationRowProps {
   notification: Notification;
   isNew: boolean;
+  /** It stands for a run of like notices, which a tap opens. */
+  folded?: { more: number; open: () => void };
 }
 
-export function NotificationRow({ notification, isNew }: NotificationRowProps): ReactElement {
+export function NotificationRow({
+  notification,
+  isNew,
+  folded,
+}: NotificationRowProps): ReactElement {
   const navigation = useNavigation();
   const t = useT();
   const { title, body } = notificationText(notification, useLanguage());
   const leadsOn = notificationLink(notification).target !== 'inbox';
+  const leadOn = leadsOn ? () => openNotification(notification, navigation) : undefined;
   const { post, kind, createdAt } = notification;
   return (
     <RowCard
@@ -44,9 +51,9 @@ export function NotificationRow({ notification, isNew }: NotificationRowProps): 
         )
       }
       title={title}
-      status={body}
-      detail={formatAge(createdAt)}
-      onPress={leadsOn ? () => openNotification(notification, navigation) : undefined}
+      status={folded ? t('notifications.moreAlike', { count: folded.more }) : body}
+      detail={folded ? body : formatAge(createdAt)}
+      onPress={folded?.open ?? leadOn}
       trailing={isNew && <Badge tone="accent" label={t('notifications.new')} />}
     />
   );

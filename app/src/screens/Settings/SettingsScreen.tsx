@@ -9,6 +9,7 @@ import { useSettings } from '../../stores/settings.store';
 import { PermissionBanner } from '../Inbox/PermissionBanner';
 import { AccountActions } from './AccountActions';
 import { ChoiceSetting } from './ChoiceSetting';
+import { DigestSetting } from './DigestSetting';
 import { NotificationSwitch } from './NotificationSwitch';
 
 export default function SettingsScreen(): ReactElement {
@@ -37,6 +38,7 @@ export default function SettingsScreen(): ReactElement {
         <NotificationSwitch pref="alerts" icon="bell-ring-outline" />
         <NotificationSwitch pref="groups" icon="account-group-outline" />
         <NotificationSwitch pref="email" icon="email-outline" hint={t('settings.emailHint')} />
+        <DigestSetting />
       </Section>
       <Section title={t('settings.appearance')}>
         <ChoiceSetting

@@ -1,4 +1,4 @@
-import { ApiError, profileFields, type Point } from '@giveaway/core';
+import { ApiError, profileFields, type DigestChoice, type Point } from '@giveaway/core';
 import type { ReactElement } from 'react';
 import { RadiusPicker } from '../../components';
 import { LocationPicker } from '../../components/map';
@@ -14,13 +14,19 @@ interface HomeValues {
   /** Set only once the person picks a place: the saved home comes back fuzzed, and would drift. */
   moved: Point | null;
   radiusKm: number;
+  /** Only setup asks. Whoever leaves it open there is asked on Home. */
+  digest?: DigestChoice;
 }
 
 type HomeForm = Form<HomeValues, unknown> & { home: Point | null; save: () => Promise<void> };
 
 export function useHomeForm(onSaved: () => void): HomeForm {
-  const { homeLat: lat, homeLng: lng, radiusKm } = useMe();
-  const initial: HomeValues = { moved: null, radiusKm };
+  const { homeLat: lat, homeLng: lng, radiusKm, digestChosen, prefs } = useMe();
+  const initial: HomeValues = {
+    moved: null,
+    radiusKm,
+    digest: digestChosen ? prefs.digest : undefined,
+  };
   const form = useForm(schema, initial);
   const update = useUpdateMe();
   const { moved } = form.values;
@@ -31,6 +37,7 @@ export function useHomeForm(onSaved: () => void): HomeForm {
       radiusKm: form.changes.radiusKm,
       homeLat: moved?.lat,
       homeLng: moved?.lng,
+      prefs: { digest: form.changes.digest },
     });
     onSaved();
   });

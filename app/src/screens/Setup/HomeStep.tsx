@@ -1,4 +1,6 @@
+import { DIGEST_CHOICES } from '@giveaway/core';
 import type { ReactElement } from 'react';
+import { Chip, ChipRow, Column, Text } from '../../components';
 import { useT } from '../../libs/i18n';
 import { HomePlace, HomeRadius, useHomeForm } from './HomeFields';
 import { SetupStep } from './SetupStep';
@@ -12,6 +14,7 @@ export function HomeStep({
 }): ReactElement {
   const t = useT();
   const form = useHomeForm(onDone);
+  const question = t('notifications.digest.question');
   return (
     <SetupStep
       step={2}
@@ -19,7 +22,24 @@ export function HomeStep({
       intro={t('account.setup.homeIntro')}
       onBack={onBack}
       onContinue={form.save}
-      pinned={<HomeRadius form={form} />}
+      pinned={
+        <>
+          <HomeRadius form={form} />
+          <Column>
+            <Text variant="cardTitle">{question}</Text>
+            <ChipRow label={question}>
+              {DIGEST_CHOICES.map(digest => (
+                <Chip
+                  key={digest}
+                  label={t(`notifications.digest.${digest}`)}
+                  selected={digest === form.values.digest}
+                  onPress={() => form.set({ digest })}
+                />
+              ))}
+            </ChipRow>
+          </Column>
+        </>
+      }
       busy={form.busy}
       error={form.error}
     >

@@ -2,6 +2,7 @@ import type { ReactElement, ReactNode } from 'react';
 import { View } from 'react-native';
 import { Button, IconButton, InlineError, Row, Screen, StepHeading } from '../../components';
 import { useIsCramped } from '../../hooks/useIsCramped';
+import { useLargeText } from '../../hooks/useLargeText';
 import { useT } from '../../libs/i18n';
 import { makeStyles, radius } from '../../libs/theme';
 import { useSignOut } from './useSignOut';
@@ -25,7 +26,10 @@ export function SetupStep(props: SetupStepProps): ReactElement {
   const { step, title, intro, onBack, onContinue, busy, error, pinned, children } = props;
   const t = useT();
   const styles = useStyles();
+  const largeText = useLargeText();
   const cramped = useIsCramped();
+  // Large text would leave a map or a list no room above it.
+  const isPinned = !cramped && !largeText;
   const signOut = useSignOut();
   return (
     <Screen
@@ -38,7 +42,7 @@ export function SetupStep(props: SetupStepProps): ReactElement {
       }
       footer={
         <>
-          {!cramped && pinned}
+          {isPinned && pinned}
           <InlineError error={error ?? signOut.error} />
           <Button
             label={t(step === STEPS.length ? 'account.setup.finish' : 'common.continue')}
@@ -48,14 +52,16 @@ export function SetupStep(props: SetupStepProps): ReactElement {
         </>
       }
     >
-      <Row aria-hidden>
-        {STEPS.map(bar => (
-          <View key={bar} style={[styles.bar, bar <= step && styles.reached]} />
-        ))}
-      </Row>
+      {!largeText && (
+        <Row aria-hidden>
+          {STEPS.map(bar => (
+            <View key={bar} style={[styles.bar, bar <= step && styles.reached]} />
+          ))}
+        </Row>
+      )}
       <StepHeading title={title} intro={intro} />
       {children}
-      {cramped && pinned}
+      {!isPinned && pinned}
     </Screen>
   );
 }

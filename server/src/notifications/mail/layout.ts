@@ -75,6 +75,7 @@ const STYLES = {
   heading: 'margin:20px 0 4px;font-size:20px;line-height:1.25',
   row: 'display:block;overflow:hidden;padding:10px 0;border-bottom:1px solid #eee;color:#2a2a2a;font-weight:600;text-decoration:none',
   thumb: 'float:left;margin-right:14px;border-radius:8px',
+  words: 'display:block;overflow:hidden',
   facts: 'display:block;margin-top:2px;font-size:14px;font-weight:400;color:#a3540b',
   button:
     'display:block;margin:20px 0 0;padding:15px 16px;border-radius:26px;background:#1a1a1a;color:#fff;font-size:16px;font-weight:600;text-align:center;text-decoration:none',
@@ -112,8 +113,8 @@ function rowHtml({ title, line, url, photoCid }: Row): string {
   const photo = photoCid
     ? `<img ${look('thumb')} src="cid:${photoCid}" width="88" height="88" alt="">`
     : '';
-  return `<a ${look('row')} href="${escapeHtml(url)}">${photo}${escapeHtml(title)}
-<span ${look('facts')}>${escapeHtml(line)}</span></a>`;
+  return `<a ${look('row')} href="${escapeHtml(url)}">${photo}<span ${look('words')}>${escapeHtml(title)}${photo ? '' : '&nbsp;›'}
+<span ${look('facts')}>${escapeHtml(line)}</span></span></a>`;
 }
 
 function listHtml({ heading, rows }: List): string {
