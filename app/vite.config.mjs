@@ -25,8 +25,6 @@ export default defineConfig({
     extensions: [...extensions.map(extension => `.web${extension}`), ...extensions, '.json'],
     alias: [
       { find: /^react-native$/, replacement: 'react-native-web' },
-      // Its built form is CommonJS, which takes all of react-native-web with it.
-      { find: /^@shopify\/flash-list$/, replacement: '@shopify/flash-list/src/FlashList.ts' },
       // Nothing animates these, and they bring a whole second list with them.
       {
         find: /^\.\/components\/Animated(Flat|Section)List$/,
@@ -44,7 +42,7 @@ export default defineConfig({
       treeshake: {
         moduleSideEffects: [
           {
-            test: /\/app\/src\/components\/.*\.tsx?$|\/flash-list\/|\/@react-navigation\/.*\.js$/,
+            test: /\/app\/src\/components\/.*\.tsx?$|\/@react-navigation\/.*\.js$/,
             sideEffects: false,
           },
         ],

@@ -20,6 +20,7 @@ export { Tabs } from './controls/Tabs';
 export { DateField } from './inputs/DateField';
 export { Field, useInputStyles } from './inputs/Field';
 export { GrowingInput } from './inputs/GrowingInput';
+export { Input } from './inputs/Input';
 export { RadiusPicker } from './inputs/RadiusPicker';
 export { SearchField } from './inputs/SearchField';
 export { TextField } from './inputs/TextField';

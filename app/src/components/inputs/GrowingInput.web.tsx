@@ -1,10 +1,11 @@
 import { useState, type ReactElement } from 'react';
-import { TextInput, type TextInputProps } from 'react-native';
+import type { TextInputProps } from 'react-native';
+import { Input } from './Input';
 
 export function GrowingInput({ style, ...input }: TextInputProps): ReactElement {
   const [height, setHeight] = useState(0);
   return (
-    <TextInput
+    <Input
       multiline
       {...input}
       onContentSizeChange={({ nativeEvent }) => setHeight(nativeEvent.contentSize.height)}

@@ -1,9 +1,10 @@
 import type { ReactElement } from 'react';
-import { TextInput, View, type TextInputProps } from 'react-native';
+import { View, type TextInputProps } from 'react-native';
 import { useT } from '../../libs/i18n';
 import { makeStyles, radius, scalable, size, space, typography, useColors } from '../../libs/theme';
 import { Icon } from '../basics/Icon';
 import { IconButton } from '../controls/IconButton';
+import { Input } from './Input';
 
 interface SearchFieldProps extends TextInputProps {
   /** Also the placeholder. */
@@ -17,7 +18,7 @@ export function SearchField({ label, ...input }: SearchFieldProps): ReactElement
   const styles = useStyles();
   return (
     <View style={styles.frame}>
-      <TextInput
+      <Input
         role="searchbox"
         aria-label={label}
         placeholder={label}

@@ -1,7 +1,8 @@
 import type { ReactElement, Ref } from 'react';
-import { TextInput, type TextInputProps } from 'react-native';
+import type { TextInput, TextInputProps } from 'react-native';
 import { useColors } from '../../libs/theme';
 import { Field, useInputStyles, type FieldProps } from './Field';
+import { Input } from './Input';
 
 export interface TextFieldProps extends FieldProps, TextInputProps {
   ref?: Ref<TextInput>;
@@ -12,7 +13,7 @@ export function TextField({ label, hint, error, style, ...input }: TextFieldProp
   const colors = useColors();
   return (
     <Field label={label} hint={hint} error={error}>
-      <TextInput
+      <Input
         aria-label={label}
         aria-invalid={!!error}
         placeholderTextColor={colors.muted}

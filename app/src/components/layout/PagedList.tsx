@@ -1,5 +1,4 @@
 import { useScrollToTop } from '@react-navigation/native';
-import { FlashList, type FlashListRef } from '@shopify/flash-list';
 import {
   useImperativeHandle,
   useRef,
@@ -14,6 +13,7 @@ import { readable, size, space } from '../../libs/theme';
 import type { Paged } from '../../services/api/hooks';
 import { InlineError } from '../basics/InlineError';
 import { Button } from '../controls/Button';
+import { LongList, type Scroller } from './LongList';
 import { PullToRefresh } from './PullToRefresh';
 import { ErrorState, Loading } from './States';
 
@@ -35,6 +35,9 @@ export interface PagedListProps<Item> {
   wide?: boolean;
 }
 
+const ROW_HEIGHT = 100;
+const GRID_ROW_HEIGHT = 260;
+
 function ownId(item: object, index: number): string {
   return String('id' in item ? item.id : index);
 }
@@ -44,7 +47,7 @@ export function PagedList<Item extends object>(props: PagedListProps<Item>): Rea
   const { ref, list, renderItem, empty, header, footer, keyOf = ownId, wide } = props;
   const t = useT();
   const [refreshing, setRefreshing] = useState(false);
-  const scroller = useRef<FlashListRef<Item>>(null);
+  const scroller = useRef<Scroller>(null);
 
   function refresh(): void {
     setRefreshing(true);
@@ -52,7 +55,7 @@ export function PagedList<Item extends object>(props: PagedListProps<Item>): Rea
   }
 
   function showNewest(): void {
-    scroller.current?.scrollToOffset({ offset: 0, animated: true });
+    scroller.current?.scrollToTop({ animated: true });
     refresh();
   }
 
@@ -67,24 +70,22 @@ export function PagedList<Item extends object>(props: PagedListProps<Item>): Rea
 
   return (
     <View style={wide ? styles.grid : styles.list}>
-      <FlashList
+      <LongList
         ref={scroller}
-        data={list.items}
-        keyExtractor={keyOf}
-        renderItem={({ item }) =>
+        items={list.items}
+        keyOf={keyOf}
+        renderItem={item =>
           wide ? renderItem(item) : <View style={styles.row}>{renderItem(item)}</View>
         }
-        // New posts arrive at the top and must be seen, not scrolled past.
-        maintainVisibleContentPosition={{ disabled: true }}
+        rowHeight={wide ? GRID_ROW_HEIGHT : ROW_HEIGHT}
         onEndReached={list.loadMore}
-        onEndReachedThreshold={1}
         refreshControl={<PullToRefresh refreshing={refreshing} onRefresh={refresh} />}
         keyboardShouldPersistTaps="handled"
         keyboardDismissMode="on-drag"
         contentContainerStyle={styles.content}
-        ListHeaderComponent={header ? <View style={styles.edge}>{header}</View> : null}
-        ListEmptyComponent={<>{placeholder()}</>}
-        ListFooterComponent={
+        header={header ? <View style={styles.edge}>{header}</View> : null}
+        empty={<>{placeholder()}</>}
+        footer={
           <View style={styles.edge}>
             {list.isFetchingNextPage && <Loading />}
             {list.isFetchNextPageError && (

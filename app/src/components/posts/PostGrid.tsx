@@ -17,6 +17,7 @@ export interface GridInsert {
 export type GridItem = Post | GridInsert;
 
 interface GridRow {
+  /** Its place, so that a new post at the top keeps the rows and their heights. */
   id: string;
   items: GridItem[];
   columns: number;
@@ -28,7 +29,7 @@ function toRows(items: GridItem[], columns: number): GridRow[] {
     const last = rows.at(-1);
     const across = 'element' in item && item.across;
     if (last && last.items.length < last.columns && !across) last.items.push(item);
-    else rows.push({ id: item.id, items: [item], columns: across ? 1 : columns });
+    else rows.push({ id: String(rows.length), items: [item], columns: across ? 1 : columns });
   }
   return rows;
 }

@@ -1,6 +1,6 @@
 import type { Locale } from '@giveaway/core';
 import i18next, { type TFunction } from 'i18next';
-import { initReactI18next, useTranslation } from 'react-i18next';
+import { create } from 'zustand';
 import { deviceLanguages } from './deviceLanguages';
 import { features } from './features';
 
@@ -24,7 +24,7 @@ function textsIn(language: Locale): { translation: object } {
   return { translation: Object.fromEntries(texts) };
 }
 
-void i18next.use(initReactI18next).init({
+void i18next.init({
   lng: resolve('system'),
   resources: { en: textsIn('en'), de: textsIn('de') },
   initAsync: false,
@@ -32,22 +32,27 @@ void i18next.use(initReactI18next).init({
   interpolation: { escapeValue: false },
 });
 
+// react-i18next's hook copies the whole library object for each part that it is used in.
+const useChosen = create(() => ({ language: resolve('system') }));
+const translators = { en: i18next.getFixedT('en'), de: i18next.getFixedT('de') };
+
 export function chooseLanguage(choice: LanguageChoice): void {
-  void i18next.changeLanguage(resolve(choice));
+  const language = resolve(choice);
+  void i18next.changeLanguage(language);
+  useChosen.setState({ language });
 }
 
 /** For code outside components. Components call `useT`, which follows a change of language. */
 export const t: Translate = i18next.t;
 
 export function currentLanguage(): Locale {
-  return i18next.language === 'de' ? 'de' : 'en';
+  return useChosen.getState().language;
 }
 
 export function useT(): Translate {
-  return useTranslation().t;
+  return translators[useLanguage()];
 }
 
 export function useLanguage(): Locale {
-  useTranslation();
-  return currentLanguage();
+  return useChosen(chosen => chosen.language);
 }
