@@ -53,13 +53,17 @@ function Slot({ scroller, room, draw }: SlotProps): ReactElement {
   );
 }
 
-function End({ scroller, onNear }: Pick<SlotProps, 'scroller'> & { onNear: () => void }): ReactElement {
+function End({
+  scroller,
+  onNear,
+}: Pick<SlotProps, 'scroller'> & { onNear: () => void }): ReactElement {
   return <div ref={useNearness(scroller, isNear => isNear && onNear())} />;
 }
 
 /** In browsers FlashList lays its rows out several times before it shows them, and again when covered. */
 export function LongList<Item>(props: LongListProps<Item>): ReactElement {
-  const { ref, items, keyOf, renderItem, rowHeight, header, empty, footer, onEndReached, ...rest } = props;
+  const { ref, items, keyOf, renderItem, rowHeight, header, empty, footer, onEndReached, ...rest } =
+    props;
   const scroller = useRef<ScrollView>(null);
   useImperativeHandle(ref, () => ({ scrollToTop: () => scroller.current?.scrollTo({ y: 0 }) }));
   const [firstRows] = useState(() => (screen.height * SHARE_OF_SCREEN) / rowHeight);
