@@ -23,6 +23,8 @@ export const LIMITS = {
   postsPerLink: 60,
   linksPerPost: 10,
   waitingPosts: 40,
+  turnDays: 3,
+  daysUntilHelp: 5,
   postsPerDay: 200,
   offersPerPost: 3,
   previewedOffers: 10,

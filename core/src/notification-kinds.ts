@@ -61,6 +61,7 @@ const KINDS = {
   gotIt: { mail: 'ifUnseen', opens: 'post', pickup: true },
   wantedFound: { mail: 'ifUnseen', opens: 'post', while: 'onOffer' },
   parked: { mail: 'ifUnseen', opens: 'myPosts' },
+  waitingWanted: { mail: 'ifUnseen', opens: 'post' },
   published: { mail: 'never', opens: 'post' },
   rate: { mail: 'ifUnseen', opens: 'rating', outlivesPost: true },
   rated: { mail: 'never', opens: 'post', outlivesPost: true },

@@ -79,10 +79,11 @@ const en: Wording = {
         ? [`Found: ${f.detail}. Still looking for the rest`, f.things]
         : ['Found it? Close your Wanted post', f.things],
     parked: f => [
-      `“${f.things}” is waiting for a free slot`,
-      `It goes out again once you have fewer than ${LIMITS.activePosts} active posts.`,
+      `“${f.things}” is up next`,
+      `You have ${LIMITS.activePosts} active posts, so it goes out again when its turn comes.`,
     ],
-    published: f => ['Your waiting post has gone out', f.things],
+    waitingWanted: f => [`${f.actor} is looking for something you have up next`, f.things],
+    published: f => ['Your post has gone out', f.things],
     rate: f => ['How did the handover go?', f.things],
     rated: f => [`${f.actor} rated you`, f.things],
     groupRequest: f => [`${f.actor} asks to join`, f.group],
@@ -152,10 +153,11 @@ const de: Wording = {
         ? [`Gefunden: ${f.detail}. Der Rest wird weiter gesucht`, f.things]
         : ['Gefunden? Schließe dein Gesuch', f.things],
     parked: f => [
-      `„${f.things}“ wartet auf einen freien Platz`,
-      `Es erscheint wieder, sobald du weniger als ${LIMITS.activePosts} aktive Beiträge hast.`,
+      `„${f.things}“ ist als Nächstes dran`,
+      `Du hast ${LIMITS.activePosts} aktive Beiträge. Er erscheint wieder, sobald er an der Reihe ist.`,
     ],
-    published: f => ['Dein wartender Beitrag ist erschienen', f.things],
+    waitingWanted: f => [`${f.actor} sucht etwas, das bei dir als Nächstes dran ist`, f.things],
+    published: f => ['Dein Beitrag ist erschienen', f.things],
     rate: f => ['Wie lief die Übergabe?', f.things],
     rated: f => [`${f.actor} hat dich bewertet`, f.things],
     groupRequest: f => [`${f.actor} möchte beitreten`, f.group],

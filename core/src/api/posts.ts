@@ -48,10 +48,12 @@ export const postSchema = z.object({
   pickupAt: timestamp.nullable(),
   /** When the giver will choose among those who asked. */
   chooseAt: timestamp.nullable(),
+  /** When it must be gone. The post ends then. */
+  goBy: timestamp.nullable(),
   expired: z.boolean(),
   /**
-   * For its owner: it is in line for a free slot. A new post has the status `waiting` until then,
-   * while one that came back from a reservation or a loan is `active` and expired.
+   * For its owner: it is up next. One that has never been out has the status `waiting`, one that has
+   * had a turn is `active`, and one that was renewed or came back from a deal is `active` and expired.
    */
   waiting: z.boolean(),
   createdAt: timestamp,
@@ -89,6 +91,8 @@ const postFields = z.object({
   maxLendDays: wholeNumber(LIMITS.lendDays, 'lend_days_range').nullish(),
   /** For an offer: a time within the post's 30 days. */
   chooseAt: z.iso.datetime({ offset: true, ...refusal('choose_range') }).nullish(),
+  /** A time within the next 30 days, at which the post ends. */
+  goBy: z.iso.datetime({ offset: true, ...refusal('go_by_range') }).nullish(),
 });
 
 interface TypedPost {
@@ -220,7 +224,19 @@ export const postRoutes = {
     method: 'POST',
     path: '/posts/:id/renew',
     access: 'neighbour',
-    summary: 'Give my post another 30 days',
+    summary: 'Give my post another 30 days, and drop its `goBy`',
+    params: idParams,
+    body: z.object({
+      /** Without a free slot it is up next. It always is while other posts wait. */
+      wait: z.boolean().optional(),
+    }),
+    response: postSchema,
+  },
+  publishNow: {
+    method: 'POST',
+    path: '/posts/:id/publish',
+    access: 'neighbour',
+    summary: 'Put my waiting post out now, in place of the offer that has lain unanswered longest',
     params: idParams,
     response: postSchema,
   },

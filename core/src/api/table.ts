@@ -4,6 +4,7 @@ import { alertRoutes } from './alerts';
 import { chatRoutes } from './chat';
 import { groupRoutes } from './groups';
 import { handoverRoutes } from './handover';
+import { helpRoutes } from './help';
 import { identityRoutes } from './identity';
 import { linkRoutes } from './links';
 import { loanRoutes } from './loans';
@@ -29,6 +30,7 @@ export const routes = {
   ...privacyRoutes,
   ...photoRoutes,
   ...postRoutes,
+  ...helpRoutes,
   ...townRoutes,
   ...linkRoutes,
   ...alertRoutes,

@@ -38,8 +38,8 @@ export const postErrors = {
   },
   waiting_limit: {
     status: 409,
-    en: '40 of your posts already wait for a free slot. Publish this one when some have gone out.',
-    de: '40 deiner Beiträge warten schon auf einen freien Platz. Veröffentliche diesen, wenn einige draußen sind.',
+    en: '40 of your posts are up next already. Try this one again when some have gone.',
+    de: '40 deiner Beiträge sind schon als Nächstes dran. Versuch es wieder, wenn einige weg sind.',
   },
   posts_today_limit: {
     status: 429,
@@ -55,6 +55,16 @@ export const postErrors = {
     status: 400,
     en: 'Pick a time within the next 30 days',
     de: 'Wähle eine Zeit in den nächsten 30 Tagen',
+  },
+  choose_late: {
+    status: 400,
+    en: 'Choose before the thing must go',
+    de: 'Entscheide, bevor die Sache weg sein muss',
+  },
+  go_by_range: {
+    status: 400,
+    en: '“Must go by” needs a date within the next 30 days',
+    de: '„Muss weg bis“ braucht ein Datum in den nächsten 30 Tagen',
   },
   not_a_member: {
     status: 403,

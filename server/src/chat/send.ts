@@ -4,20 +4,21 @@ import { attachPhotos } from '../photos/usage';
 import { found, isRepeat } from '../platform/records';
 import type { Tx } from '../platform/transaction';
 import { ownPost, postById } from '../posts/queries';
+import { publishNow } from '../posts/turns';
 import { postListedFor } from '../visibility/posts';
 import { noteCollectTime, ownConversation, partnerOf } from './conversations';
 import { findMessage } from './message-view';
 import { addMessage, type Content } from './messages';
 import { standingOf } from './standing';
 
-/** Refuses unless the post is the sender's own, and the recipient can see it. */
+/** Refuses unless the post is the sender's own, and the recipient can see it. One that waits goes out. */
 export async function assertOfferable(
   tx: Tx,
   postId: string,
   senderId: string,
   recipientId: string,
 ): Promise<void> {
-  await ownPost(tx, senderId, postId);
+  await publishNow(tx, await ownPost(tx, senderId, postId));
   const listed = await tx.db
     .selectFrom('posts')
     .select('id')

@@ -10,7 +10,7 @@ import { neglectedBy, PATIENCE_MS } from './unanswered';
 /** Asks all that falls due for this person within a day, so that it goes in one mail. */
 export async function askOwner(tx: Tx, userId: string): Promise<void> {
   const soon = tx.now() + ASKED_AHEAD_MS;
-  const expiring = await takeExpiring(tx, userId, soon);
+  const expiring = (await takeExpiring(tx, userId, soon)).filter(post => post.goBy === null);
   const neglected = await neglectedBy(tx, userId, soon);
   const alerts = await tx.db
     .selectFrom('alerts')

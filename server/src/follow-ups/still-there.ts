@@ -22,7 +22,7 @@ export async function askStillThere(
     label: isOffer(post.type) ? words.stillThere : words.stillLooking,
     async act() {
       if (!isExpiring) return words.kept;
-      return (await renewPost(tx, post)).listed ? words.renewed : words.upNext;
+      return (await renewPost(tx, post, { wait: true })).listed ? words.renewed : words.upNext;
     },
   };
   const close: Answer = {

@@ -6,7 +6,7 @@ import { TownList } from '../map/town-list';
 import { photoKeysOf } from '../photos/keys';
 import { builtPath } from '../platform/paths';
 import { found, isoTime } from '../platform/records';
-import { postsUpdated } from '../posts/lifecycle';
+import { postsChanged } from '../posts/lifecycle';
 import { idsOf, ownPost } from '../posts/queries';
 import { nearestTown } from './nearest-town';
 import { gonePage, sharedPage } from './page';
@@ -53,7 +53,7 @@ export function registerLinks({ ctx, fastify, route }: Api): void {
     const post = await shownPost(ctx, token, id);
     return { ...post, photoPath: photoPathOf(token, post) };
   });
-  ctx.events.on(postsUpdated, endWithPosts);
+  ctx.events.on(postsChanged, endWithPosts);
 
   const hidden = { schema: { hide: true } };
   fastify.get<{ Params: { '*': string } }>('/s/*', hidden, async (request, reply) => {

@@ -5,14 +5,16 @@ import { BATCH_SIZE, defineJob, inTransaction } from '../platform/jobs';
 import type { Tx } from '../platform/transaction';
 import type { Condition } from '../visibility/people';
 import { warnNextOwner } from './expiry-warning';
-import { changePost, POST_LIFE_MS, relist } from './lifecycle';
+import { changePost, relist } from './lifecycle';
+import { OUT_OF_LINE, POST_LIFE_MS, postHasLapsed } from './line';
 import { fillIdleSlots } from './slots';
 
 const hasExpired = (now: number): Condition =>
   sql`listed = 1 and "expiryWarned" = 1 and "expiresAt" <= ${now}`;
 /** Only a clock that was ahead for a while leaves such posts. */
 const wasSweptEarly = (now: number): Condition =>
-  sql`listed = 0 and status = 'active' and "expiresAt" > ${now} and "expiresAt" <= ${now + POST_LIFE_MS}`;
+  sql`listed = 0 and status = 'active' and "waitingSince" is null
+    and "expiresAt" > ${now} and "expiresAt" <= ${now + POST_LIFE_MS}`;
 
 /** Returns whether it found any. */
 async function handleSome(
@@ -35,6 +37,10 @@ const SWEEPS: ((tx: Tx) => Promise<boolean>)[] = [
   tx => handleSome(tx, wasSweptEarly, post => relist(tx, [post], () => post.expiresAt - tx.now())),
   warnNextOwner,
   tx => handleSome(tx, hasExpired, post => changePost(tx, post, {})),
+  tx =>
+    handleSome(tx, postHasLapsed, post =>
+      changePost(tx, post, { status: 'active', ...OUT_OF_LINE }),
+    ),
   fillIdleSlots,
 ];
 

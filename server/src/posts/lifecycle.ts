@@ -1,18 +1,24 @@
 import { DAY_MS, LIMITS } from '@giveaway/core';
-import type { UpdateObject } from 'kysely';
 import { flag } from '../db/columns';
-import type { Tables } from '../db/database';
 import type { PostRow } from '../db/tables/posts';
 import { notifyAll } from '../notifications/notify';
+import { takeBack } from '../notifications/take-back';
 import { releasePhotos } from '../photos/usage';
 import { found } from '../platform/records';
 import { signal } from '../platform/signal';
 import type { Tx } from '../platform/transaction';
 import { holds } from '../visibility/check';
 import { isMember } from '../visibility/people';
-import { isOpen, postById, postIsWaiting, postTakesSlot } from './queries';
-
-export const POST_LIFE_MS = LIMITS.postLifeDays * DAY_MS;
+import {
+  freeSlots,
+  goingOut,
+  lineOf,
+  OUT_OF_LINE,
+  parked,
+  tellOfFirstTurn,
+  type Changes,
+} from './line';
+import { isOpen, postById, postIsWaiting } from './queries';
 
 export interface PostChange {
   /** Absent for a post that was just published. */
@@ -50,10 +56,6 @@ export function alters(facts: (keyof PostRow)[]): (update: PostUpdate) => boolea
   return ({ before, after }) => facts.some(fact => before[fact] !== after[fact]);
 }
 
-type Changes = Partial<Omit<PostRow, 'seq'>> & Pick<UpdateObject<Tables, 'posts'>, 'seq'>;
-
-const OUT_OF_LINE = { waitingSince: null, lifeLeft: null };
-
 /** The one way to write to posts. Read them in the same transaction. */
 export async function changePosts(
   tx: Tx,
@@ -65,6 +67,7 @@ export async function changePosts(
   for (const post of posts)
     changes.push({ ...cause, ...(await write(tx, post, await changesOf(post))) });
   if (changes.length > 0) await tx.emit(postsChanged, changes);
+  await followSlots(tx, changes);
   return changes.map(change => change.after);
 }
 
@@ -75,14 +78,19 @@ export async function changePost(tx: Tx, post: PostRow, changes: Changes): Promi
 async function write(tx: Tx, post: PostRow, changes: Changes): Promise<PostChange> {
   // An earlier step of this transaction may have freed the slot that it waited for.
   const before = post.waitingSince === null ? post : await postById(tx, post.id);
-  const { status = before.status, expiresAt = before.expiresAt } = changes;
-  const listed = isOpen({ status, expiresAt }, tx.now());
+  const { status = before.status, goBy = before.goBy } = changes;
+  const line = status === before.status ? undefined : OUT_OF_LINE;
+  const { waitingSince } = { ...before, ...line, ...changes };
+  const expiresAt = Math.min(changes.expiresAt ?? before.expiresAt, goBy ?? Infinity);
+  const listed = waitingSince === null && isOpen({ status, expiresAt }, tx.now());
   const after = await tx.db
     .updateTable('posts')
     .set({
-      ...((listed || status !== before.status) && OUT_OF_LINE),
+      ...line,
+      ...(listed && !before.listed && { outSince: tx.now() }),
       ...(expiresAt !== before.expiresAt && { expiryWarned: 0 }),
       ...changes,
+      expiresAt,
       listed: flag(listed),
     })
     .where('seq', '=', before.seq)
@@ -92,14 +100,25 @@ async function write(tx: Tx, post: PostRow, changes: Changes): Promise<PostChang
   return { before, after, edited: changes.editedAt !== undefined };
 }
 
-export async function freeSlots(tx: Tx, ownerId: string): Promise<number> {
-  const { taken } = await tx.db
-    .selectFrom('posts')
-    .select(post => post.fn.countAll<number>().as('taken'))
-    .where('ownerId', '=', ownerId)
-    .where(postTakesSlot(tx.now()))
-    .executeTakeFirstOrThrow();
-  return LIMITS.activePosts - taken;
+/** Gives the owner's free slots to their waiting posts, and says how many are left over. */
+export async function fillSlots(tx: Tx, ownerId: string): Promise<number> {
+  const free = await freeSlots(tx, ownerId);
+  if (free <= 0) return 0;
+  const next = (await lineOf(tx, ownerId)).slice(0, free);
+  await changePosts(tx, next, post => goingOut(tx, post));
+  for (const post of next) await tellOfFirstTurn(tx, post);
+  return free - next.length;
+}
+
+async function followSlots(tx: Tx, changes: PostChange[]): Promise<void> {
+  const outOfLine = changes.filter(
+    ({ before, after }) => before?.waitingSince !== null && !after.waitingSince,
+  );
+  const postId = outOfLine.map(({ after }) => after.id);
+  await takeBack(tx, { postId, kind: ['parked', 'waitingWanted'] });
+  const unlisted = changes.filter(({ before, after }) => before?.listed && !after.listed);
+  for (const ownerId of new Set(unlisted.map(({ after }) => after.ownerId)))
+    await fillSlots(tx, ownerId);
 }
 
 /** Whether the owner may still post where this post is shown. */
@@ -110,10 +129,7 @@ export async function isInAudience(
   return !groupId || holds(tx, isMember(ownerId, groupId));
 }
 
-/**
- * Lists posts again, each for the milliseconds that `lifeOf` gives it. Without a free slot one waits
- * ahead of new posts. Meanwhile it counts as expired, so that it can still be reserved or lent.
- */
+/** Lists posts again, each for the milliseconds that `lifeOf` gives it, or parks them. */
 export function relist(
   tx: Tx,
   posts: PostRow[],
@@ -121,15 +137,22 @@ export function relist(
   cause?: Cause,
 ): Promise<PostRow[]> {
   const now = tx.now();
-  const free = { status: 'active', reservedForId: null, pickupAt: null, expiryWarned: 0 } as const;
+  const free = {
+    ...OUT_OF_LINE,
+    status: 'active',
+    reservedForId: null,
+    pickupAt: null,
+    expiryWarned: 0,
+  } as const;
   const slotsLeft = new Map<string, number>();
   async function changesOf(post: PostRow): Promise<Changes> {
-    if (!(await isInAudience(tx, post))) return { ...free, expiresAt: now };
+    const isOver = (post.goBy ?? Infinity) <= now || !(await isInAudience(tx, post));
+    if (isOver) return { ...free, expiresAt: now };
     const slots = slotsLeft.get(post.ownerId) ?? (await freeSlots(tx, post.ownerId));
     slotsLeft.set(post.ownerId, slots - 1);
     return slots > 0
       ? { ...free, expiresAt: now + lifeOf(post) }
-      : { ...free, expiresAt: now, waitingSince: now, lifeLeft: lifeOf(post) };
+      : { ...free, ...parked(now, lifeOf(post)) };
   }
   return changePosts(tx, posts, changesOf, cause);
 }
@@ -139,10 +162,10 @@ export async function returnToActive(tx: Tx, posts: PostRow[], cause?: Cause): P
   const lifeOf = (post: PostRow): number =>
     Math.max(post.expiresAt - tx.now(), LIMITS.daysAfterReturn * DAY_MS);
   const returned = await relist(tx, posts, lifeOf, cause);
-  const parked = returned.filter(post => post.waitingSince !== null);
+  const inLine = returned.filter(post => post.waitingSince !== null);
   await notifyAll(
     tx,
-    parked.map(post => ({ userId: post.ownerId, kind: 'parked', postId: post.id })),
+    inLine.map(post => ({ userId: post.ownerId, kind: 'parked', postId: post.id })),
   );
   return returned;
 }

@@ -1,9 +1,10 @@
 import type { MyPost, Page, PostShelf, Received } from '@giveaway/core';
-import { sql, type RawBuilder } from 'kysely';
+import { sql } from 'kysely';
 import { PAGE_PROBE, seqBefore, toPage } from '../platform/records';
 import type { Scope } from '../platform/transaction';
-import { isMember, personVisibleTo, type Condition } from '../visibility/people';
+import { isMember, type Condition } from '../visibility/people';
 import {
+  countReplies,
   IN_LINE_ORDER,
   postIsWaiting,
   postTakesSlot,
@@ -23,12 +24,6 @@ const ON_SHELF: Record<PostShelf | 'any', (now: number) => Condition> = {
   hidden: () => sql`posts.status = 'hidden'`,
 };
 
-function countReplies(ownerId: string, only: Condition = sql`1 = 1`): RawBuilder<number> {
-  return sql`(select count(*) from conversations as reply
-    where reply."postId" = posts.id and reply."askedSeq" is not null
-    and ${only} and ${personVisibleTo(sql.ref('reply.visitorId'), ownerId)})`;
-}
-
 const IS_UNREAD: Condition = sql`exists (select 1 from "chatSeats" as seat
   where seat."conversationId" = reply.id and seat."userId" = reply."ownerId" and seat.unread > 0)`;
 
@@ -40,8 +35,8 @@ export async function listMyPosts(
   const now = scope.now();
   const mine = selectPosts(scope)
     .select([
-      countReplies(viewer.id).as('replyCount'),
-      countReplies(viewer.id, IS_UNREAD).as('newReplyCount'),
+      countReplies().as('replyCount'),
+      countReplies(IS_UNREAD).as('newReplyCount'),
       isMember(viewer.id, sql.ref('posts.groupId')).as('inGroup'),
     ])
     .where('posts.ownerId', '=', viewer.id)

@@ -1,5 +1,5 @@
 import { ApiError, metresBetween, roundedDistanceKm, type Point, type Post } from '@giveaway/core';
-import { sql, type SelectQueryBuilder } from 'kysely';
+import { sql, type RawBuilder, type SelectQueryBuilder } from 'kysely';
 import { toPerson } from '../accounts/person';
 import type { Tables } from '../db/database';
 import { isAmong } from '../db/lists';
@@ -9,7 +9,7 @@ import type { PostRow } from '../db/tables/posts';
 import { photoKeysOf } from '../photos/keys';
 import { found, isoTime, isoTimeOrNull } from '../platform/records';
 import type { Scope } from '../platform/transaction';
-import type { Condition } from '../visibility/people';
+import { personVisibleTo, type Condition } from '../visibility/people';
 import { postIsOpen, postListedFor, postVisibleTo } from '../visibility/posts';
 import { approxPointOf } from '../location/post-place';
 
@@ -35,6 +35,7 @@ const SHOWN_COLUMNS = [
   'reservedForId',
   'pickupAt',
   'chooseAt',
+  'goBy',
   'listed',
   'waitingSince',
   'createdAt',
@@ -94,9 +95,24 @@ export function postTakesSlot(now: number): Condition {
 
 export const postIsWaiting: Condition = sql`posts."waitingSince" is not null`;
 
-/** Returned posts as they came back, then new ones as they were sent. */
-export const IN_LINE_ORDER = sql`posts.status = 'waiting',
+/**
+ * Returned posts as they came back, then those that a neighbour wants, then those that have never been
+ * out, then those that have had a turn. Among equals, what must go first.
+ */
+export const IN_LINE_ORDER = sql`case when posts."lifeLeft" is not null then posts."waitingSince" end nulls last,
+  not exists (select 1 from posts as wanted where wanted.id = posts."wantedId" and wanted.listed = 1),
+  posts.status <> 'waiting', posts."goBy" nulls last,
   case when posts.status = 'active' then posts."waitingSince" end, posts.seq`;
+
+/** How many people have asked for the post. */
+export function countReplies(only: Condition = sql`1 = 1`): RawBuilder<number> {
+  return sql`(select count(*) from conversations as reply
+    where reply."postId" = posts.id and reply."askedSeq" is not null and ${only}
+    and ${personVisibleTo(sql.ref('reply.visitorId'), sql.ref('posts.ownerId'))})`;
+}
+
+/** Nobody is in line for it. */
+export const postIsUnanswered: Condition = sql`(${countReplies(sql`reply.withdrew = 0`)} = 0)`;
 
 export function toPost(row: ShownPost, viewer: Onlooker, now: number): Post {
   const knowsReservation = viewer.id === row.ownerId || viewer.id === row.reservedForId;
@@ -129,7 +145,8 @@ export function toPost(row: ShownPost, viewer: Onlooker, now: number): Post {
     reservedForId: knowsReservation ? row.reservedForId : null,
     pickupAt: knowsReservation ? isoTimeOrNull(row.pickupAt) : null,
     chooseAt: isoTimeOrNull(row.chooseAt),
-    expired: row.status === 'active' && !(row.listed && isOpen(row, now)),
+    goBy: isoTimeOrNull(row.goBy),
+    expired: row.status === 'active' && !((row.listed || row.waitingSince) && isOpen(row, now)),
     waiting: viewer.id === ownerId && row.waitingSince !== null,
     createdAt: isoTime(row.createdAt),
     expiresAt: isoTime(row.expiresAt),

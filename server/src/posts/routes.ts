@@ -4,7 +4,8 @@ import { sweepExpiry } from './expiry';
 import { deletePost, forwardChanges, postsChanged } from './lifecycle';
 import { listMyPosts } from './mine';
 import { ownPost, showPost } from './queries';
-import { followSlots, renewPost } from './slots';
+import { renewPost } from './slots';
+import { publishNow, takeTurns } from './turns';
 import { editPost } from './write';
 
 export function registerPosts({ ctx, route }: Api): void {
@@ -24,9 +25,16 @@ export function registerPosts({ ctx, route }: Api): void {
     });
   });
 
-  route('renewPost', ({ viewer, params }) =>
+  route('renewPost', ({ viewer, params, body }) =>
     ctx.transact(async tx => {
-      await renewPost(tx, await ownPost(tx, viewer.id, params.id));
+      await renewPost(tx, await ownPost(tx, viewer.id, params.id), body);
+      return showPost(tx, viewer, params.id);
+    }),
+  );
+
+  route('publishNow', ({ viewer, params }) =>
+    ctx.transact(async tx => {
+      await publishNow(tx, await ownPost(tx, viewer.id, params.id));
       return showPost(tx, viewer, params.id);
     }),
   );
@@ -36,7 +44,7 @@ export function registerPosts({ ctx, route }: Api): void {
     return { ok: true } as const;
   });
 
-  ctx.events.on(postsChanged, followSlots);
   ctx.events.on(postsChanged, forwardChanges);
   ctx.jobs.register(sweepExpiry);
+  ctx.jobs.register(takeTurns);
 }

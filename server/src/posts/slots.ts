@@ -1,74 +1,16 @@
 import { ApiError, LIMITS } from '@giveaway/core';
 import { sql } from 'kysely';
-import { nextPostSeq } from '../db/next-post-seq';
 import type { PostRow } from '../db/tables/posts';
-import { notify } from '../notifications/notify';
-import { takeBack } from '../notifications/take-back';
 import type { Tx } from '../platform/transaction';
-import type { Condition } from '../visibility/people';
-import { inAudience } from '../visibility/posts';
-import {
-  changePost,
-  freeSlots,
-  isInAudience,
-  POST_LIFE_MS,
-  updatesAmong,
-  type PostChange,
-} from './lifecycle';
-import { IN_LINE_ORDER, postIsWaiting, postTakesSlot } from './queries';
-
-/** Nothing goes out while its owner is suspended or its group is hidden. */
-const postMayGoOut: Condition = sql`(${postIsWaiting} and ${inAudience(sql.ref('posts.ownerId'))})`;
-
-/** It goes to the top of the feed, and every listener meets it as a post that was just published. */
-async function publishWaiting(tx: Tx, post: PostRow): Promise<void> {
-  const now = tx.now();
-  await changePost(tx, post, {
-    seq: nextPostSeq(tx.engine),
-    status: 'active',
-    chooseAt: post.chooseAt !== null && post.chooseAt > now ? post.chooseAt : null,
-    createdAt: now,
-    editedAt: now,
-    expiresAt: now + POST_LIFE_MS,
-  });
-  await notify(tx, { userId: post.ownerId, kind: 'published', postId: post.id });
-}
-
-/** Gives the owner's free slots to their waiting posts, and says how many are left over. */
-export async function fillSlots(tx: Tx, ownerId: string): Promise<number> {
-  const free = await freeSlots(tx, ownerId);
-  if (free <= 0) return 0;
-  const next = await tx.db
-    .selectFrom('posts')
-    .selectAll()
-    .where('ownerId', '=', ownerId)
-    .where(postMayGoOut)
-    .orderBy(IN_LINE_ORDER)
-    .limit(free)
-    .execute();
-  for (const post of next) {
-    if (post.status === 'waiting') await publishWaiting(tx, post);
-    else await changePost(tx, post, { expiresAt: tx.now() + (post.lifeLeft ?? POST_LIFE_MS) });
-  }
-  return free - next.length;
-}
-
-export async function followSlots(changes: PostChange[], tx: Tx): Promise<void> {
-  const updates = updatesAmong(changes);
-  const outOfLine = updates.filter(
-    ({ before, after }) => before.waitingSince && !after.waitingSince,
-  );
-  await takeBack(tx, { postId: outOfLine.map(({ after }) => after.id), kind: 'parked' });
-  const unlisted = updates.filter(({ before, after }) => before.listed && !after.listed);
-  for (const ownerId of new Set(unlisted.map(({ after }) => after.ownerId)))
-    await fillSlots(tx, ownerId);
-}
+import { changePost, fillSlots, isInAudience } from './lifecycle';
+import { parked, POST_LIFE_MS, postMayGoOut } from './line';
+import { isOpen, postIsWaiting, postTakesSlot } from './queries';
 
 /** Fills one owner's slots that came free while nothing could go out, and says if there was one. */
 export async function fillIdleSlots(tx: Tx): Promise<boolean> {
   const owner = await tx.db
     .selectFrom(db =>
-      db.selectFrom('posts').select('ownerId').distinct().where(postMayGoOut).as('line'),
+      db.selectFrom('posts').select('ownerId').distinct().where(postMayGoOut(tx.now())).as('line'),
     )
     .select('ownerId')
     .where(
@@ -81,23 +23,37 @@ export async function fillIdleSlots(tx: Tx): Promise<boolean> {
   return owner !== undefined;
 }
 
-/** Whether a new post has to wait. It is refused if it may not, or if the line is full. */
-export async function mustWait(tx: Tx, ownerId: string, mayWait = false): Promise<boolean> {
+/** Whether a post has to wait. It is refused if the line is full, or unless `mayWait` agrees. */
+export async function mustWait(
+  tx: Tx,
+  ownerId: string,
+  mayWait: (ahead: number) => boolean,
+): Promise<boolean> {
   if ((await fillSlots(tx, ownerId)) > 0) return false;
-  if (!mayWait) throw new ApiError('post_limit');
   const { waiting } = await tx.db
     .selectFrom('posts')
     .select(post => post.fn.countAll<number>().as('waiting'))
     .where('ownerId', '=', ownerId)
-    .where('status', '=', 'waiting')
+    .where(postIsWaiting)
     .executeTakeFirstOrThrow();
+  if (!mayWait(waiting)) throw new ApiError('post_limit');
   if (waiting >= LIMITS.waitingPosts) throw new ApiError('waiting_limit');
   return true;
 }
 
-export async function renewPost(tx: Tx, post: PostRow): Promise<PostRow> {
+export async function renewPost(
+  tx: Tx,
+  post: PostRow,
+  { wait = false }: { wait?: boolean } = {},
+): Promise<PostRow> {
   if (post.status !== 'active') throw new ApiError('wrong_state');
   if (!(await isInAudience(tx, post))) throw new ApiError('not_a_member');
-  if (!post.listed || post.expiresAt <= tx.now()) await mustWait(tx, post.ownerId);
-  return changePost(tx, post, { expiresAt: tx.now() + POST_LIFE_MS });
+  const now = tx.now();
+  if (post.lifeLeft !== null) return changePost(tx, post, { goBy: null, lifeLeft: POST_LIFE_MS });
+  const renewal = { goBy: null, expiresAt: now + POST_LIFE_MS };
+  if (post.waitingSince !== null || (post.listed && isOpen(post, now)))
+    return changePost(tx, post, renewal);
+  // Deleting a post makes no room for it while others wait.
+  const waits = await mustWait(tx, post.ownerId, ahead => wait || ahead > 0);
+  return changePost(tx, post, waits ? { goBy: null, ...parked(now, POST_LIFE_MS) } : renewal);
 }

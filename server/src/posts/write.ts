@@ -5,6 +5,7 @@ import {
   isOffer,
   LIMITS,
   missingForType,
+  type ErrorCode,
   type Point,
   type PostType,
   type Received,
@@ -18,9 +19,10 @@ import { isRecent } from '../platform/clock';
 import { isRepeat } from '../platform/records';
 import type { Tx } from '../platform/transaction';
 import { wideVocabulary } from '../words/wide-vocabulary';
-import { changePost, isInAudience, POST_LIFE_MS, postsChanged } from './lifecycle';
+import { changePost, isInAudience, postsChanged } from './lifecycle';
+import { POST_LIFE_MS } from './line';
 import { placeColumns } from '../location/post-place';
-import type { Onlooker } from './queries';
+import { isOpen, type Onlooker } from './queries';
 import { mustWait } from './slots';
 
 type Terms = Partial<Pick<PostRow, 'wantsInExchange' | 'maxLendDays'>>;
@@ -33,18 +35,32 @@ function termsFor(type: PostType, { wantsInExchange, maxLendDays }: Terms): Term
   };
 }
 
+type Times = Pick<PostRow, 'chooseAt' | 'goBy'>;
+
 /** A time that stays as it was may have passed. */
-function chooseTime(
-  sent: string | null | undefined,
-  { type, chooseAt: earlier = null }: { type: PostType; chooseAt?: number | null },
+function timesOf(
+  sent: { [Field in keyof Times]?: string | null },
+  earlier: Times & { type: PostType },
   now: number,
-): number | null {
-  if (sent === undefined) return earlier;
-  if (sent === null || !isOffer(type)) return null;
-  const time = Date.parse(sent);
-  if (time !== earlier && (time <= now || time > now + POST_LIFE_MS))
-    throw new ApiError('choose_range', 'chooseAt');
-  return time;
+): Times {
+  function timeOf(field: keyof Times, refusal: ErrorCode): number | null {
+    const text = sent[field];
+    if (!text) return text === null ? null : earlier[field];
+    const time = Date.parse(text);
+    if (time !== earlier[field] && (time <= now || time > now + POST_LIFE_MS))
+      throw new ApiError(refusal, field);
+    return time;
+  }
+  const chooseAt = isOffer(earlier.type) ? timeOf('chooseAt', 'choose_range') : null;
+  const goBy = timeOf('goBy', 'go_by_range');
+  if (chooseAt && goBy && chooseAt > goBy) throw new ApiError('choose_late', 'chooseAt');
+  return { chooseAt, goBy };
+}
+
+/** A new date moves the end, and none gives back the usual days. Only renewing revives a post. */
+function endAfterEdit(post: PostRow, goBy: number | null, now: number): number | undefined {
+  if (goBy === post.goBy || (post.status === 'active' && !isOpen(post, now))) return undefined;
+  return goBy ?? Math.max(post.createdAt + POST_LIFE_MS, now + LIMITS.daysAfterReturn * DAY_MS);
 }
 
 function pinOf({ lat, lng }: Partial<Point>): Point | undefined {
@@ -78,7 +94,8 @@ export async function createPost(
   if (!(await isInAudience(tx, { ownerId: owner.id, groupId })))
     throw new ApiError('not_a_member', 'groupId');
   await assertMayPost(tx, owner.id);
-  const waits = await mustWait(tx, owner.id, input.wait);
+  const times = timesOf(input, { type, chooseAt: null, goBy: null }, tx.now());
+  const waits = await mustWait(tx, owner.id, () => !!input.wait);
 
   const thumbhash = await attachPhotos(tx, {
     keys,
@@ -101,14 +118,14 @@ export async function createPost(
       ...placeColumns(pinOf(input) ?? owner.home, random),
       ...termsFor(type, input),
       groupId,
-      chooseAt: chooseTime(input.chooseAt, { type }, tx.now()),
+      ...times,
       status: waits ? 'waiting' : 'active',
       listed: flag(!waits),
       waitingSince: waits ? tx.now() : null,
       offerTo: waits && input.offerTo ? JSON.stringify(input.offerTo) : null,
       createdAt: tx.now(),
       editedAt: tx.now(),
-      expiresAt: tx.now() + POST_LIFE_MS,
+      expiresAt: times.goBy ?? tx.now() + POST_LIFE_MS,
     })
     .returningAll()
     .executeTakeFirstOrThrow();
@@ -129,6 +146,7 @@ export async function editPost(
   const [missing] = missingForType({ ...post, ...input, type, photoKeys: keys });
   if (missing) throw new ApiError(missing.code, missing.field);
 
+  const times = timesOf(input, post, tx.now());
   const pin = pinOf(input);
   // A client that sends back the fuzzed point it was given has not moved the pin.
   const moved = pin && (pin.lat !== post.approxLat || pin.lng !== post.approxLng);
@@ -146,7 +164,8 @@ export async function editPost(
     }),
     ...(moved && placeColumns(pin, random, post)),
     ...termsFor(type, input),
-    chooseAt: chooseTime(input.chooseAt, post, tx.now()),
+    ...times,
+    expiresAt: endAfterEdit(post, times.goBy, tx.now()),
     editedAt: tx.now(),
   });
 }

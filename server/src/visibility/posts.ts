@@ -32,9 +32,9 @@ export function mayGoTo(person: Who): Condition {
   return sql`(${isActiveUser(person)} and ${inAudience(person)})`;
 }
 
-/** Shown in feed, map, search, previews and alerts. */
+/** Shown in feed, map, search, previews and alerts. One that has had its turn is only open. */
 export function postListedFor(viewer: Who, now: When): Condition {
-  return sql`(${postIsOpen(now)} and ${inAudience(viewer)})`;
+  return sql`(${postIsOpen(now)} and posts."waitingSince" is null and ${inAudience(viewer)})`;
 }
 
 /** May be opened: one that can be asked for, your own, or one that you wrote about and that has moved on. */

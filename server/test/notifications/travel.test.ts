@@ -15,7 +15,7 @@ const AT_ONCE = [
   ...list('alert offer freeAgain timeToChoose expiring unanswered loanOverdue'),
 ].sort();
 const IF_UNSEEN = list(
-  'chat gotIt wantedFound parked rate groupRequest groupApproved groupAdmin postHidden postRestored ' +
+  'chat gotIt wantedFound parked waitingWanted rate groupRequest groupApproved groupAdmin postHidden postRestored ' +
     'groupHidden groupRestored placeApproved placeRejected reported autoHidden placeSuggested',
 );
 const MAILED = [...AT_ONCE, ...IF_UNSEEN].sort();

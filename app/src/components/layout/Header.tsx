@@ -30,7 +30,7 @@ export function Header({ title, onBack, left, news, actions }: HeaderProps): Rea
         <View style={styles.news}>{news}</View>
       ) : (
         <>
-          <View style={[styles.side, !shortLines && [styles.mirror, { width: actionsWidth }]]}>
+          <View style={[styles.side, !shortLines && [styles.mirror, { maxWidth: actionsWidth }]]}>
             {(shortLines && !onBack ? null : left) ??
               (onBack && (
                 <IconButton icon="chevron-left" label={t('common.back')} onPress={onBack} />
@@ -69,7 +69,7 @@ const useStyles = makeStyles(colors => ({
   },
   side: { flexDirection: 'row', alignItems: 'center' },
   roomy: { minWidth: size.touch },
-  mirror: { minWidth: size.touch, flexShrink: 1000 },
+  mirror: { minWidth: size.touch, flexGrow: 1000 },
   title: { flexGrow: 1, flexShrink: 1, minWidth: 0, marginHorizontal: space.sm },
   news: { flex: 1, alignItems: 'flex-start', padding: space.xs },
 }));
