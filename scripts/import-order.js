@@ -14,6 +14,7 @@ const ORDER = {
     'links',
     'identity',
     'socket',
+    'threads',
     'loans',
     'swaps',
     'groups',

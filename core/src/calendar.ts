@@ -5,13 +5,17 @@ const PICKUP_MINUTES = 30;
 /** A later file must carry a higher number to replace an earlier one, and that number has 31 bits. */
 const SEQUENCE_START_MS = Date.UTC(2025, 0, 1);
 
+const LINE_OCTETS = 75;
+
 const WORDING = {
   en: { summary: 'Pickup', with: 'With' },
   de: { summary: 'Abholung', with: 'Mit' },
 };
 
 export interface CalendarPickup {
-  postIds: string[];
+  calendarId: string;
+  /** The file removes the entry. */
+  isCancelled?: boolean;
   titles: string[];
   /** The other person. */
   personName: string;
@@ -23,26 +27,48 @@ export interface CalendarPickup {
   now: number;
 }
 
+function octetsOf(character: string): number {
+  const point = character.codePointAt(0) ?? 0;
+  return 1 + [0x80, 0x800, 0x10000].filter(start => point >= start).length;
+}
+
+/** The library folds by code units, which overfills lines and can cut an emoji in two. */
+function foldByOctets(file: string): string {
+  let folded = '';
+  let octets = 0;
+  for (const character of file.replaceAll('\r\n ', '')) {
+    const size = octetsOf(character);
+    if (character === '\r' || character === '\n') octets = 0;
+    else if ((octets += size) > LINE_OCTETS) [folded, octets] = [`${folded}\r\n `, 1 + size];
+    folded += character;
+  }
+  return folded;
+}
+
 /** An iCalendar file. It holds no place, since calendars are synced and shared. */
 export function pickupCalendar(pickup: CalendarPickup): string {
-  const { postIds, titles, personName, pickupAt, url, locale, now } = pickup;
+  const { calendarId, isCancelled, titles, personName, pickupAt, url, locale, now } = pickup;
   const words = WORDING[locale];
-  return generateIcsCalendar({
+  const host = /\/\/([^/:]+)/.exec(url)?.[1] ?? 'localhost';
+  const file = generateIcsCalendar({
     version: '2.0',
     prodId: '-//Giveaway//Pickup//EN',
-    method: 'PUBLISH',
+    method: isCancelled ? 'CANCEL' : 'PUBLISH',
     events: [
       {
-        // The same from mail and app, and after a change of time, so that the entry moves.
-        uid: `${[...postIds].sort()[0]}@giveaway`,
+        uid: `${calendarId}@giveaway`,
         sequence: Math.max(0, Math.floor((now - SEQUENCE_START_MS) / 1000)),
+        // Calendars take a change only from the entry's organiser, who is neither of the two.
+        organizer: { name: 'Giveaway', email: `noreply@${host}` },
+        status: isCancelled ? 'CANCELLED' : 'CONFIRMED',
         stamp: { date: new Date(now) },
         start: { date: new Date(pickupAt) },
         duration: { minutes: PICKUP_MINUTES },
-        summary: `${words.summary}: ${titles.join(', ')}`,
-        description: `${words.with} ${personName}\n${url}`,
+        summary: titles.length > 0 ? `${words.summary}: ${titles.join(', ')}` : words.summary,
+        description: personName ? `${words.with} ${personName}\n${url}` : url,
         url,
       },
     ],
   });
+  return foldByOctets(file);
 }

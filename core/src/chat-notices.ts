@@ -14,6 +14,16 @@ const NOTICES = {
   pickupChanged: {
     told: { en: 'The pickup time has changed', de: 'Die Abholzeit wurde geändert' },
   },
+  pickupTimeCleared: {
+    told: {
+      en: 'The pickup has no set time any more',
+      de: 'Die Abholung hat keine feste Zeit mehr',
+    },
+  },
+  pickupOff: {
+    told: { en: 'Your pickup is off', de: 'Deine Abholung fällt aus' },
+    other: { en: 'The pickup is off', de: 'Die Abholung fällt aus' },
+  },
   reservationEnded: {
     told: { en: 'The reservation has ended', de: 'Die Reservierung ist beendet' },
   },
@@ -61,6 +71,16 @@ const NOTICES = {
   gotIt: {
     told: { en: '{name} has got it', de: '{name} hat es bekommen' },
     other: { en: 'You said that you have got it', de: 'Du hast den Erhalt bestätigt' },
+  },
+  notReceived: {
+    told: {
+      en: '{name} says that it has not been collected yet',
+      de: '{name} sagt, dass es noch nicht abgeholt wurde',
+    },
+    other: {
+      en: 'You said that it has not been collected yet',
+      de: 'Du hast gesagt, dass es noch nicht abgeholt wurde',
+    },
   },
   handoverUndone: {
     told: { en: 'The handover was undone', de: 'Die Übergabe wurde zurückgenommen' },

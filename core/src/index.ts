@@ -20,6 +20,7 @@ export * from './api/safety';
 export * from './api/swaps';
 export * from './api/system';
 export * from './api/table';
+export * from './api/threads';
 export * from './api/town';
 export * from './chat-notices';
 export * from './errors';

@@ -9,6 +9,7 @@ export const LIMITS = {
   description: { min: 0, max: 1000 },
   wantsInExchange: { min: 1, max: 200 },
   message: { min: 1, max: 2000 },
+  addressWords: { min: 0, max: 500 },
   ratingComment: { min: 0, max: 300 },
   keywords: { min: 0, max: 200 },
   radiusKm: { min: 1, max: 50, default: 5 },

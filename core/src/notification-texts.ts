@@ -22,6 +22,7 @@ interface Facts {
 interface Wording {
   region: string;
   someone: string;
+  noAddress: string;
   and: string;
   more: (count: number) => string;
   types: Record<PostType, string>;
@@ -33,6 +34,7 @@ interface Wording {
 const en: Wording = {
   region: 'en-GB',
   someone: 'A neighbour',
+  noAddress: 'You have not sent the address yet',
   and: 'and',
   more: count => `${count} more`,
   types: {
@@ -107,6 +109,7 @@ const en: Wording = {
 const de: Wording = {
   region: 'de-DE',
   someone: 'Jemand',
+  noAddress: 'Du hast die Adresse noch nicht geschickt',
   and: 'und',
   more: count => `${count} weitere`,
   types: {
@@ -204,6 +207,8 @@ export function dayAndTime(iso: string, locale: Locale, timeZone?: string): stri
   });
 }
 
+export const noAddressText = (locale: Locale): string => WORDINGS[locale].noAddress;
+
 export interface NotificationText {
   title: string;
   /** May be empty. */
@@ -232,6 +237,7 @@ export function notificationText(
     reason: reasons[detail] ?? '',
     count,
   });
+  if (kind === 'pickupSoon' && detail === 'noAddress') parts.unshift(noAddressText(locale));
   const body = parts.filter(Boolean).join(' · ');
   // What the server wrote into a chat says more than "New message" would.
   const notice = notification.conversationId && NOTICE_CODES.find(code => code === detail);

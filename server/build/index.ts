@@ -1,5 +1,5 @@
 import { existsSync, writeFileSync } from 'node:fs';
-import { mapDataFiles } from '../src/map/data-files';
+import { mapDataFiles } from '../src/location/data-files';
 import { matcherVersion, matcherVersionFile } from '../src/search/matcher/version';
 import { wordListFile } from '../src/words/word-list';
 import { bundleServer } from './bundle';

@@ -1,7 +1,7 @@
 import { copyFileSync, mkdirSync, rmSync, writeFileSync } from 'node:fs';
 import { createRequire } from 'node:module';
 import { join } from 'node:path';
-import { mapDataFiles } from '../src/map/data-files';
+import { mapDataFiles } from '../src/location/data-files';
 import { writeTownList } from './town-list';
 import { worldOutlines } from './world-outlines';
 

@@ -2,7 +2,7 @@ import { readFileSync } from 'node:fs';
 import { createRequire } from 'node:module';
 import { merge, mesh } from 'topojson-client';
 import type { GeometryCollection, MultiPolygon, Polygon, Topology } from 'topojson-specification';
-import type { WorldOutlines } from '../src/map/data-files';
+import type { WorldOutlines } from '../src/location/data-files';
 import { mercatorX, mercatorY } from '@giveaway/core';
 
 type Atlas = Topology<{ countries: GeometryCollection }>;

@@ -1,7 +1,6 @@
 import { registerAccounts } from './accounts/routes';
 import { registerAlerts } from './alerts/routes';
 import { registerBackup } from './backup/keep-up';
-import { registerChat } from './chat/routes';
 import { registerDigests } from './digests/routes';
 import { registerFeed } from './feed/routes';
 import { registerFollowUps } from './follow-ups/routes';
@@ -29,6 +28,7 @@ import { registerSafety } from './safety/routes';
 import { registerSearch } from './search/routes';
 import { registerSocket } from './socket/routes';
 import { registerSwaps } from './swaps/routes';
+import { registerThreads } from './threads/routes';
 import { registerTown } from './town/routes';
 
 /** Event listeners run in this order. Limits and the socket come first, as they hook every route. */
@@ -46,12 +46,12 @@ export const features: Feature[] = [
   registerAlerts,
   registerFeed,
   registerPublishing,
-  registerChat,
   registerHandover,
   registerFollowUps,
   registerDigests,
   registerSwaps,
   registerLoans,
+  registerThreads,
   registerGroups,
   registerMap,
   registerTown,

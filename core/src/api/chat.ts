@@ -53,20 +53,44 @@ export type Standing = (typeof STANDINGS)[number];
 
 const position = z.int32().min(0);
 
+export const pinSchema = z.object({ lat: z.number(), lng: z.number() });
+const pinField = z.object({ lat: latitude, lng: longitude });
+export const addressWords = paragraph(LIMITS.addressWords, 'notes_length');
+
+/** Where to collect: words, a pin or both. */
+export const addressFields = z
+  .object({
+    words: addressWords.optional(),
+    pin: pinField.nullish(),
+    /** It is saved for the next pickup at its post's place, unless this is false. */
+    save: z.boolean().optional(),
+  })
+  .refine(({ words, pin }) => !!words || !!pin, { ...refusal('address_empty'), path: ['words'] });
+export type NewAddress = z.infer<typeof addressFields>;
+
 export const messageSchema = z.object({
   id: z.string(),
   conversationId: z.string(),
   /** Counts from 1 within the conversation, without gaps. It is the cursor for catching up. */
   position: z.number(),
+  /** Grows over all conversations, and orders a person's thread. */
+  order: z.number(),
+  /** What is said about several things stands in each of their conversations. This names the first. */
+  copyOf: z.string().nullable(),
+  /** `pin` is an address: its words are in `text`, and its pin may be null. */
   kind: z.enum(MESSAGE_KINDS),
   /** Null for a system message. */
   senderId: z.string().nullable(),
+  /** The reader's partner in its conversation, who names the thread. */
+  partnerId: z.string(),
   /** The person to whom it is news. */
   recipientId: z.string(),
   /** For a system message, its English wording; `code` translates it. */
   text: z.string(),
   photoKey: z.string().nullable(),
-  pin: z.object({ lat: z.number(), lng: z.number() }).nullable(),
+  pin: pinSchema.nullable(),
+  /** From then on only its sender gets an address's words and pin, and devices must drop them. */
+  addressEndsAt: timestamp.nullable(),
   code: z.enum(NOTICE_CODES).nullable(),
   pickupAt: timestamp.nullable(),
   /** The post of an offer, the proposal of a swap card, or the loan of a loan card. */
@@ -92,6 +116,8 @@ export const conversationSchema = z.object({
   }),
   /** The visitor's. */
   standing: z.enum(STANDINGS),
+  /** The visitor has left the line, and writing here puts them back at its end. */
+  withdrew: z.boolean(),
   /** The other half of a swap accepted here, until it is handed over. */
   swappedPostId: z.string().nullable(),
   lastMessage: messageSchema.nullable(),
@@ -122,23 +148,29 @@ export const MESSAGES_PER_DAY = 2000;
 
 export const messageText = paragraph(LIMITS.message, 'message_length');
 
+function attachmentsIn({ photoKey, address, pin, offeredPostId }: Record<string, unknown>): number {
+  return [photoKey, address, pin, offeredPostId].filter(Boolean).length;
+}
+
 export const newMessageSchema = z
   .object({
     id: id.optional(),
     text: messageText.optional(),
     photoKey: id.optional(),
-    /** From the post's owner only. `true` stands for the post's own exact spot. */
-    pin: z.union([z.literal(true), z.object({ lat: latitude, lng: longitude })]).optional(),
+    /** From the owner of a post that the chat is about. It replaces the pickup's earlier one. */
+    address: addressFields.optional(),
+    /** An address that is not saved, with `text` as its words. `true` is the post's own spot. */
+    pin: z.union([z.literal(true), pinField]).optional(),
     /** One of my posts, shown as a card. */
     offeredPostId: id.optional(),
     /** When the visitor can collect, for the owner's list of replies. */
     collect: z.enum(COLLECT_TIMES).optional(),
   })
-  .refine(body => [body.text, body.photoKey, body.pin, body.offeredPostId].some(Boolean), {
+  .refine(body => !!body.text || attachmentsIn(body) > 0, {
     ...refusal('message_length'),
     path: ['text'],
   })
-  .refine(body => [body.photoKey, body.pin, body.offeredPostId].filter(Boolean).length <= 1);
+  .refine(body => attachmentsIn(body) <= 1 && !(body.address && body.text));
 export type NewMessage = z.infer<typeof newMessageSchema>;
 
 /** Without a position, everything so far is read. */
@@ -160,6 +192,8 @@ export interface ChatFrames {
   'moderation:changed': Record<string, never>;
   'message:ack': Message;
   'message:new': Message;
+  /** An address whose end has changed. */
+  'message:update': Message;
   'conversation:update': Conversation;
   read: { conversationId: string; userId: string; position: number };
   /** `id` is that of the refused message, if it had one. */
@@ -226,7 +260,7 @@ export const chatRoutes = {
     method: 'POST',
     path: '/conversations/:id/messages',
     access: 'neighbour',
-    summary: 'Send text, a photo, a pin or one of my posts',
+    summary: 'Send text, a photo, an address or one of my posts',
     params: idParams,
     body: newMessageSchema,
     response: messageSchema,

@@ -1,7 +1,7 @@
 import * as z from 'zod';
 import { acknowledged, id, idParams, moment, pageOf, pageQuery, timestamp } from '../fields';
 import { personSchema } from './accounts';
-import { COLLECT_TIMES, conversationSchema, messageText } from './chat';
+import { addressFields, COLLECT_TIMES, conversationSchema, messageText } from './chat';
 import { postSchema } from './posts';
 import { ratingChanceSchema } from './ratings';
 import type { RouteTable } from './route';
@@ -12,7 +12,8 @@ export const HANDOVER_LIMITS = {
   /** All that changes hands between two people within this time is one visit. */
   visitHours: 12,
   thingsPerStep: 30,
-  doorstepNotes: { min: 0, max: 500 },
+  /** The most pickup mails that one person's steps cause for another. */
+  mailsPerDay: 6,
 } as const;
 
 export const REPLY_STATES = ['waiting', 'chosen', 'withdrew', 'noShow'] as const;
@@ -45,6 +46,8 @@ export type Reply = z.infer<typeof replySchema>;
 export const handoverSchema = z.object({
   /** A visitor's own conversation; for the owner, the one with the chosen person. */
   conversationId: z.string().nullable(),
+  /** For its two people, while it is reserved. */
+  pickupId: z.string().nullable(),
   /** I have asked for it, and have not left the line. */
   inLine: z.boolean(),
   /** How many are in line, once the owner has said when they will choose. */
@@ -62,9 +65,9 @@ export const handoverSchema = z.object({
   givers: z.array(personSchema),
   /** The agreed pickup time has passed or, without one, three days have. */
   askIfCollected: z.boolean(),
-  /** False before an agreed pickup time. */
+  /** False before an agreed pickup time, and once anything was collected. */
   mayReportNoShow: z.boolean(),
-  /** It was handed to someone, and nobody has rated that yet. */
+  /** It was handed over and nobody has rated that yet, or went elsewhere less than a day ago. */
   mayUndo: z.boolean(),
   /** The earliest of those who are still waiting. */
   next: replySchema.nullable(),
@@ -79,6 +82,9 @@ export const also = z
   .optional();
 
 export const askFields = z.object({ text: messageText, collect: z.enum(COLLECT_TIMES).optional() });
+
+/** `aheadCount` people in line asked for it before this neighbour did. */
+const thingToAddSchema = postSchema.extend({ aheadCount: z.number() });
 
 const aboutOne = { access: 'neighbour', params: idParams } as const;
 
@@ -128,8 +134,8 @@ export const handoverRoutes = {
     summary: 'Those of my things that this neighbour could take along',
     response: z.object({
       reserved: z.array(postSchema),
-      asked: z.array(postSchema),
-      others: z.array(postSchema),
+      asked: z.array(thingToAddSchema),
+      others: z.array(thingToAddSchema),
     }),
   },
   reservePost: {
@@ -144,6 +150,7 @@ export const handoverRoutes = {
       replaces: id.optional(),
       /** The person replaced did not come. */
       noShow: z.boolean().optional(),
+      address: addressFields.optional(),
       also,
     }),
     response: postSchema,
@@ -168,7 +175,8 @@ export const handoverRoutes = {
     ...aboutOne,
     method: 'POST',
     path: '/posts/:id/undo-handover',
-    summary: 'Put my post back as it was before its handover, until someone has rated that',
+    summary:
+      'Put my post back as it was: until its handover is rated, or for a day if it went elsewhere',
     body: z.object({ also }),
     response: postSchema,
   },

@@ -1,35 +1,57 @@
 import * as z from 'zod';
-import { acknowledged, idParams, pageOf, pageQuery, paragraph, timestamp } from '../fields';
+import { acknowledged, idParams, pageOf, pageQuery, timestamp } from '../fields';
 import { personSchema } from './accounts';
-import { also, HANDOVER_LIMITS } from './handover';
+import { addressWords, pinSchema } from './chat';
+import { also } from './handover';
 import { postSchema } from './posts';
 import type { RouteTable } from './route';
 
-/** All that is reserved between two people for the same time, or with no time. */
+export const addressSchema = z.object({
+  /** That of its message. */
+  id: z.string(),
+  words: z.string(),
+  pin: pinSchema.nullable(),
+});
+export type Address = z.infer<typeof addressSchema>;
+
+/** Two people, their things, a time and an address. Its id stays while these change. */
 export const pickupSchema = z.object({
   id: z.string(),
+  /** Names its entry in calendars, from mail and app alike. */
+  calendarId: z.string(),
   person: personSchema,
   pickupAt: timestamp.nullable(),
-  /** Mine and theirs. */
+  /** Those that are still reserved, mine and theirs. */
   posts: z.array(postSchema),
   /** Of its chats, the one in which most was said. */
   conversationId: z.string().nullable(),
-  /** The latest pin that the other person sent in one of its chats, with their directions. */
-  spot: z.object({ lat: z.number(), lng: z.number(), notes: z.string() }).nullable(),
-  /** The chat into which I can send a pin, since its post is mine. */
+  /** What the other person sent. */
+  address: addressSchema.nullable(),
+  /** The address that I sent and have not taken back. */
+  sentAddressId: z.string().nullable(),
+  /** `address`, if it has a pin. */
+  spot: pinSchema.extend({ notes: z.string() }).nullable(),
+  /** The chat into which I can send an address, since one of the posts is mine. */
   spotChatId: z.string().nullable(),
-  /** I have sent a pin in one of its chats. */
+  /** There is a `sentAddressId`. */
   spotSent: z.boolean(),
   /** The posts of which their collector says that they have got them. */
   receivedIds: z.array(z.string()),
   /** The agreed time has passed or, without one, three days have. */
   due: z.boolean(),
+  /** False before an agreed time, and once anything was collected. */
+  mayReportNoShow: z.boolean(),
 });
 export type Pickup = z.infer<typeof pickupSchema>;
 
-export const doorstepFields = z.object({
-  notes: paragraph(HANDOVER_LIMITS.doorstepNotes, 'notes_length'),
+/** What I last sent for one place. Its pin is one that I placed myself. */
+export const savedAddressSchema = addressSchema.omit({ id: true }).extend({
+  /** My unfinished posts at that place. */
+  postIds: z.array(z.string()),
 });
+export type SavedAddress = z.infer<typeof savedAddressSchema>;
+
+export const doorstepFields = z.object({ notes: addressWords });
 
 export const pickupRoutes = {
   myPickups: {
@@ -59,18 +81,43 @@ export const pickupRoutes = {
     body: z.object({ also }),
     response: acknowledged,
   },
+  savedAddresses: {
+    method: 'GET',
+    path: '/me/saved-addresses',
+    access: 'neighbour',
+    summary: 'The addresses that I have saved, for the places of my unfinished posts',
+    offline: true,
+    response: z.object({ items: z.array(savedAddressSchema) }),
+  },
+  receivedAddresses: {
+    method: 'GET',
+    path: '/me/received-addresses',
+    access: 'neighbour',
+    summary: 'The addresses of others that I may still read; a device drops all the rest',
+    response: z.object({
+      items: z.array(z.object({ id: z.string(), endsAt: timestamp.nullable() })),
+    }),
+  },
+  takeBackAddress: {
+    method: 'DELETE',
+    path: '/addresses/:id',
+    access: 'neighbour',
+    summary: 'Take back an address that I sent, by the id of its message',
+    params: idParams,
+    response: acknowledged,
+  },
   getDoorstep: {
     method: 'GET',
     path: '/me/doorstep',
     access: 'neighbour',
-    summary: 'My private directions, which reach others only as the text of a pin that I send',
+    summary: 'The words of the address that I have saved for my home',
     response: z.object({ notes: z.string() }),
   },
   saveDoorstep: {
     method: 'PUT',
     path: '/me/doorstep',
     access: 'neighbour',
-    summary: 'Keep my private directions; empty ones are removed',
+    summary: 'Save the words of the address for my home; empty ones remove it',
     body: doorstepFields,
     response: acknowledged,
   },

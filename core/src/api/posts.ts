@@ -65,6 +65,10 @@ export const myPostSchema = postSchema.extend({
   replyCount: z.number(),
   /** Of the replies, those with unread messages. */
   newReplyCount: z.number(),
+  /** Of the replies, those who are still waiting. */
+  inLineCount: z.number(),
+  /** I may rate the person who got it, and have not done so. */
+  ratingDue: z.boolean(),
   /** It is a post for a group that its owner is no longer in. */
   leftGroup: z.boolean(),
 });

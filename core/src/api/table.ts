@@ -20,6 +20,7 @@ import { ratingRoutes } from './ratings';
 import { safetyRoutes } from './safety';
 import { swapRoutes } from './swaps';
 import { systemRoutes } from './system';
+import { threadRoutes } from './threads';
 import { townRoutes } from './town';
 
 /** Every route under `/api`. Server, app client and the OpenAPI file all derive from this table. */
@@ -38,6 +39,7 @@ export const routes = {
   ...chatRoutes,
   ...handoverRoutes,
   ...pickupRoutes,
+  ...threadRoutes,
   ...ratingRoutes,
   ...swapRoutes,
   ...loanRoutes,

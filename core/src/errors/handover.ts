@@ -53,9 +53,24 @@ export const handoverErrors = {
     en: 'This handover has been rated, so it can no longer be undone.',
     de: 'Diese Übergabe wurde schon bewertet und lässt sich nicht mehr zurücknehmen.',
   },
+  left_line: {
+    status: 409,
+    en: 'They no longer need it. Choose someone else.',
+    de: 'Die Person braucht es nicht mehr. Wähle jemand anderen.',
+  },
   notes_length: {
     status: 400,
-    en: 'Directions can have 500 characters at most',
-    de: 'Die Wegbeschreibung darf höchstens 500 Zeichen haben',
+    en: 'An address can have 500 characters at most',
+    de: 'Die Adresse darf höchstens 500 Zeichen haben',
+  },
+  address_empty: {
+    status: 400,
+    en: 'Write your address or place a pin',
+    de: 'Schreib deine Adresse oder setze eine Markierung',
+  },
+  pin_rough: {
+    status: 409,
+    en: 'That is the middle of town. Move the pin to your door, or write your address.',
+    de: 'Das ist die Ortsmitte. Setze die Markierung an deine Tür oder schreib deine Adresse.',
   },
 } as const satisfies ErrorTable;

@@ -1,5 +1,5 @@
 import { randomUUID } from 'node:crypto';
-import { ApiError, DAY_MS, LIMITS, type CollectTime, type LoanStatus } from '@giveaway/core';
+import { ApiError, DAY_MS, LIMITS, type CollectTime } from '@giveaway/core';
 import { sql } from 'kysely';
 import { flag } from '../db/columns';
 import { isAmongIds } from '../db/lists';
@@ -11,8 +11,8 @@ import { found, isRepeat } from '../platform/records';
 import { signal } from '../platform/signal';
 import type { Scope, Tx } from '../platform/transaction';
 import { idsOf, visiblePost } from '../posts/queries';
-import { isActiveUser, personVisibleTo, type Condition } from '../visibility/people';
-import { inAudience } from '../visibility/posts';
+import { takesMessages } from '../visibility/chats';
+import type { Condition } from '../visibility/people';
 import { takeSeat } from './seats';
 
 type Pair = Pick<ConversationRow, 'ownerId' | 'visitorId'>;
@@ -20,24 +20,11 @@ type Pair = Pick<ConversationRow, 'ownerId' | 'visitorId'>;
 /** Broadcast: these people's view of the conversation is out of date. */
 export const conversationChanged = signal<{ id: string; userIds: string[] }>('chat.changed');
 
-const visitor = sql.ref<string>('conversations.visitorId');
-
 /** For queries on "conversations". */
-export function hasLoan(status: LoanStatus): Condition {
-  return sql`exists (select 1 from loans
-    where loans."conversationId" = conversations.id and loans.status = ${status})`;
+export function isChatBetween(userId: string, partnerId: string): Condition {
+  return sql`((conversations."ownerId" = ${userId} and conversations."visitorId" = ${partnerId})
+    or (conversations."ownerId" = ${partnerId} and conversations."visitorId" = ${userId}))`;
 }
-
-/** For queries on "conversations": the visitor has had the thing, and has not asked for it again. */
-export const isPastBorrower: Condition = sql`(${hasLoan('returned')}
-  and not ${hasLoan('requested')} and not ${hasLoan('active')})`;
-
-const stillLends = sql`(${hasLoan('active')}
-  and ${personVisibleTo(sql.ref('conversations.ownerId'), visitor)})`;
-
-/** For queries on "conversations" joined with "posts". A loan that is out outlasts a membership. */
-export const takesMessages: Condition = sql`(${isActiveUser(visitor)}
-  and (${inAudience(visitor)} or ${stillLends}))`;
 
 export function partnerOf({ ownerId, visitorId }: Pair, userId: string): string {
   return userId === ownerId ? visitorId : ownerId;

@@ -23,7 +23,7 @@ export async function eraseChatsOf(tx: Tx, userId: string): Promise<'more' | voi
     .limit(MESSAGES_AT_ONCE);
   const { numUpdatedRows } = await tx.db
     .updateTable('messages')
-    .set({ kind: 'removed', text: '', photoKey: null, lat: null, lng: null, refId: null })
+    .set({ kind: 'removed', text: '', photoKey: null, refId: null })
     .where('seq', 'in', written)
     .executeTakeFirstOrThrow();
   if (numUpdatedRows > 0) return 'more';

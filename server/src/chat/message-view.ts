@@ -1,53 +1,53 @@
 import { noticeText, type Message, type Page, type Received } from '@giveaway/core';
-import { sql, type SelectQueryBuilder } from 'kysely';
-import type { Connection, Tables } from '../db/database';
+import { sql, type InferResult } from 'kysely';
+import type { Connection } from '../db/database';
 import { isAmongIds } from '../db/lists';
 import { prepared, type Blanks } from '../db/prepared';
-import type { UserRow } from '../db/tables/accounts';
-import type { MessageRow } from '../db/tables/chat';
 import { isoTime, isoTimeOrNull, PAGE_PROBE, toPage } from '../platform/records';
 import type { Scope } from '../platform/transaction';
-
-type MessageWithSender = MessageRow & { senderStatus: UserRow['status'] | null };
+import { partnerOf } from './conversations';
 
 const REMOVED = { kind: 'removed', text: '', photoKey: null, pin: null, refId: null } as const;
 
-export function selectMessages({
-  db,
-}: Connection): SelectQueryBuilder<Tables, 'messages', MessageWithSender> {
+function selectMessages({ db }: Connection) {
   return db
     .selectFrom('messages')
+    .innerJoin('conversations', 'conversations.id', 'messages.conversationId')
+    .leftJoin('users as sender', 'sender.id', 'messages.senderId')
+    .leftJoin('addresses', 'addresses.id', 'messages.id')
     .selectAll('messages')
-    .select(message =>
-      message
-        .selectFrom('users')
-        .select('users.status')
-        .whereRef('users.id', '=', 'messages.senderId')
-        .as('senderStatus'),
-    );
+    .select(['conversations.ownerId', 'conversations.visitorId', 'sender.status as senderStatus'])
+    .select(['addresses.words', 'addresses.lat', 'addresses.lng', 'addresses.endsAt']);
 }
 
-/** Oldest first. */
-export const messagesAmong = prepared((on, { ids }: Blanks<{ ids: string[] }>) =>
+type Row = InferResult<ReturnType<typeof selectMessages>>[number];
+
+const rowsAmong = prepared((on, { ids }: Blanks<{ ids: string[] }>) =>
   selectMessages(on)
     .where(isAmongIds(on.engine, sql`messages.id`, ids))
-    .orderBy('seq'),
+    .orderBy('messages.seq'),
 );
 
-export function toMessage(row: MessageWithSender): Message {
-  const { code, lat, lng } = row;
+function toMessage(row: Row, readerId: string, now: number): Message {
+  const { code, endsAt } = row;
+  const isWithheld = row.senderId !== readerId && endsAt !== null && endsAt <= now;
+  const { words = null, lat = null, lng = null } = isWithheld ? {} : row;
   return {
     id: row.id,
     conversationId: row.conversationId,
     position: row.position,
+    order: row.seq,
+    copyOf: row.copyOf,
     kind: row.kind,
     senderId: row.senderId,
+    partnerId: partnerOf(row, readerId),
     recipientId: row.recipientId,
     text: code
       ? noticeText(code, { isTold: true, partnerName: 'Your neighbour', locale: 'en' })
-      : row.text,
+      : (words ?? row.text),
     photoKey: row.photoKey,
     pin: lat === null || lng === null ? null : { lat, lng },
+    addressEndsAt: isoTimeOrNull(endsAt),
     code,
     pickupAt: isoTimeOrNull(row.pickupAt),
     refId: row.refId,
@@ -57,25 +57,30 @@ export function toMessage(row: MessageWithSender): Message {
   };
 }
 
-export async function findMessage(scope: Scope, id: string): Promise<Message | undefined> {
-  const [row] = await messagesAmong(scope, { ids: [id] });
-  return row && toMessage(row);
+/** As one of their two people may read them, oldest first. */
+export async function loadMessages(
+  scope: Scope,
+  readerId: string,
+  ids: string[],
+): Promise<Message[]> {
+  return (await rowsAmong(scope, { ids })).map(row => toMessage(row, readerId, scope.now()));
 }
 
 export async function listMessages(
   scope: Scope,
+  readerId: string,
   conversationId: string,
   { cursor, after = 0 }: Received<'messages', 'query'>,
 ): Promise<Page<Message>> {
   const rows = await selectMessages(scope)
-    .where('conversationId', '=', conversationId)
+    .where('messages.conversationId', '=', conversationId)
     .where('position', '>', after)
     .where('position', '<', Math.min(Number(cursor ?? Infinity), 2 ** 31 - 1))
     .orderBy('position', 'desc')
     .limit(PAGE_PROBE)
     .execute();
   return toPage(
-    rows.map(row => ({ ...row, seq: row.position })),
-    toMessage,
+    rows.map(row => ({ row, seq: row.position })),
+    ({ row }) => toMessage(row, readerId, scope.now()),
   );
 }

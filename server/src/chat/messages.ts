@@ -3,19 +3,20 @@ import { ApiError, DAY_MS, MESSAGES_PER_DAY } from '@giveaway/core';
 import type { ConversationRow, MessageRow } from '../db/tables/chat';
 import { notify } from '../notifications/notify';
 import { isRecent } from '../platform/clock';
-import { found } from '../platform/records';
+import { groupBy } from '../platform/group-by';
+import { found, isRepeat } from '../platform/records';
 import { signal } from '../platform/signal';
 import type { Tx } from '../platform/transaction';
-import { idsOf } from '../posts/queries';
+import { idsOf, postById } from '../posts/queries';
 import { openAmong, partnerOf } from './conversations';
-import { groupBy } from '../platform/group-by';
+import { isOutOfLine, joinLines, lineUpForOffer } from './line';
 import { moveToTop } from './seats';
 
 /** Broadcast, of messages between two people. */
 export const messageAdded = signal<{ ids: string[]; userIds: string[] }>('chat.message');
 
 export type Content = Pick<MessageRow, 'kind'> &
-  Partial<Pick<MessageRow, 'id' | 'text' | 'photoKey' | 'lat' | 'lng' | 'refId'>>;
+  Partial<Pick<MessageRow, 'id' | 'text' | 'photoKey' | 'refId'>>;
 
 type Addressed = Content &
   Pick<MessageRow, 'senderId' | 'recipientId'> &
@@ -50,13 +51,21 @@ export async function append(tx: Tx, lines: Line[]): Promise<Stored[]> {
     .where('id', 'in', chatIds)
     .returning(['id', 'lastPosition', 'ownerId', 'visitorId'])
     .execute();
-  const rows = lines.map(({ conversation, message }) => ({
-    ...message,
-    id: message.id ?? randomUUID(),
-    conversationId: conversation.id,
-    position: found(chats.find(chat => chat.id === conversation.id)).lastPosition,
-    createdAt: tx.now(),
-  }));
+  const sayingTheSame = groupBy(lines, ({ conversation, message: { recipientId, code } }) => [
+    recipientId,
+    partnerOf(conversation, recipientId),
+    code,
+  ]);
+  const rows = sayingTheSame.flatMap(alike => {
+    const { id = randomUUID() } = alike[0].message;
+    return alike.map(({ conversation, message }, index) => ({
+      ...message,
+      ...(index === 0 ? { id, copyOf: null } : { id: randomUUID(), copyOf: id }),
+      conversationId: conversation.id,
+      position: found(chats.find(chat => chat.id === conversation.id)).lastPosition,
+      createdAt: tx.now(),
+    }));
+  });
   const stored = await tx.db
     .insertInto('messages')
     .values(rows)
@@ -89,16 +98,30 @@ async function assertMaySend(tx: Tx, senderId: string): Promise<void> {
   if (lastAllowed) throw new ApiError('message_limit');
 }
 
-/**
- * Adds someone's message or card, notifies the other side, and returns the message's id. The chats in
- * `copyTo` get it too, but quietly.
- */
+/** Whether a message with this id is stored. Someone else's is refused. */
+export async function isSentAlready(tx: Tx, id: string, senderId: string): Promise<boolean> {
+  const earlier = await tx.db
+    .selectFrom('messages')
+    .select('senderId')
+    .where('id', '=', id)
+    .executeTakeFirst();
+  return isRepeat(earlier?.senderId, senderId);
+}
+
+interface Delivery {
+  /** These chats get it too, but quietly. */
+  copyTo?: ConversationRow[];
+  /** Neither unread nor notified. */
+  silent?: boolean;
+}
+
+/** Adds someone's message or card, puts a visitor in line, notifies the other side, and returns its id. */
 export async function addMessage(
   tx: Tx,
   conversation: ConversationRow,
   senderId: string,
   { id = randomUUID(), ...content }: Content,
-  copyTo: ConversationRow[] = [],
+  { copyTo = [], silent = false }: Delivery = {},
 ): Promise<string> {
   const all = [conversation, ...copyTo];
   if ((await openAmong(tx, all)).length < all.length) throw new ApiError('chat_closed');
@@ -106,15 +129,23 @@ export async function addMessage(
   const recipientId = partnerOf(conversation, senderId);
   const message = { ...content, senderId, recipientId };
   const stored = await append(tx, [
-    { conversation, message: { ...message, id }, isNews: true },
+    { conversation, message: { ...message, id }, isNews: !silent },
     ...copyTo.map(other => ({ conversation: other, message, isNews: false })),
   ]);
   const chats = stored.map(({ seq, conversationId }) => ({
     seq,
     conversation: found(all.find(chat => chat.id === conversationId)),
   }));
-  await tx.emit(messageWritten, { chats, senderId, content });
+  const joining = all.filter(chat => chat.visitorId === senderId && isOutOfLine(chat));
+  await joinLines(
+    tx,
+    stored.filter(row => idsOf(joining).includes(row.conversationId)),
+  );
   const offered = content.kind === 'offer' ? content.refId : undefined;
+  if (offered)
+    await lineUpForOffer(tx, await postById(tx, offered), recipientId, found(stored[0]).seq);
+  await tx.emit(messageWritten, { chats, senderId, content });
+  if (silent) return id;
   await notify(tx, {
     userId: recipientId,
     actorId: senderId,

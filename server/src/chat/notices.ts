@@ -15,6 +15,8 @@ export interface Notice {
   pickupAt?: number | null;
   /** In place of the code's usual kind of notification. */
   notifyAs?: NotificationKind;
+  /** What the notification says, where that is more than the line in the chat. */
+  headline?: NoticeCode;
   /** Neither unread nor notified, for what is announced in another way. */
   silent?: boolean;
 }
@@ -31,23 +33,6 @@ const ENDINGS: NoticeCode[] = [
   'loanCancelled',
   'loanReturned',
 ];
-
-const hushedPeople = new WeakMap<Tx, string[]>();
-
-/** Runs `work` without its notices between two people who are told in better words. */
-export async function withoutNotices<Result>(
-  tx: Tx,
-  people: [string, string],
-  work: () => Promise<Result>,
-): Promise<Result> {
-  const outer = hushedPeople.get(tx) ?? [];
-  hushedPeople.set(tx, people);
-  return work().finally(() => hushedPeople.set(tx, outer));
-}
-
-function isHushed(tx: Tx, { ownerId, visitorId }: ConversationRow): boolean {
-  return [ownerId, visitorId].every(id => hushedPeople.get(tx)?.includes(id));
-}
 
 /**
  * Whoever is left after a suspension or deletion is told, without a name. After a block the name
@@ -67,12 +52,11 @@ async function sign(tx: Tx, notice: PlacedNotice, isOpen: boolean): Promise<Sign
 
 /** Adds a system message to each chat. The same news on several things rings once, naming them all. */
 export async function addNotices(tx: Tx, all: PlacedNotice[]): Promise<void> {
-  const spoken = all.filter(notice => !isHushed(tx, notice.conversation));
-  if (spoken.length === 0) return;
-  const chats = spoken.map(notice => notice.conversation);
+  if (all.length === 0) return;
+  const chats = all.map(notice => notice.conversation);
   const openIds = await openAmong(tx, chats);
   const notices: SignedNotice[] = [];
-  for (const notice of spoken)
+  for (const notice of all)
     notices.push(...(await sign(tx, notice, openIds.includes(notice.conversation.id))));
 
   const rings = groupBy(
@@ -89,11 +73,11 @@ export async function addNotices(tx: Tx, all: PlacedNotice[]): Promise<void> {
   );
   await notifyAll(
     tx,
-    rings.map(([{ conversation, recipientId, actorId, code, notifyAs }, ...others]) => ({
+    rings.map(([{ conversation, recipientId, actorId, code, notifyAs, headline }, ...others]) => ({
       userId: recipientId,
       actorId,
       kind: notifyAs ?? kindOfNotice(code),
-      detail: code,
+      detail: headline ?? code,
       conversationId: conversation.id,
       postId: conversation.postId,
       alsoPostIds: others.map(other => other.conversation.postId),

@@ -28,7 +28,8 @@ export async function markRead(
         .select(message => message.fn.countAll<number>().as('count'))
         .where('messages.conversationId', '=', conversationId)
         .where('messages.position', '>', position)
-        .where('messages.recipientId', '=', userId),
+        .where('messages.recipientId', '=', userId)
+        .where('messages.copyOf', 'is', null),
     }))
     .where(seat => seat.and({ conversationId, userId }))
     .where('readPosition', '<', position)
@@ -41,4 +42,27 @@ export async function markRead(
   if (await isClosed(tx, conversationId)) return;
   const partnerId = partnerOf(conversation, userId);
   await tx.broadcast(messagesRead, { partnerId, read: { conversationId, userId, position } });
+}
+
+/** For someone who has left these lines: notices are no news to them any more, but messages are. */
+export async function dismissNotices(tx: Tx, userId: string, chatIds: string[]): Promise<void> {
+  for (const conversationId of chatIds) {
+    await tx.db
+      .updateTable('chatSeats')
+      .set(seat => ({
+        unread: seat
+          .selectFrom('messages')
+          .select(message => message.fn.countAll<number>().as('count'))
+          .where('messages.conversationId', '=', conversationId)
+          .whereRef('messages.position', '>', 'chatSeats.readPosition')
+          .where('messages.senderId', '<>', userId),
+      }))
+      .where(seat => seat.and({ conversationId, userId }))
+      .where('unread', '>', 0)
+      .execute();
+    await markSeen(tx, userId, {
+      conversationId,
+      kind: SHOWN_IN_CHAT.filter(kind => kind !== 'chat'),
+    });
+  }
 }

@@ -27,6 +27,7 @@ import { letAlertsLearn } from './migrations/26-learning-alerts';
 import { addDigests } from './migrations/27-digests';
 import { addLinksAndTurns } from './migrations/28-links-and-turns';
 import { watchMailAndSessions } from './migrations/29-upkeep';
+import { recordPickups } from './migrations/25-pickup-records';
 import { assertNotNewer } from './newer-data';
 
 /** A released migration never changes; add a new one below it. */
@@ -54,6 +55,7 @@ const steps = {
   '22-deals': extendDeals,
   '23-post-links': createPostLinks,
   '24-jobs': prioritiseJobs,
+  '25-pickup-records': recordPickups,
   '26-learning-alerts': letAlertsLearn,
   '27-digests': addDigests,
   '28-links-and-turns': addLinksAndTurns,

@@ -1,11 +1,10 @@
 import { notificationText } from '@giveaway/core';
-import { handOver } from '../handover/reservations';
+import { handOver, release } from '../handover/reservations';
 import { Several } from '../handover/several';
 import type { Question } from '../notifications/question-pages';
 import type { Asked } from '../notifications/questions';
 import { found } from '../platform/records';
 import type { Tx } from '../platform/transaction';
-import { returnToActive } from '../posts/lifecycle';
 import { idsOf } from '../posts/queries';
 import { WORDING } from './wording';
 
@@ -31,7 +30,7 @@ export async function askIfCollected(
       {
         value: 'release',
         label: words.offerAgain,
-        act: () => returnToActive(tx, posts).then(() => words.released),
+        act: () => release(tx, posts).then(() => words.released),
       },
     ],
   };

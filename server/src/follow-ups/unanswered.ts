@@ -1,6 +1,6 @@
 import { DAY_MS, OFFER_TYPES } from '@giveaway/core';
 import { sql } from 'kysely';
-import { takesMessages } from '../chat/conversations';
+import { takesMessages } from '../visibility/chats';
 import type { Tx } from '../platform/transaction';
 import { postIsOpen } from '../visibility/posts';
 

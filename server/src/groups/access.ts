@@ -1,10 +1,11 @@
 import { chatWithChosen } from '../handover/line';
+import { release } from '../handover/reservations';
 import { restoreUnlessHidden } from '../moderation/hiding';
 import { notify } from '../notifications/notify';
 import { BATCH_SIZE, defineJob, inTransaction } from '../platform/jobs';
 import { signal } from '../platform/signal';
 import type { Tx } from '../platform/transaction';
-import { changePost, returnToActive } from '../posts/lifecycle';
+import { changePost } from '../posts/lifecycle';
 import { postById, selectPosts } from '../posts/queries';
 
 /** Neither side can reach the other about a group's post once one of them is out. */
@@ -17,7 +18,7 @@ export async function releaseInGroup(tx: Tx, groupId: string, userId: string): P
   // One at a time, since releasing one side of a swap releases the other.
   for (let post; (post = await reserved.limit(1).executeTakeFirst());) {
     const { id: postId, ownerId, chatId } = post;
-    await returnToActive(tx, [post]);
+    await release(tx, [post]);
     // The chat tells the collector, but here it is the giver who would wait in vain.
     const about = { postId, actorId: userId, conversationId: chatId ?? undefined };
     if (ownerId !== userId)
@@ -29,7 +30,7 @@ export async function releaseInGroup(tx: Tx, groupId: string, userId: string): P
 async function matchGroup(tx: Tx, postId: string, hidden: boolean): Promise<void> {
   const post = await postById(tx, postId);
   if (!hidden) return restoreUnlessHidden(tx, post, 'active');
-  if (post.status === 'reserved') await returnToActive(tx, [post]);
+  if (post.status === 'reserved') await release(tx, [post]);
   else if (!post.listed) return;
   await changePost(tx, await postById(tx, postId), { status: 'hidden' });
   await notify(tx, { userId: post.ownerId, kind: 'postHidden', postId });

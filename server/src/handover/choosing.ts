@@ -1,4 +1,4 @@
-import { takesMessages } from '../chat/conversations';
+import { takesMessages } from '../visibility/chats';
 import { notify } from '../notifications/notify';
 import { defineJob, inTransaction } from '../platform/jobs';
 import type { Tx } from '../platform/transaction';

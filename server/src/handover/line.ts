@@ -1,20 +1,17 @@
 import { ApiError, type Received, type ReplyState } from '@giveaway/core';
 import { sql, type RawBuilder } from 'kysely';
-import {
-  conversationsWith,
-  findConversation,
-  noteCollectTime,
-  partnerOf,
-  takesMessages,
-} from '../chat/conversations';
-import { findMessage } from '../chat/message-view';
-import { addMessage, type Writing } from '../chat/messages';
+import { endAddresses } from '../chat/addresses';
+import { conversationsWith, findConversation, noteCollectTime } from '../chat/conversations';
+import { loadMessages } from '../chat/message-view';
+import { addMessage, isSentAlready } from '../chat/messages';
 import { addNotice, addNotices, type Notice } from '../chat/notices';
+import { dismissNotices } from '../chat/reading';
 import type { Flag } from '../db/columns';
 import type { PostRow } from '../db/tables/posts';
-import { found, isRepeat } from '../platform/records';
+import { found } from '../platform/records';
 import type { Scope, Tx } from '../platform/transaction';
-import { idsOf, postById } from '../posts/queries';
+import { idsOf } from '../posts/queries';
+import { takesMessages } from '../visibility/chats';
 import type { Condition, Who } from '../visibility/people';
 import { Several } from './several';
 
@@ -35,100 +32,78 @@ export const replyState: RawBuilder<ReplyState> = sql`case
 /** For queries on "posts": where owner and person talk about it. A swap has one chat for both halves. */
 export function chatWith(person: Who): RawBuilder<string | null> {
   return sql`coalesce(
-    (select "conversationId" from "swapProposals" as swap where swap."offeredPostId" = posts.id
-      and swap."ownerId" = ${person} and swap.status = 'accepted' order by swap.seq desc limit 1),
+    (select "swapChatId" from "pickupThings" as half
+      where half."postId" = posts.id and posts."reservedForId" = ${person}),
     (select id from conversations as chat where chat."postId" = posts.id and chat."visitorId" = ${person}))`;
 }
 
 export const chatWithChosen = chatWith(sql.ref('posts.reservedForId'));
 
-/** Writes a quiet line into each chat in which the owner and this person talk about the posts. */
-export async function noteInChats(
+/** Writes a line into each chat in which the owner and this person talk about the posts. */
+export async function tellInChats(
   tx: Tx,
   posts: PostRow[],
   userId: string,
   notice: Notice,
 ): Promise<void> {
+  if (posts.length === 0) return;
+  const ids = idsOf(posts);
   const chats = await tx.db
     .selectFrom('posts')
     .innerJoin('conversations', join => join.on('conversations.id', '=', chatWith(userId)))
     .selectAll('conversations')
     .distinct()
-    .where('posts.id', 'in', idsOf(posts))
+    .where('posts.id', 'in', ids)
     .execute();
+  chats.sort((one, other) => ids.indexOf(one.postId) - ids.indexOf(other.postId));
   await addNotices(
     tx,
-    chats.map(conversation => ({ ...notice, conversation, silent: true })),
+    chats.map(conversation => ({ ...notice, conversation })),
   );
 }
 
-/** The ids of the posts that someone wrote about or was offered, while they can be written to. */
-export async function askedAmong(
+/** The posts that someone wrote about or was offered, while they can be written to. */
+export function askedAmong(
   { db }: Scope,
   posts: PostRow[],
   userId: string,
-): Promise<string[]> {
-  const asked = await db
+): Promise<{ id: string; withdrew: Flag }[]> {
+  return db
     .selectFrom('conversations')
     .innerJoin('posts', 'posts.id', 'conversations.postId')
-    .select('posts.id')
+    .select(['posts.id', 'withdrew'])
     .where('conversations.postId', 'in', idsOf(posts))
     .where('visitorId', '=', userId)
-    .where('askedSeq', 'is not', null)
+    .where(row => row('askedSeq', 'is not', null).or('withdrew', '=', 1))
     .where(takesMessages)
     .execute();
-  return idsOf(asked);
 }
 
+/** Returns the ids of the chats that it changed. */
 export async function setWithdrew(
   tx: Tx,
   posts: PostRow[],
   visitorId: string,
   withdrew: Flag,
-): Promise<void> {
-  await tx.db
+): Promise<string[]> {
+  const chats = await tx.db
     .updateTable('conversations')
     .set({ withdrew })
     .where('postId', 'in', idsOf(posts))
     .where('visitorId', '=', visitorId)
     .where('withdrew', '<>', withdrew)
+    .returning('id')
     .execute();
+  return idsOf(chats);
 }
 
-/** Someone's place in line is the `seq` of the message that brought them there. */
-async function join(tx: Tx, places: Writing['chats']): Promise<void> {
-  if (places.length === 0) return;
-  const ids = places.map(({ conversation }) => conversation.id);
-  const seqs = places.map(({ conversation, seq }) => sql`when ${conversation.id} then ${seq}`);
-  await tx.db
-    .updateTable('conversations')
-    .set({ withdrew: 0, askedSeq: sql`case id ${sql.join(seqs, sql` `)} else "askedSeq" end` })
-    .where('id', 'in', ids)
-    .execute();
-}
-
-/** Whoever is offered a post is among its replies, as if they had asked for it. */
-export async function lineUpForOffer(
-  tx: Tx,
-  offer: PostRow,
-  seekerId: string,
-  seq: number,
-): Promise<void> {
-  const [conversation] = await conversationsWith(tx, [offer], seekerId, { invited: true });
-  if (conversation?.askedSeq === null) await join(tx, [{ conversation, seq }]);
-}
-
-export async function followMessage({ chats, senderId, content }: Writing, tx: Tx): Promise<void> {
-  if (content.kind === 'offer' && content.refId) {
-    const offer = await postById(tx, content.refId);
-    for (const { conversation, seq } of chats)
-      await lineUpForOffer(tx, offer, partnerOf(conversation, senderId), seq);
-  }
-  const joining = chats.filter(
-    ({ conversation: { visitorId, askedSeq, withdrew } }) =>
-      visitorId === senderId && (askedSeq === null || withdrew),
+export async function leaveLines(tx: Tx, posts: PostRow[], userId: string): Promise<void> {
+  const chatIds = await setWithdrew(tx, posts, userId, 1);
+  await dismissNotices(tx, userId, chatIds);
+  await endAddresses(
+    tx,
+    chatIds.map(conversationId => ({ conversationId, pickupId: null })),
   );
-  await join(tx, joining);
 }
 
 /** For someone who is waiting. It rings no bell, since the owner has nothing to do. */
@@ -137,7 +112,7 @@ export async function leaveLine(tx: Tx, post: PostRow, userId: string): Promise<
   if (!conversation?.askedSeq) throw new ApiError('forbidden');
   if (post.status === 'done') throw new ApiError('post_gone');
   if (conversation.withdrew) return;
-  await setWithdrew(tx, [post], userId, 1);
+  await leaveLines(tx, [post], userId);
   await addNotice(tx, conversation, { code: 'withdrawn', recipientId: post.ownerId, silent: true });
 }
 
@@ -148,15 +123,15 @@ export async function askFor(
   postId: string,
   { id, text, collect, also }: Received<'askFor', 'body'>,
 ): Promise<string> {
-  const earlier = id ? await findMessage(tx, id) : undefined;
-  if (earlier && isRepeat(earlier.senderId, userId)) return earlier.conversationId;
+  if (id && (await isSentAlready(tx, id, userId)))
+    return found((await loadMessages(tx, userId, [id]))[0]).conversationId;
   const things = await Several.visible(tx, userId, postId, also);
   things.check(post => post.ownerId === things.first.ownerId, 'not_together');
   things.check(post => post.status !== 'done', 'post_gone');
   if (things.first.ownerId === userId) throw new ApiError('own_post', 'postId');
   const chats = await conversationsWith(tx, things.posts, userId, { invited: false });
   const first = found(chats[0]);
-  await addMessage(tx, first, userId, { kind: 'text', text, id }, chats.slice(1));
+  await addMessage(tx, first, userId, { kind: 'text', text, id }, { copyTo: chats.slice(1) });
   if (collect) await noteCollectTime(tx, chats, collect);
   return first.id;
 }

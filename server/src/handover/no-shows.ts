@@ -1,9 +1,10 @@
-import { DAY_MS, HANDOVER_LIMITS } from '@giveaway/core';
+import { DAY_MS, HANDOVER_LIMITS, HOUR_MS } from '@giveaway/core';
 import { sql, type RawBuilder } from 'kysely';
 import type { PostRow } from '../db/tables/posts';
 import type { Tx } from '../platform/transaction';
 import { idsOf } from '../posts/queries';
-import { chatWith, noteInChats } from './line';
+import type { Condition } from '../visibility/people';
+import { chatWith, tellInChats } from './line';
 
 /** For queries on "users". A missed pickup counts once, however many things were waiting. */
 export function recentNoShows(now: number): RawBuilder<number> {
@@ -11,8 +12,17 @@ export function recentNoShows(now: number): RawBuilder<number> {
     and "noShows"."createdAt" > ${now - HANDOVER_LIMITS.noShowDays * DAY_MS})`;
 }
 
-export function mayReportNoShow({ status, pickupAt }: PostRow, now: number): boolean {
-  return status === 'reserved' && (pickupAt ?? now) <= now;
+/** Also if they took along only things that were not reserved. */
+const hasCome = sql`(exists (select 1 from "pickupThings" as got
+    where got."pickupId" = pickups.id and got."collectedAt" is not null)
+  or exists (select 1 from handovers
+    where "userId" = pickups."giverId" and "partnerId" = pickups."collectorId"
+      and handovers."createdAt" >= pickups."createdAt"
+      and handovers."createdAt" >= coalesce(pickups."pickupAt", 0) - ${sql.lit(HANDOVER_LIMITS.visitHours * HOUR_MS)}))`;
+
+/** For queries on "pickups": its time has come, and nothing was collected. */
+export function mayBeMissed(now: number): Condition {
+  return sql`(coalesce(pickups."pickupAt", 0) <= ${now} and not ${hasCome})`;
 }
 
 export async function recordNoShow(tx: Tx, posts: PostRow[], userId: string): Promise<void> {
@@ -21,29 +31,39 @@ export async function recordNoShow(tx: Tx, posts: PostRow[], userId: string): Pr
   const hasAnswered = sql`exists (select 1 from messages where "senderId" = ${userId} and "recipientId" = posts."ownerId"
     and messages."createdAt" >= (select "createdAt" from conversations where id = ${chatWith(userId)}))`;
   const missed = await tx.db
-    .selectFrom('reservations')
-    .innerJoin('posts', 'posts.id', 'reservations.postId')
+    .selectFrom('pickupThings')
+    .innerJoin('pickups', 'pickups.id', 'pickupThings.pickupId')
+    .innerJoin('posts', 'posts.id', 'pickupThings.postId')
     .select([
       'postId',
-      sql<string>`case when ${hasAnswered} then reservations.id else '' end`.as('pickup'),
+      sql<string>`case when ${hasAnswered} then pickups.id else '' end`.as('pickup'),
     ])
     .where('postId', 'in', idsOf(posts))
+    .where(mayBeMissed(tx.now()))
     .execute();
+  if (missed.length === 0) return;
   await tx.db
     .insertInto('noShows')
     .values(missed.map(thing => ({ ...thing, userId, createdAt: tx.now() })))
     .onConflict(conflict => conflict.doNothing())
     .execute();
-  await noteInChats(tx, posts, userId, { code: 'noShow', recipientId: userId });
+  const left = posts.filter(post => missed.some(({ postId }) => postId === post.id));
+  await tellInChats(tx, left, userId, { code: 'noShow', recipientId: userId, silent: true });
 }
 
-/** Late, but they came after all. */
+/** They came after all: late, or for the other things of the same pickup. */
 export async function forgiveNoShow(tx: Tx, posts: PostRow[], userId: string): Promise<void> {
   const missed = tx.db
     .selectFrom('noShows')
     .select('pickup')
     .where('userId', '=', userId)
-    .where('postId', 'in', idsOf(posts));
+    .where('postId', 'in', idsOf(posts))
+    .union(
+      tx.db
+        .selectFrom('pickupThings')
+        .select('pickupId as pickup')
+        .where('postId', 'in', idsOf(posts)),
+    );
   await tx.db
     .deleteFrom('noShows')
     .where('userId', '=', userId)

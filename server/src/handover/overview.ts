@@ -9,17 +9,20 @@ import { holds } from '../visibility/check';
 import { personVisibleTo } from '../visibility/people';
 import { postVisibleTo } from '../visibility/posts';
 import { chatWithChosen } from './line';
-import { mayReportNoShow } from './no-shows';
+import { mayBeMissed } from './no-shows';
 import { ratingChance } from './ratings';
 import { countReplies, listReplies } from './replies';
 import { mayUndo } from './undo';
 import { matchesAskedFor } from './wanted';
 
-function factsOf({ db }: Scope, postId: string) {
+function factsOf({ db, now }: Scope, postId: string) {
   return db
     .selectFrom('posts')
-    .leftJoin('reservations', 'reservations.postId', 'posts.id')
-    .select(['reservations.checkAt', chatWithChosen.as('chatId')])
+    .leftJoin('pickupThings', join =>
+      join.onRef('pickupThings.postId', '=', 'posts.id').on('reserved', '=', 1),
+    )
+    .leftJoin('pickups', 'pickups.id', 'pickupThings.pickupId')
+    .select(['pickupId', 'checkAt', chatWithChosen.as('chatId'), mayBeMissed(now()).as('missed')])
     .where('posts.id', '=', postId)
     .executeTakeFirstOrThrow();
 }
@@ -64,7 +67,7 @@ const HIDDEN_FROM_VISITORS = {
 async function ownersPart(
   scope: Scope,
   post: PostRow,
-  checkAt: number | null,
+  { checkAt, missed }: Awaited<ReturnType<typeof factsOf>>,
 ): Promise<Pick<Handover, keyof typeof HIDDEN_FROM_VISITORS>> {
   const waiting = await listReplies(scope, post, { onlyWaiting: true, size: 1 });
   const matches = post.type === 'wanted' ? await matchesAskedFor(scope, post) : [];
@@ -74,7 +77,7 @@ async function ownersPart(
     replyCount: (await countReplies(scope, post.id)).all,
     givers: giverIds.map(await loadPeople(scope, giverIds)),
     askIfCollected: checkAt !== null && checkAt <= scope.now(),
-    mayReportNoShow: mayReportNoShow(post, scope.now()),
+    mayReportNoShow: checkAt !== null && !!missed,
     mayUndo: await mayUndo(scope, post),
     next: waiting.items[0] ?? null,
   };
@@ -87,7 +90,7 @@ export async function showHandover(
 ): Promise<Handover> {
   const isOwner = viewer.id === post.ownerId;
   const isParty = !!post.reservedForId && (isOwner || viewer.id === post.reservedForId);
-  const { checkAt, chatId } = await factsOf(scope, post.id);
+  const facts = await factsOf(scope, post.id);
   const own = await findConversation(scope, post.id, viewer.id);
   const showsCount = post.chooseAt !== null && post.status === 'active';
   const together = isParty ? await postsTogetherWith(scope, viewer, post) : [];
@@ -99,8 +102,9 @@ export async function showHandover(
     .execute();
   const receiverId = receipts.find(({ postId }) => postId === post.id)?.userId ?? null;
   return {
-    ...(isOwner ? await ownersPart(scope, post, checkAt) : HIDDEN_FROM_VISITORS),
-    conversationId: isParty ? chatId : own?.lastMessageAt ? own.id : null,
+    ...(isOwner ? await ownersPart(scope, post, facts) : HIDDEN_FROM_VISITORS),
+    conversationId: isParty ? facts.chatId : own?.lastMessageAt ? own.id : null,
+    pickupId: isParty ? facts.pickupId : null,
     inLine: !!own?.askedSeq && !own.withdrew,
     askedCount: showsCount ? (await countReplies(scope, post.id)).inLine : null,
     together,

@@ -72,13 +72,8 @@ export async function allowRatings(
   const sides = bothSidesOf({ ...people, visitAt: await visitStart(tx, postIds, people) });
   // A thing lent to the same person again counts once, and makes them the latest partner.
   await forgetHandovers(tx, people, postIds);
-  const rows = posts.flatMap(({ id: postId, reservedForId: heldForId, pickupAt: heldForTime }) =>
-    sides.map(side => ({
-      ...side,
-      ...(side.userId === ownerId && { heldForId, heldForTime }),
-      postId,
-      createdAt: tx.now(),
-    })),
+  const rows = postIds.flatMap(postId =>
+    sides.map(side => ({ ...side, postId, createdAt: tx.now() })),
   );
   await tx.db.insertInto('handovers').values(rows).execute();
   for (const side of sides) await askForRating(tx, side, postIds);

@@ -5,7 +5,7 @@ import { takeBack } from '../notifications/take-back';
 import type { Tx } from '../platform/transaction';
 import { alters, updatesAmong, type PostChange } from '../posts/lifecycle';
 import { idsOf } from '../posts/queries';
-import { noteInChats } from './line';
+import { tellInChats } from './line';
 import type { Several } from './several';
 
 /** Only the owner closes a post, so "I've got it" is a question to them. */
@@ -22,7 +22,7 @@ export async function recordReceipts(tx: Tx, posts: PostRow[], userId: string): 
     const [{ id: postId, ownerId }] = things;
     const about = { actorId: userId, postId, alsoPostIds: idsOf(things) };
     await notify(tx, { ...about, kind: 'gotIt', userId: ownerId });
-    await noteInChats(tx, things, userId, { code: 'gotIt', recipientId: ownerId });
+    await tellInChats(tx, things, userId, { code: 'gotIt', recipientId: ownerId, silent: true });
   }
 }
 
@@ -32,14 +32,23 @@ export async function sayReceived(tx: Tx, things: Several, userId: string): Prom
   await recordReceipts(tx, things.posts, userId);
 }
 
-export async function dropReceipts(tx: Tx, posts: PostRow[]): Promise<void> {
-  if (posts.length === 0) return;
+async function dropReceipts(tx: Tx, posts: PostRow[]): Promise<{ id: string; userId: string }[]> {
+  if (posts.length === 0) return [];
   const dropped = await tx.db
     .deleteFrom('receipts')
     .where('postId', 'in', idsOf(posts))
-    .returning('postId as id')
+    .returning(['postId as id', 'userId'])
     .execute();
   await takeBack(tx, { postId: idsOf(dropped), kind: 'gotIt' });
+  return dropped;
+}
+
+export async function denyReceived(tx: Tx, posts: PostRow[]): Promise<void> {
+  for (const receipts of groupBy(await dropReceipts(tx, posts), receipt => receipt.userId)) {
+    const [{ userId }] = receipts;
+    const denied = posts.filter(post => idsOf(receipts).includes(post.id));
+    await tellInChats(tx, denied, userId, { code: 'notReceived', recipientId: userId });
+  }
 }
 
 export async function dropAnsweredReceipts(changes: PostChange[], tx: Tx): Promise<void> {

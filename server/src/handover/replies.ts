@@ -1,7 +1,7 @@
 import { isOffer, metresBetween, roundedDistanceKm, type Page, type Reply } from '@giveaway/core';
 import { sql } from 'kysely';
 import { PERSON_COLUMNS, toPerson } from '../accounts/person';
-import { takesMessages } from '../chat/conversations';
+import { takesMessages } from '../visibility/chats';
 import type { PostRow } from '../db/tables/posts';
 import { approxPointOf } from '../location/post-place';
 import { isoTime, isoTimeOrNull, toPage } from '../platform/records';

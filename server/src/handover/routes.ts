@@ -1,25 +1,25 @@
 import { ApiError, LIMITS } from '@giveaway/core';
-import { showConversation } from '../chat/conversation-view';
-import { messageWritten } from '../chat/messages';
+import { listReceivedAddresses } from '../chat/addresses';
 import type { Api } from '../http/api';
 import { eachChange, postsChanged } from '../posts/lifecycle';
 import { ownPost, showPost, toPost, visiblePost } from '../posts/queries';
 import { accountDeleted, userBlocked, userSuspended } from '../safety/events';
+import { takeBackAddress } from './addresses';
 import { choiceDue, planChoice } from './choosing';
-import { doorstepNotes, saveDoorstepNotes } from './doorstep';
 import { countHandovers } from './figures';
-import { askFor, followMessage, leaveLine } from './line';
+import { leaveLine } from './line';
 import { showHandover } from './overview';
-import { listPickups } from './pickups';
+import { listPickups } from './pickup-view';
 import { listRatings, showProfile } from './profile';
 import { earnedChance, rate } from './ratings';
-import { dropAnsweredReceipts, dropReceipts, sayReceived } from './receipts';
-import { planReminders, reminderDue } from './reminders';
+import { denyReceived, dropAnsweredReceipts, sayReceived } from './receipts';
+import { remind } from './reminders';
 import { listReplies } from './replies';
-import { releaseAll } from './reservations';
+import { part, remove } from './reservations';
+import { listSavedAddresses, saveAddress, savedAddressAt } from './saved-addresses';
 import { Several } from './several';
 import { chooseReceiver, endReservations, handOverAll } from './steps';
-import { newsOwed, tellAskers } from './tell-askers';
+import { tellLine, tellLines } from './tell-line';
 import { listPostsOf, listThingsFor } from './things';
 import { undoHandovers } from './undo';
 import { leaveOfferedLines } from './wanted';
@@ -30,10 +30,6 @@ function registerLine({ ctx, route }: Api): void {
   route('userPosts', ({ viewer, params, query }) =>
     listPostsOf(ctx, viewer, params.id, query.cursor),
   );
-  route('askFor', async ({ viewer, params, body }) => {
-    const conversationId = await ctx.transact(tx => askFor(tx, viewer.id, params.id, body));
-    return showConversation(ctx, viewer.id, conversationId);
-  });
   route('leaveLine', ({ viewer, params }) =>
     ctx.transact(async tx => {
       const things = await Several.visible(tx, viewer.id, params.id);
@@ -47,11 +43,10 @@ function registerLine({ ctx, route }: Api): void {
     listReplies(ctx, await ownPost(ctx, viewer.id, params.id), { ...query, size: LIMITS.pageSize }),
   );
 
-  ctx.events.on(messageWritten, followMessage);
-  ctx.events.on(postsChanged, tellAskers);
+  ctx.events.on(postsChanged, tellLines);
   ctx.events.on(postsChanged, eachChange(planChoice));
   ctx.events.on(postsChanged, eachChange(leaveOfferedLines));
-  ctx.jobs.register(newsOwed, choiceDue);
+  ctx.jobs.register(tellLine, choiceDue);
 }
 
 function registerSteps({ ctx, route }: Api): void {
@@ -94,21 +89,18 @@ function registerSteps({ ctx, route }: Api): void {
       return showPost(tx, viewer, params.id);
     });
   });
-
-  for (const event of [accountDeleted, userSuspended]) {
-    ctx.events.on(event, async ({ userId }, tx) => {
-      await releaseAll(tx, { reservedForId: userId });
-      await releaseAll(tx, { ownerId: userId });
-    });
-  }
-  ctx.events.on(userBlocked, async ({ blockerId, blockedId }, tx) => {
-    await releaseAll(tx, { ownerId: blockedId, reservedForId: blockerId });
-    await releaseAll(tx, { ownerId: blockerId, reservedForId: blockedId });
+  route('deletePost', async ({ viewer, params }) => {
+    await ctx.transact(async tx => remove(tx, await ownPost(tx, viewer.id, params.id)));
+    return OK;
   });
+
+  for (const event of [accountDeleted, userSuspended])
+    ctx.events.on(event, ({ userId }, tx) => part(tx, userId));
+  ctx.events.on(userBlocked, ({ blockerId, blockedId }, tx) => part(tx, blockerId, blockedId));
 }
 
 function registerPickups({ ctx, route }: Api): void {
-  route('myPickups', ({ viewer, query }) => listPickups(ctx, viewer, query.cursor));
+  route('myPickups', ({ viewer, query }) => listPickups(ctx, viewer, query));
   route('sayReceived', ({ viewer, params, body }) =>
     ctx.transact(async tx => {
       await sayReceived(tx, await Several.visible(tx, viewer.id, params.id, body.also), viewer.id);
@@ -118,19 +110,32 @@ function registerPickups({ ctx, route }: Api): void {
   route('denyReceived', ({ viewer, params, body }) =>
     ctx.transact(async tx => {
       const things = await Several.own(tx, viewer.id, params.id, body.also);
-      await dropReceipts(tx, things.posts);
+      await denyReceived(tx, things.posts);
       return OK;
     }),
   );
-  route('getDoorstep', async ({ viewer }) => ({ notes: await doorstepNotes(ctx, viewer.id) }));
-  route('saveDoorstep', async ({ viewer, body }) => {
-    await ctx.transact(tx => saveDoorstepNotes(tx, viewer.id, body.notes));
+
+  ctx.events.on(postsChanged, dropAnsweredReceipts);
+  ctx.jobs.register(remind);
+}
+
+function registerAddresses({ ctx, route }: Api): void {
+  route('receivedAddresses', ({ viewer }) => listReceivedAddresses(ctx, viewer.id));
+  route('takeBackAddress', async ({ viewer, params }) => {
+    await ctx.transact(tx => takeBackAddress(tx, viewer.id, params.id));
     return OK;
   });
-
-  ctx.events.on(postsChanged, planReminders);
-  ctx.events.on(postsChanged, dropAnsweredReceipts);
-  ctx.jobs.register(reminderDue);
+  route('savedAddresses', async ({ viewer }) => ({
+    items: await listSavedAddresses(ctx, viewer.id),
+  }));
+  route('getDoorstep', async ({ viewer }) => ({
+    notes: (await savedAddressAt(ctx, viewer.id, viewer.home))?.words ?? '',
+  }));
+  route('saveDoorstep', async ({ viewer, body: { notes: words } }) => {
+    const address = words ? { words, pin: null } : undefined;
+    await ctx.transact(tx => saveAddress(tx, viewer.id, viewer.home, address));
+    return OK;
+  });
 }
 
 function registerRatings({ ctx, route }: Api): void {
@@ -149,5 +154,6 @@ export function registerHandover(api: Api): void {
   registerLine(api);
   registerSteps(api);
   registerPickups(api);
+  registerAddresses(api);
   registerRatings(api);
 }

@@ -1,15 +1,16 @@
 import { ApiError, DAY_MS, HANDOVER_LIMITS, MINUTE_MS, type Received } from '@giveaway/core';
 import { sql } from 'kysely';
-import { conversationsWith } from '../chat/conversations';
+import { ownConversation } from '../chat/conversations';
+import type { ConversationRow } from '../db/tables/chat';
 import type { PostRow } from '../db/tables/posts';
 import { found } from '../platform/records';
 import type { Tx } from '../platform/transaction';
-import { returnToActive } from '../posts/lifecycle';
 import { idsOf } from '../posts/queries';
 import { mayGoTo } from '../visibility/posts';
-import { askedAmong } from './line';
-import { mayReportNoShow, recordNoShow } from './no-shows';
-import { handOver, reserve, withdraw } from './reservations';
+import { sendAddress } from './addresses';
+import { askedAmong, chatWithChosen } from './line';
+import { recordNoShow } from './no-shows';
+import { handOver, release, reserve, withdraw } from './reservations';
 import type { Several } from './several';
 import { askGiverToConfirm } from './wanted';
 
@@ -31,8 +32,10 @@ async function assertMayReceive(tx: Tx, things: Several, userId: string): Promis
   const { ownerId } = things.first;
   const { posts } = things;
   const theirs = new Set(idsOf(posts.filter(post => post.reservedForId === userId)));
-  if (theirs.size < posts.length)
-    for (const id of await askedAmong(tx, posts, userId)) theirs.add(id);
+  const asked = theirs.size < posts.length ? await askedAmong(tx, posts, userId) : [];
+  const leftIds = idsOf(asked.filter(line => line.withdrew));
+  things.check(post => theirs.has(post.id) || !leftIds.includes(post.id), 'left_line', 'userId');
+  for (const { id } of asked) theirs.add(id);
   if (theirs.size === posts.length) return;
 
   const isCollecting = sql<boolean>`exists (select 1 from posts as other where other.status = 'reserved'
@@ -54,18 +57,27 @@ async function assertMayReceive(tx: Tx, things: Several, userId: string): Promis
 async function reportNoShow(tx: Tx, things: Several, userId: string): Promise<void> {
   const isMissed = (post: PostRow): boolean => post.reservedForId === userId;
   things.check(
-    post => !isMissed(post) || mayReportNoShow(post, tx.now()),
+    post => !isMissed(post) || (post.pickupAt ?? 0) <= tx.now(),
     'pickup_not_due',
     'noShow',
   );
   await recordNoShow(tx, things.posts.filter(isMissed), userId);
 }
 
-/** The owner picks or replaces a person, or moves their time. */
+async function chatAbout(tx: Tx, post: PostRow): Promise<ConversationRow> {
+  const { id } = await tx.db
+    .selectFrom('posts')
+    .select(chatWithChosen.as('id'))
+    .where('posts.id', '=', post.id)
+    .executeTakeFirstOrThrow();
+  return ownConversation(tx, post.ownerId, found(id));
+}
+
+/** The owner picks or replaces a person, or moves their time, and may send the address with it. */
 export async function chooseReceiver(
   tx: Tx,
   things: Several,
-  { userId, pickupAt, replaces, noShow }: Received<'reservePost', 'body'>,
+  { userId, pickupAt, replaces, noShow, address }: Received<'reservePost', 'body'>,
 ): Promise<void> {
   const isExpected = (post: PostRow): boolean =>
     post.reservedForId === replaces ||
@@ -76,10 +88,15 @@ export async function chooseReceiver(
   const time = pickupTime(pickupAt, tx.now());
   things.check(isUnfinished, 'wrong_state');
   if (noShow && replaces) await reportNoShow(tx, things, replaces);
-  // An extra needs a chat to hear in. Half of a swap is reserved already, and has the other's.
-  const added = things.posts.filter(post => post.reservedForId !== userId);
-  await conversationsWith(tx, added, userId, { invited: true });
   await reserve(tx, things.posts, userId, time);
+  if (!address) return;
+  const { first } = things;
+  const silent = first.reservedForId !== userId || first.pickupAt !== time;
+  await sendAddress(tx, await chatAbout(tx, first), first.ownerId, {
+    save: true,
+    ...address,
+    silent,
+  });
 }
 
 /** The owner releases, or the chosen person withdraws. Returns the first post as it is then. */
@@ -96,7 +113,7 @@ export async function endReservations(
   things.check(post => post.reservedForId === first.reservedForId, 'not_together');
   if (isOwner && noShow) await reportNoShow(tx, things, found(first.reservedForId));
   const [after] = await (isOwner
-    ? returnToActive(tx, things.posts)
+    ? release(tx, things.posts)
     : withdraw(tx, things.posts, viewerId));
   return found(after);
 }

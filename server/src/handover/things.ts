@@ -3,8 +3,9 @@ import { sql } from 'kysely';
 import { PAGE_PROBE, seqBefore, toPage } from '../platform/records';
 import type { Scope } from '../platform/transaction';
 import { selectPosts, toPost, type Onlooker } from '../posts/queries';
+import { takesMessages } from '../visibility/chats';
 import { inAudience, postListedFor } from '../visibility/posts';
-import { isInLine } from './line';
+import { isInLine, replyState } from './line';
 import { showProfile } from './profile';
 
 // What two neighbours could pass to each other in one go, from either side.
@@ -34,20 +35,27 @@ export async function listThingsFor(
 ): Promise<Received<'thingsFor', 'response'>> {
   await showProfile(scope, owner.id, userId);
   const asked = isInLine(userId);
+  const ownLine = sql`conversations as own where own."postId" = posts.id and own."visitorId" = ${userId}`;
+  const aheadCount = sql<number>`(select count(*) from conversations where conversations."postId" = posts.id
+    and "askedSeq" < coalesce((select own."askedSeq" from ${ownLine}), "askedSeq" + 1)
+    and ${replyState} = 'waiting' and ${takesMessages})`;
   const rows = await selectPosts(scope)
-    .select(asked.as('asked'))
+    .select([asked.as('asked'), aheadCount.as('aheadCount')])
     .where('posts.ownerId', '=', owner.id)
     .where('posts.type', 'in', ['give', 'swap'])
     .where(inAudience(userId))
     // A swap goes along only once it is agreed.
     .where(
       sql<boolean>`((posts.status = 'reserved' and posts."reservedForId" = ${userId})
-        or (posts.status = 'active' and posts.type = 'give' and (posts.listed = 1 or ${asked})))`,
+        or (posts.status = 'active' and posts.type = 'give' and (posts.listed = 1 or ${asked})
+          and not exists (select 1 from ${ownLine} and own.withdrew = 1)))`,
     )
     .orderBy('posts.seq')
     .execute();
   const posts = (fits: (row: (typeof rows)[number]) => boolean) =>
-    rows.filter(fits).map(row => toPost(row, owner, scope.now()));
+    rows
+      .filter(fits)
+      .map(row => ({ ...toPost(row, owner, scope.now()), aheadCount: row.aheadCount }));
   return {
     reserved: posts(row => row.status === 'reserved'),
     asked: posts(row => row.status === 'active' && !!row.asked),

@@ -1,12 +1,15 @@
+import { DAY_MS } from '@giveaway/core';
 import { sql } from 'kysely';
-import { groupBy } from '../platform/group-by';
 import type { PostRow } from '../db/tables/posts';
 import { takeBack } from '../notifications/take-back';
+import { groupBy } from '../platform/group-by';
+import { found } from '../platform/records';
 import type { Scope, Tx } from '../platform/transaction';
-import { changePosts, returnToActive } from '../posts/lifecycle';
 import { idsOf } from '../posts/queries';
 import { mayGoTo } from '../visibility/posts';
+import { tellInChats } from './line';
 import { askForRating } from './ratings';
+import { release, resume } from './reservations';
 import type { Several } from './several';
 import { bothSidesOf, forgetHandovers, loadThings, type Visit } from './visits';
 
@@ -15,51 +18,63 @@ const isRated = sql`exists (select 1 from ratings
   where "raterId" in (handovers."userId", "partnerId") and "rateeId" in (handovers."userId", "partnerId")
     and ratings."visitAt" = handovers."visitAt" and ratings."createdAt" >= handovers."createdAt")`;
 
-/** The handovers that closed these posts, from their owner's side. */
-function closingHandovers({ db }: Scope, posts: PostRow[]) {
-  return db
+/** How these posts were closed: by a handover or, within the last day, as gone elsewhere. */
+function closingsOf(scope: Scope, posts: PostRow[]) {
+  return scope.db
     .selectFrom('posts')
-    .innerJoin('handovers', join =>
+    .innerJoin('closings', 'closings.postId', 'posts.id')
+    .leftJoin('handovers', join =>
       join
         .onRef('handovers.userId', '=', 'posts.ownerId')
         .onRef('handovers.postId', '=', 'posts.id')
         .onRef('handovers.partnerId', '=', 'posts.reservedForId'),
     )
-    .selectAll('handovers')
-    .select([isRated.as('rated'), mayGoTo(sql.ref('handovers.heldForId')).as('stillHeld')])
+    .selectAll('closings')
+    .select(['partnerId', 'visitAt'])
+    .select([isRated.as('rated'), mayGoTo(sql.ref('closings.heldForId')).as('stillHeld')])
     .where('posts.id', 'in', idsOf(posts))
     .where('posts.status', '=', 'done')
+    .where(row => row('partnerId', 'is not', null).or('closedAt', '>', scope.now() - DAY_MS))
     .execute();
 }
 
 export async function mayUndo(scope: Scope, post: PostRow): Promise<boolean> {
-  return post.status === 'done' && (await closingHandovers(scope, [post])).some(one => !one.rated);
+  return post.status === 'done' && (await closingsOf(scope, [post])).some(one => !one.rated);
 }
 
 /** Both sides are asked anew, for a rating of whatever is left of the visit. */
-async function shortenVisit(tx: Tx, visit: Visit, undoneIds: string[]): Promise<void> {
-  await forgetHandovers(tx, visit, undoneIds);
+async function shortenVisit(tx: Tx, visit: Visit, undone: PostRow[]): Promise<void> {
+  const { userId, partnerId } = visit;
+  await forgetHandovers(tx, visit, idsOf(undone));
   const left = idsOf((await loadThings(tx, [visit]))(visit));
-  const userId = [visit.userId, visit.partnerId];
-  await takeBack(tx, { userId, kind: 'rate', postId: [...undoneIds, ...left] });
+  const postId = [...idsOf(undone), ...left];
+  await takeBack(tx, { userId: [userId, partnerId], kind: 'rate', postId });
   for (const side of bothSidesOf(visit)) await askForRating(tx, side, left);
+  await tellInChats(tx, undone, partnerId, { code: 'handoverUndone', recipientId: partnerId });
 }
 
 export async function undoHandovers(tx: Tx, things: Several): Promise<void> {
-  const handovers = await closingHandovers(tx, things.posts);
-  const handoverOf = ({ id }: PostRow) => handovers.find(({ postId }) => postId === id);
-  things.check(post => !!handoverOf(post), 'wrong_state');
-  things.check(post => !handoverOf(post)?.rated, 'already_rated');
-  for (const ofVisit of groupBy(handovers, one => [one.partnerId, one.visitAt])) {
-    const undoneIds = ofVisit.map(one => one.postId);
-    await shortenVisit(tx, ofVisit[0], undoneIds);
+  const closings = await closingsOf(tx, things.posts);
+  const closingOf = ({ id }: PostRow) => found(closings.find(({ postId }) => postId === id));
+  things.check(post => closings.some(({ postId }) => postId === post.id), 'wrong_state');
+  things.check(post => !closingOf(post).rated, 'already_rated');
+  await tx.db.deleteFrom('closings').where('postId', 'in', idsOf(things.posts)).execute();
+
+  for (const posts of groupBy(things.posts, post => [
+    post.reservedForId,
+    closingOf(post).visitAt,
+  ])) {
+    const { partnerId, visitAt } = closingOf(posts[0]);
+    if (partnerId && visitAt)
+      await shortenVisit(tx, { userId: posts[0].ownerId, partnerId, visitAt }, posts);
   }
-  const held = things.posts.filter(post => handoverOf(post)?.stillHeld);
-  const free = things.posts.filter(post => !held.includes(post));
-  await changePosts(tx, held, post => ({
-    status: 'reserved',
-    reservedForId: handoverOf(post)?.heldForId,
-    pickupAt: handoverOf(post)?.heldForTime,
-  }));
-  await returnToActive(tx, free);
+  const held = things.posts.filter(post => closingOf(post).stillHeld);
+  const reservationOf = (post: PostRow) =>
+    [found(closingOf(post).heldForId), closingOf(post).heldForTime] as const;
+  for (const posts of groupBy(held, reservationOf))
+    await resume(tx, posts, ...reservationOf(posts[0]));
+  await release(
+    tx,
+    things.posts.filter(post => !held.includes(post)),
+  );
 }

@@ -37,9 +37,9 @@ function isCounterpartOf(postIds: string[]): RawBuilder<boolean> {
   const areThePair = (first: string, second: string): RawBuilder<boolean> =>
     sql`((${sql.ref(first)} in (${ids}) and ${sql.ref(second)} = handovers."postId")
       or (${sql.ref(first)} = handovers."postId" and ${sql.ref(second)} in (${ids})))`;
-  return sql`(exists (select 1 from "swapProposals" as swap
-      where ${areThePair('swap.postId', 'swap.offeredPostId')}
-        and swap.status not in ('pending', 'declined', 'withdrawn'))
+  return sql`(exists (select 1 from "pickupThings" as half
+      join "pickupThings" as other on other."swapChatId" = half."swapChatId"
+      where half."postId" in (${ids}) and other."postId" = handovers."postId")
     or exists (select 1 from conversations as chat
       join messages as card on card."conversationId" = chat.id and card.kind = 'offer'
       where chat."postId" in (${ids}, handovers."postId")

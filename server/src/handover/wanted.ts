@@ -1,9 +1,10 @@
+import { lineUpForOffer } from '../chat/line';
 import type { PostRow } from '../db/tables/posts';
 import type { Scope, Tx } from '../platform/transaction';
 import type { PostChange } from '../posts/lifecycle';
 import { hasEnded } from '../posts/queries';
 import { postVisibleTo } from '../visibility/posts';
-import { askedAmong, isInLine, lineUpForOffer } from './line';
+import { askedAmong, isInLine } from './line';
 import { recordReceipts } from './receipts';
 
 // A thing that someone wanted has two posts: their Wanted post, and the giver's offer.

@@ -1,5 +1,6 @@
 import { boundsAt, metresBetween, type Point } from '@giveaway/core';
-import type { Town, TownList } from '../map/town-list';
+import type { Town } from '../location/town-list';
+import { towns } from '../location/towns';
 
 const SEARCHED_DEGREES = [0.3, 1, 4];
 const PEOPLE_PER_SQUARE_KM = 3000;
@@ -12,9 +13,9 @@ const radiusInMetres = ({ population }: Town): number =>
  * Never a district, which would say more closely where a thing is. The list has many of them as towns,
  * such as Camden Town and Harlem, so the largest town that reaches the point comes first.
  */
-export function nearestTown(towns: TownList, point: Point): string | undefined {
+export function nearestTown(point: Point): string | undefined {
   for (const degrees of SEARCHED_DEGREES) {
-    const around = towns.within(boundsAt(point, degrees, 2 * degrees), 0, false);
+    const around = towns().within(boundsAt(point, degrees, 2 * degrees), 0, false);
     const metresTo = (town: Town): number => metresBetween(point, town);
     const [nearest] = around.toSorted((one, other) => metresTo(one) - metresTo(other));
     const reaching = around.find(

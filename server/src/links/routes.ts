@@ -2,9 +2,7 @@ import { Several } from '../handover/several';
 import type { Api } from '../http/api';
 import { askedLocale, sendPage } from '../http/html-page';
 import { approxPointOf } from '../location/post-place';
-import { TownList } from '../map/town-list';
 import { photoKeysOf } from '../photos/keys';
-import { builtPath } from '../platform/paths';
 import { found, isoTime } from '../platform/records';
 import { postsChanged } from '../posts/lifecycle';
 import { idsOf, ownPost } from '../posts/queries';
@@ -21,8 +19,6 @@ const tokenIn = (path: string): string => path.replace(/[.,;:!?)/]+$/, '');
 
 export function registerLinks({ ctx, fastify, route }: Api): void {
   const urlOf = (token: string): string => `${ctx.publicUrl}/s/${token}`;
-  let towns: TownList | undefined;
-  fastify.addHook('onClose', async () => towns?.close());
 
   route('sharePost', ({ viewer, params, body }) =>
     ctx.transact(async tx => {
@@ -61,8 +57,7 @@ export function registerLinks({ ctx, fastify, route }: Api): void {
     const [first, ...others] = await shownPosts(ctx, token);
     reply.headers(UNKEPT);
     if (!first) return sendPage(reply.status(404), gonePage(askedLocale(request) ?? 'en'));
-    towns ??= new TownList(builtPath('map'));
-    const town = nearestTown(towns, approxPointOf(first));
+    const town = nearestTown(approxPointOf(first));
     // The programs that draw previews name no language.
     const locale = askedLocale(request) ?? first.ownerLocale;
     return sendPage(

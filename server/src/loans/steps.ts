@@ -5,10 +5,11 @@ import type { PostRow } from '../db/tables/posts';
 import type { LoanRow } from '../db/tables/sharing';
 import type { Parting } from '../groups/parting';
 import { allowRatings } from '../handover/ratings';
+import { lend } from '../handover/reservations';
 import { takeBack } from '../notifications/take-back';
 import { BATCH_SIZE, defineJob, inTransaction } from '../platform/jobs';
 import type { Tx } from '../platform/transaction';
-import { changePost, returnToActive } from '../posts/lifecycle';
+import { returnToActive } from '../posts/lifecycle';
 import { postById } from '../posts/queries';
 import { holds } from '../visibility/check';
 import { isActiveUser } from '../visibility/people';
@@ -55,7 +56,7 @@ export async function startLoan(tx: Tx, loan: LoanRow, userId: string): Promise<
     { code: 'loanStarted' },
     { status: 'active', dueAt: endOfDay(tx, loan.endDate, post) },
   );
-  await changePost(tx, post, { status: 'lent', reservedForId: loan.borrowerId, pickupAt: null });
+  await lend(tx, post, loan.borrowerId);
 }
 
 export async function returnLoan(tx: Tx, loan: LoanRow, userId: string): Promise<void> {

@@ -14,8 +14,9 @@ import { Turns, type Asker } from '../platform/turns';
 import { postsInView } from './posts-in-view';
 import { checkedStreetFile } from './street-file';
 import { TileService } from './tile-service';
-import { countryName, TownList } from './town-list';
-import { readAddress, type TypedAddress } from './typed-address';
+import { countryName } from '../location/town-list';
+import { towns } from '../location/towns';
+import { readAddress, type TypedAddress } from '../location/typed-address';
 
 const TOWN_RESULTS = 5;
 const PLACE_RESULTS = 3;
@@ -23,18 +24,15 @@ const SAME_TOWN_M = 20_000;
 const TILE_CACHING = 'public, max-age=86400, stale-while-revalidate=2592000';
 const NEAR: Record<Locale, string> = { en: 'near', de: 'bei' };
 
-function findTowns(
-  towns: TownList,
-  address: TypedAddress,
-  locale: Locale,
-  centre?: Point,
-): TownResult[] {
-  return towns.search(address, TOWN_RESULTS, centre).map(town => {
-    const neighbour = towns.largerNeighbour(town);
-    const near = neighbour ? `${NEAR[locale]} ${neighbour.name}, ` : '';
-    const state = /^[A-Z]{2,3}$/.test(town.region) ? `${town.region}, ` : '';
-    return { ...town, kind: 'town', detail: near + state + countryName(town.country, locale) };
-  });
+function findTowns(address: TypedAddress, locale: Locale, centre?: Point): TownResult[] {
+  return towns()
+    .search(address, TOWN_RESULTS, centre)
+    .map(town => {
+      const neighbour = towns().largerNeighbour(town);
+      const near = neighbour ? `${NEAR[locale]} ${neighbour.name}, ` : '';
+      const state = /^[A-Z]{2,3}$/.test(town.region) ? `${town.region}, ` : '';
+      return { ...town, kind: 'town', detail: near + state + countryName(town.country, locale) };
+    });
 }
 
 /** The operator's town, which the list may lack, for the start of its name or a street without a town. */
@@ -64,11 +62,7 @@ export async function registerMap({ ctx, fastify, route }: Api): Promise<void> {
   const mapDataDir = builtPath('map');
   const streetFile = await checkedStreetFile(ctx.settings.MAP_FILE);
   const tiles = new TileService(workerFile('tile'), { mapDataDir, streetFile });
-  let towns: TownList | undefined;
-  fastify.addHook('onClose', async () => {
-    towns?.close();
-    tiles.close();
-  });
+  fastify.addHook('onClose', async () => tiles.close());
 
   route('mapTile', async ({ params, reply }) => {
     const png = tiles.cached(params) ?? (await tiles.draw(params, await visitorOf(ctx, reply)));
@@ -84,14 +78,13 @@ export async function registerMap({ ctx, fastify, route }: Api): Promise<void> {
   route('searchTowns', async ({ query: { q, locale }, reply }) =>
     searches.take(await visitorOf(ctx, reply), async () => {
       await letOthersRun();
-      towns ??= new TownList(mapDataDir);
       const places = (await placesNamed(ctx, q, PLACE_RESULTS)).map(place => ({
         ...place,
         kind: 'place' as const,
         detail: place.addressText,
       }));
       const address = readAddress(q);
-      const found = findTowns(towns, address, locale, ctx.settings.TOWN_CENTRE);
+      const found = findTowns(address, locale, ctx.settings.TOWN_CENTRE);
       const items = [...withOwnTown(ctx.settings, address, found), ...places];
       return { items, nextCursor: null, isTooExact: address.isTooExact };
     }),

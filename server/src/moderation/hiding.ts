@@ -2,9 +2,11 @@ import { HIDING_KINDS, type HidingKind, type PostStatus, type ReportReason } fro
 import { sql } from 'kysely';
 import type { PostRow } from '../db/tables/posts';
 import type { ActionRow } from '../db/tables/trust';
+import { hide, release, resume } from '../handover/reservations';
 import { notify } from '../notifications/notify';
+import { found } from '../platform/records';
 import type { Tx } from '../platform/transaction';
-import { changePost, returnToActive } from '../posts/lifecycle';
+import { changePost } from '../posts/lifecycle';
 import { mayGoTo } from '../visibility/posts';
 import { logAction, markUndone, standingActions } from './log';
 
@@ -18,7 +20,7 @@ interface Hiding {
 export async function hidePost(tx: Tx, post: PostRow, hiding: Hiding): Promise<ActionRow> {
   const [earlier] = await standingActions(tx, post.id, HIDING_KINDS);
   if (post.status !== 'deleted') {
-    if (post.status !== 'hidden') await changePost(tx, post, { status: 'hidden' });
+    if (post.status !== 'hidden') await hide(tx, post);
     await notify(tx, {
       userId: post.ownerId,
       kind: 'postHidden',
@@ -43,7 +45,8 @@ export async function restoreUnlessHidden(
   const standing = await standingActions(tx, post.id, HIDING_KINDS);
   if (post.status !== 'hidden' || standing.length > 0) return;
   const status = await statusToRestore(tx, post, previous);
-  await (status ? changePost(tx, post, { status }) : returnToActive(tx, [post]));
+  if (status === 'reserved') await resume(tx, [post], found(post.reservedForId), post.pickupAt);
+  else await (status ? changePost(tx, post, { status }) : release(tx, [post]));
   await notify(tx, { userId: post.ownerId, kind: 'postRestored', postId: post.id });
 }
 

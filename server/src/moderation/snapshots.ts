@@ -90,12 +90,13 @@ async function writingsOf({ db }: Tx, userId: string, reporterId: string): Promi
 }
 
 async function ofMessage(tx: Tx, reporterId: string, messageId: string): Promise<Evidence> {
-  const { senderId, kind, text, photoKey } = found(
+  const { senderId, words, text, photoKey } = found(
     await tx.db
       .selectFrom('messages')
       .innerJoin('conversations as chat', 'chat.id', 'messages.conversationId')
       .innerJoin('users as sender', 'sender.id', 'messages.senderId')
-      .select(['sender.id as senderId', 'messages.kind', 'messages.text', 'messages.photoKey'])
+      .leftJoin('addresses', 'addresses.id', 'messages.id')
+      .select(['sender.id as senderId', 'addresses.words', 'messages.text', 'messages.photoKey'])
       .where('messages.id', '=', messageId)
       .where('sender.status', '<>', 'deleted')
       .where(row => row.or({ 'chat.ownerId': reporterId, 'chat.visitorId': reporterId }))
@@ -103,10 +104,10 @@ async function ofMessage(tx: Tx, reporterId: string, messageId: string): Promise
   );
   return {
     subjectId: senderId,
-    // The words beside a pin are directions to someone's door, and as private as the spot.
+    // An address's words may be abuse, which taking it back must not hide. Its pin never is.
     snapshot: {
       title: '',
-      text: kind === 'pin' ? '' : text,
+      text: words ?? text,
       photoKeys: photoKey ? [photoKey] : [],
     },
   };

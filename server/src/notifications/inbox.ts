@@ -23,7 +23,7 @@ import { isoTime, isoTimeOrNull, PAGE_PROBE, seqBefore, toPage } from '../platfo
 import type { Scope } from '../platform/transaction';
 import { isActiveUser, isMember, personVisibleTo, type Condition } from '../visibility/people';
 import { postIsOpen, postVisibleTo } from '../visibility/posts';
-import { loadThings, type Thing } from './things';
+import { isPerishable, isTrueOf, loadThings, type Thing } from './things';
 
 /** Badges read "99+" beyond this, so counting further would be wasted. */
 const MOST_COUNTED = 100;
@@ -174,9 +174,20 @@ export async function stillTrue(scope: Scope, some: { id: string }[]): Promise<N
   for (const theirs of groupBy(rows, row => row.userId)) {
     const thingsOf = await loadThings(scope, theirs[0].userId, theirs);
     for (const row of theirs) {
-      const needsReservation = ruleOf(row.kind).while === 'reserved';
-      const things = thingsOf(row).filter(thing => thing.isReserved || !needsReservation);
-      if (things.length > 0 || !needsReservation) news.push(toNotification(row, things));
+      if (!isPerishable(row)) {
+        news.push(toNotification(row, thingsOf(row)));
+        continue;
+      }
+      const things = thingsOf(row).filter(thing => isTrueOf(row, thing, scope.now()));
+      // Things that were reserved together may have been moved to different times since.
+      const byTime = groupBy(
+        things,
+        thing => !ruleOf(row.kind).asks && thing.isReserved && thing.pickupAt,
+      );
+      news.push(...byTime.map(some => toNotification(row, some)));
+      // Behind an outdated notice, people's own messages may be waiting.
+      if (things.length === 0 && row.count > 1)
+        news.push(toNotification({ ...row, detail: null, count: row.count - 1 }, thingsOf(row)));
     }
   }
   return news;

@@ -83,11 +83,12 @@ async function takeOverChats(tx: Tx, rows: Row[]): Promise<void> {
     const earlier = await tx.db
       .deleteFrom('notifications')
       .where(stored => stored.and({ userId, conversationId, kind }))
-      .returning(['count', 'seenAt', 'mailDueAt', 'mailKey'])
+      .returning(['count', 'detail', 'seenAt', 'mailDueAt', 'mailKey'])
       .executeTakeFirst();
     if (earlier?.seenAt !== null) continue;
-    const { count, mailDueAt, mailKey } = earlier;
-    Object.assign(row, { count: count + 1, mailDueAt, mailKey });
+    const { count, detail, mailDueAt, mailKey } = earlier;
+    // An earlier notice, which has a detail, is out of date and no longer counts.
+    Object.assign(row, { count: detail ? count : count + 1, mailDueAt, mailKey });
   }
 }
 

@@ -2,7 +2,8 @@ import type { NotificationKind } from '@giveaway/core';
 import type { Tx } from '../platform/transaction';
 import { tellBadgesFell } from './seen';
 
-type Field = 'id' | 'userId' | 'actorId' | 'postId' | 'conversationId' | 'groupId' | 'refId';
+type Field =
+  'id' | 'userId' | 'actorId' | 'postId' | 'conversationId' | 'groupId' | 'refId' | 'detail';
 type Which = { [Name in Field]?: string | readonly string[] } & {
   kind?: NotificationKind | readonly NotificationKind[];
 };

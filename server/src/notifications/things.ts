@@ -1,4 +1,4 @@
-import { ruleOf } from '@giveaway/core';
+import { ruleOf, type NoticeCode, type PostStatus } from '@giveaway/core';
 import { sql, type Selectable } from 'kysely';
 import type { Tables } from '../db/database';
 import type { Scope } from '../platform/transaction';
@@ -15,6 +15,34 @@ export interface Thing {
   /** Between the reader and the person whom the notification is from. */
   isReserved: boolean;
   pickupAt: number | null;
+  status?: PostStatus;
+}
+
+const hasEnded = (thing: Thing): boolean => !thing.isReserved;
+
+/** What must still hold of a thing for a notice about it to be true. */
+const HOLDS_WHILE = new Map<string | null, (thing: Thing) => boolean>([
+  ['pickupChanged', thing => thing.pickupAt !== null],
+  ['pickupTimeCleared', thing => thing.pickupAt === null],
+  ['reservationEnded', hasEnded],
+  ['pickupOff', hasEnded],
+  ['withdrawn', hasEnded],
+  ['reservedElsewhere', thing => thing.status === 'reserved' && !thing.isReserved],
+  ['freeAgain', thing => thing.status === 'active'],
+  ['lentOut', thing => thing.status === 'lent'],
+  ['paused', thing => thing.status === 'hidden'],
+  ['gone', thing => thing.status === 'done' || thing.status === 'deleted'],
+] satisfies [NoticeCode, (thing: Thing) => boolean][]);
+
+/** Whether what it says can cease to be true of one of its things. */
+export function isPerishable({ kind, detail }: Row): boolean {
+  return ruleOf(kind).while === 'reserved' || HOLDS_WHILE.has(detail);
+}
+
+export function isTrueOf({ kind, detail }: Row, thing: Thing, now: number): boolean {
+  if (ruleOf(kind).while === 'reserved' && !thing.isReserved) return false;
+  if (kind === 'pickupCheck') return (thing.pickupAt ?? now) <= now;
+  return HOLDS_WHILE.get(detail)?.(thing) ?? true;
 }
 
 function postIdsOf({ postId, alsoPostIds }: Row): string[] {
@@ -23,7 +51,7 @@ function postIdsOf({ postId, alsoPostIds }: Row): string[] {
 
 /** Most name one post that the reader may open, and need no second query. */
 function isPlain(row: Row): boolean {
-  return row.title !== null && row.alsoPostIds === '[]' && ruleOf(row.kind).while !== 'reserved';
+  return row.title !== null && row.alsoPostIds === '[]' && !isPerishable(row);
 }
 
 /**
@@ -64,6 +92,7 @@ export async function loadThings(
       return {
         id,
         title,
+        status,
         pickupAt,
         isReserved: status === 'reserved' && reservedForId === collectorId,
       };

@@ -17,6 +17,7 @@ export interface Scope {
 }
 
 export interface Tx extends Scope {
+  settings: Context['settings'];
   /** Calls the listeners of `ctx.events` now, inside this transaction. */
   emit<Payload>(event: Signal<Payload>, payload: Payload): Promise<void>;
   /** Stores a job with this transaction; it runs after the commit, or at `runAt`. */
@@ -69,6 +70,7 @@ export async function transact<Result>(
       engine: database.engine,
       now: () => startedAt,
       timeZoneAt: ctx.timeZoneAt,
+      settings: ctx.settings,
       emit: ({ name }, payload) => events.call(name, payload, tx),
       async enqueue(job, payload, runAt = startedAt) {
         planned.push(newJob(job, payload, { runAt, setAt: startedAt }));

@@ -40,12 +40,7 @@ export function eachChange(
   };
 }
 
-interface Cause {
-  /** The person whom it was reserved for has stepped back. */
-  givenUp?: boolean;
-}
-
-export type PostUpdate = Required<PostChange> & Cause;
+export type PostUpdate = Required<PostChange>;
 
 /** Leaves out posts that were just published. */
 export function updatesAmong(changes: PostChange[]): PostUpdate[] {
@@ -61,11 +56,9 @@ export async function changePosts(
   tx: Tx,
   posts: PostRow[],
   changesOf: (post: PostRow) => Changes | Promise<Changes>,
-  cause?: Cause,
 ): Promise<PostRow[]> {
   const changes: PostChange[] = [];
-  for (const post of posts)
-    changes.push({ ...cause, ...(await write(tx, post, await changesOf(post))) });
+  for (const post of posts) changes.push(await write(tx, post, await changesOf(post)));
   if (changes.length > 0) await tx.emit(postsChanged, changes);
   await followSlots(tx, changes);
   return changes.map(change => change.after);
@@ -134,7 +127,6 @@ export function relist(
   tx: Tx,
   posts: PostRow[],
   lifeOf: (post: PostRow) => number,
-  cause?: Cause,
 ): Promise<PostRow[]> {
   const now = tx.now();
   const free = {
@@ -154,14 +146,14 @@ export function relist(
       ? { ...free, expiresAt: now + lifeOf(post) }
       : { ...free, ...parked(now, lifeOf(post)) };
   }
-  return changePosts(tx, posts, changesOf, cause);
+  return changePosts(tx, posts, changesOf);
 }
 
-/** After a release, a loan's return or unhiding. */
-export async function returnToActive(tx: Tx, posts: PostRow[], cause?: Cause): Promise<PostRow[]> {
+/** After a loan's return. A post that may be reserved goes through `release` instead. */
+export async function returnToActive(tx: Tx, posts: PostRow[]): Promise<PostRow[]> {
   const lifeOf = (post: PostRow): number =>
     Math.max(post.expiresAt - tx.now(), LIMITS.daysAfterReturn * DAY_MS);
-  const returned = await relist(tx, posts, lifeOf, cause);
+  const returned = await relist(tx, posts, lifeOf);
   const inLine = returned.filter(post => post.waitingSince !== null);
   await notifyAll(
     tx,

@@ -1,10 +1,9 @@
-import type { MyPost, Page, PostShelf, Received } from '@giveaway/core';
+import type { MyPost, Page, Post, PostShelf, Received } from '@giveaway/core';
 import { sql } from 'kysely';
 import { PAGE_PROBE, seqBefore, toPage } from '../platform/records';
 import type { Scope } from '../platform/transaction';
 import { isMember, type Condition } from '../visibility/people';
 import {
-  countReplies,
   IN_LINE_ORDER,
   postIsWaiting,
   postTakesSlot,
@@ -24,21 +23,14 @@ const ON_SHELF: Record<PostShelf | 'any', (now: number) => Condition> = {
   hidden: () => sql`posts.status = 'hidden'`,
 };
 
-const IS_UNREAD: Condition = sql`exists (select 1 from "chatSeats" as seat
-  where seat."conversationId" = reply.id and seat."userId" = reply."ownerId" and seat.unread > 0)`;
-
 export async function listMyPosts(
   scope: Scope,
   viewer: Onlooker,
   { shelf, cursor }: Received<'myPosts', 'query'>,
-): Promise<Page<MyPost>> {
+): Promise<Page<Post & Pick<MyPost, 'leftGroup'>>> {
   const now = scope.now();
   const mine = selectPosts(scope)
-    .select([
-      countReplies().as('replyCount'),
-      countReplies(IS_UNREAD).as('newReplyCount'),
-      isMember(viewer.id, sql.ref('posts.groupId')).as('inGroup'),
-    ])
+    .select(isMember(viewer.id, sql.ref('posts.groupId')).as('inGroup'))
     .where('posts.ownerId', '=', viewer.id)
     .where(ON_SHELF[shelf ?? 'any'](now));
   // The line is short, and comes whole so that it can be counted.
@@ -51,18 +43,12 @@ export async function listMyPosts(
           .orderBy('posts.seq', 'desc')
           .limit(PAGE_PROBE)
   ).execute();
-  const page = toPage(
+  return toPage(
     rows,
     row => ({
       ...toPost(row, viewer, now),
-      replyCount: row.replyCount,
-      newReplyCount: row.newReplyCount,
       leftGroup: row.groupId !== null && !row.inGroup,
     }),
     isLine ? rows.length : undefined,
   );
-  if (shelf === 'active' || shelf === 'reserved') {
-    page.items.sort((one, other) => Math.sign(other.newReplyCount) - Math.sign(one.newReplyCount));
-  }
-  return page;
 }

@@ -1,8 +1,7 @@
 import { ApiError } from '@giveaway/core';
 import type { Api } from '../http/api';
 import { sweepExpiry } from './expiry';
-import { deletePost, forwardChanges, postsChanged } from './lifecycle';
-import { listMyPosts } from './mine';
+import { forwardChanges, postsChanged } from './lifecycle';
 import { ownPost, showPost } from './queries';
 import { renewPost } from './slots';
 import { publishNow, takeTurns } from './turns';
@@ -10,7 +9,6 @@ import { editPost } from './write';
 
 export function registerPosts({ ctx, route }: Api): void {
   route('getPost', ({ viewer, params }) => showPost(ctx, viewer, params.id));
-  route('myPosts', ({ viewer, query }) => listMyPosts(ctx, viewer, query));
 
   route('updatePost', async ({ viewer, params, body }) => {
     // Each time to choose leaves a reminder behind, as each pickup time does.
@@ -38,11 +36,6 @@ export function registerPosts({ ctx, route }: Api): void {
       return showPost(tx, viewer, params.id);
     }),
   );
-
-  route('deletePost', async ({ viewer, params }) => {
-    await ctx.transact(async tx => deletePost(tx, await ownPost(tx, viewer.id, params.id)));
-    return { ok: true } as const;
-  });
 
   ctx.events.on(postsChanged, forwardChanges);
   ctx.jobs.register(sweepExpiry);

@@ -65,16 +65,28 @@ export const HOLDINGS: Holding[] = [
   // What others wrote, such as their address, is theirs.
   holding({
     table: 'messages', by: ['senderId'], mentions: ['recipientId'], erase: eraseChatsOf, paged: true,
-    exported: ['id', 'conversationId', 'kind', 'text', 'photoKey', 'lat', 'lng', 'createdAt'],
+    exported: ['id', 'conversationId', 'kind', 'text', 'photoKey', 'createdAt'],
   }),
+  holding({
+    table: 'addresses', by: ['senderId'], mentions: ['recipientId'], erase: 'delete',
+    exported: ['id', 'conversationId', 'pickupId', 'words', 'lat', 'lng', 'endsAt'],
+  }),
+  holding({
+    table: 'savedAddresses', by: ['userId'], erase: 'delete',
+    exported: ['placeLat', 'placeLng', 'words', 'lat', 'lng'],
+  }),
+  holding({
+    table: 'pickups', by: ['giverId', 'collectorId'], erase: idsOnly, paged: true,
+    exported: ['id', 'giverId', 'collectorId', 'status', 'pickupAt', 'createdAt'],
+  }),
+  holding({ table: 'closings', by: ['heldForId'], erase: idsOnly, exported: bookkeeping }),
   holding({ table: 'chatSeats', by: ['userId'], erase: 'delete', exported: bookkeeping }),
   holding({
-    table: 'handovers', by: ['userId'], mentions: ['partnerId', 'heldForId'], erase: 'delete',
+    table: 'handovers', by: ['userId'], mentions: ['partnerId'], erase: 'delete',
     exported: ['postId', 'partnerId', 'createdAt'],
   }),
   holding({ table: 'noShows', by: ['userId'], erase: 'delete', exported: ['postId', 'createdAt'] }),
   holding({ table: 'receipts', by: ['userId'], erase: 'delete', exported: ['postId', 'createdAt'] }),
-  holding({ table: 'doorsteps', by: ['userId'], erase: 'delete', exported: ['notes'] }),
   holding({
     table: 'ratings', by: ['raterId', 'rateeId'], erase: eraseRatings,
     exported: ['id', 'postId', 'raterId', 'rateeId', 'stars', 'comment', 'createdAt'],
@@ -103,7 +115,7 @@ export const HOLDINGS: Holding[] = [
     exported: ['kind', 'postId', 'alsoPostIds', 'conversationId', 'groupId', 'refId', 'detail',
       'answer', 'createdAt', 'seenAt'],
   }),
-  holding({ table: 'notificationMails', by: ['userId'], erase: 'delete', exported: ['sentAt'] }),
+  holding({ table: 'notificationMails', by: ['userId'], mentions: ['actorId'], erase: 'delete', exported: ['sentAt'] }),
   // Blocks on them stay, and meet them again if they rejoin.
   holding({
     table: 'blocks', by: ['blockerId'], mentions: ['blockedId'], erase: 'delete',

@@ -2,10 +2,10 @@ import { ApiError, clientFrameSchemas, refusalsOf, type ChatFrames } from '@give
 import type { WebSocket } from 'ws';
 import * as z from 'zod';
 import { markRead } from '../chat/reading';
-import { sendMessage } from '../chat/send';
 import { toApiError } from '../http/errors';
 import type { Context } from '../platform/context';
 import { sendOrDrop } from '../platform/sockets';
+import { sendMessage } from '../threads/send';
 
 const frameSchema = z.object({
   event: z.enum(['message:send', 'read', 'presence', 'ping']),

@@ -1,6 +1,6 @@
 import type { SwapStatus } from '@giveaway/core';
 import { ownConversation } from '../chat/conversations';
-import { addNotice, withoutNotices, type Notice } from '../chat/notices';
+import { addNotice, type Notice } from '../chat/notices';
 import type { SwapRow } from '../db/tables/sharing';
 import type { Parting } from '../groups/parting';
 import { BATCH_SIZE, defineJob, inTransaction } from '../platform/jobs';
@@ -15,11 +15,6 @@ const OUTCOMES = {
 /** All that happens to a swap, to either half, is said in the one chat where it was proposed. */
 export async function tell(tx: Tx, swap: SwapRow, notice: Notice): Promise<void> {
   await addNotice(tx, await ownConversation(tx, swap.ownerId, swap.conversationId), notice);
-}
-
-/** For a change to one half that only follows from what the chat is told anyway. */
-export async function quietly(tx: Tx, swap: SwapRow, work: () => Promise<unknown>): Promise<void> {
-  await withoutNotices(tx, [swap.ownerId, swap.proposerId], work);
 }
 
 export async function changeSwap(tx: Tx, swap: SwapRow, changes: Partial<SwapRow>): Promise<void> {

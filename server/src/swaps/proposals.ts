@@ -4,12 +4,12 @@ import { isClosed, openConversation } from '../chat/conversations';
 import { addMessage } from '../chat/messages';
 import type { PostRow } from '../db/tables/posts';
 import type { SwapRow } from '../db/tables/sharing';
-import { reserve } from '../handover/reservations';
+import { reserveSwap } from '../handover/reservations';
 import { isRepeat } from '../platform/records';
 import type { Tx } from '../platform/transaction';
 import { isOpen, selectPosts, visiblePost } from '../posts/queries';
 import { postListedFor } from '../visibility/posts';
-import { endPending, quietly, settle } from './outcomes';
+import { endPending, settle } from './outcomes';
 import { proposalById } from './queries';
 
 async function swappablePost(tx: Tx, viewerId: string, postId: string): Promise<PostRow> {
@@ -76,12 +76,10 @@ export async function acceptSwap(tx: Tx, swap: SwapRow, userId: string): Promise
   if (await isClosed(tx, swap.conversationId)) throw new ApiError('chat_closed');
   const wanted = await swappablePost(tx, ownerId, swap.postId);
   const offered = offeredPostId && (await offerablePost(tx, offeredPostId, proposerId, ownerId));
+  const halves: [PostRow, ...PostRow[]] = offered ? [wanted, offered] : [wanted];
   await settle(tx, swap, 'accepted');
-  await tx.start(endPending, { postId: wanted.id });
-  await quietly(tx, swap, () => reserve(tx, [wanted], proposerId));
-  if (!offered) return;
-  await tx.start(endPending, { postId: offered.id });
-  await quietly(tx, swap, () => reserve(tx, [offered], ownerId));
+  for (const half of halves) await tx.start(endPending, { postId: half.id });
+  await reserveSwap(tx, halves, proposerId, swap.conversationId);
 }
 
 export async function declineSwap(tx: Tx, swap: SwapRow, userId: string): Promise<void> {

@@ -108,7 +108,7 @@ test('knowing the id of something private gets an outsider nowhere, on any route
   const life = await liveFully(town);
   const { groupPost, gift, lamp, swap, loan, alert, place, message, filed, chatId, bensPhoto } =
     life;
-  const ids = [groupPost, gift, lamp, swap, loan, alert, place, message, filed]
+  const ids = [groupPost, gift, lamp, swap, loan, alert, place, message, filed, life.address]
     .map(({ id }) => id)
     .concat(chatId, bensPhoto);
   const outsider = await town.signUp();

@@ -96,8 +96,9 @@ test('of a reservation that ended before its mail left, only the end is mailed, 
   await giver.call('deletePost', { params });
   await pass(3000);
   expect(mails()).toMatchObject([
-    { subject: expect.stringMatching(/^Sofa: .*gone/), attachments: [] },
+    { subject: 'Sofa: Your pickup is off', attachments: [{ filename: 'pickup.ics' }] },
   ]);
+  expect(String(mails()[0].attachments[0].content)).toContain('METHOD:CANCEL');
   expect((await seeker.call('notifications')).items).toMatchObject([
     { kind: 'reservationEnded', post: null, things: [{ title: 'Sofa' }] },
   ]);

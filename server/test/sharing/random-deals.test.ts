@@ -19,9 +19,14 @@ const FAULTS = {
   'reserved for someone out of reach': sql`select title from posts
     where status = 'reserved' and not ${mayGoTo(sql.ref('posts.reservedForId'))}`,
   'reserved without a pickup, or the reverse': sql`select title from posts
-    where (status = 'reserved') <> exists (select 1 from reservations where "postId" = posts.id)`,
-  'one pickup filed as two': sql`select max(title) from posts join reservations on "postId" = posts.id
-    group by "ownerId", "reservedForId", "pickupAt" having count(distinct reservations.id) > 1`,
+    where (status = 'reserved') <> exists (select 1 from "pickupThings" where "postId" = posts.id and reserved = 1)`,
+  'a pickup that is at odds with its things': sql`select pickups.id from pickups
+    left join "pickupThings" on "pickupId" = pickups.id and reserved = 1 left join posts on posts.id = "postId"
+    where (pickups.status = 'open') <> (posts.id is not null) or (posts.id is not null
+      and (coalesce(posts."pickupAt", 0) <> coalesce(pickups."pickupAt", 0)
+        or "ownerId" not in ("giverId", "collectorId") or "reservedForId" not in ("giverId", "collectorId")))`,
+  'one pickup filed as two': sql`select max(title) from posts join "pickupThings" on "postId" = posts.id
+    where reserved = 1 group by "ownerId", "reservedForId", "pickupAt" having count(distinct "pickupId") > 1`,
   'a chat that ends on a broken promise': sql`select title from conversations as chat
     join posts on posts.id = chat."postId" where ${lastNotice} in ('reservedForYou', 'swapAccepted')
       and not (status in ('reserved', 'lent') and "reservedForId" = "visitorId")`,

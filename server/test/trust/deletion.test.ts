@@ -96,6 +96,7 @@ test('the purge leaves nothing of the person, and the other side keeps what is t
     'removed',
     'removed',
     'removed',
+    'removed',
     'photo',
   ]);
   expect(await life.ben.call('getMe')).toMatchObject({ ratingAvg: 5, ratingCount: 1 });

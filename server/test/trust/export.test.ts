@@ -16,7 +16,7 @@ import { dump, exportOf, moderatorOf, storedPhotos, suspend, unzip } from './sup
 
 /** Any other column that is named like a reference is taken to hold a user id. */
 const NOT_USERS =
-  /^(post|offeredPost|group|conversation|report|action|target|ref|session|client|link|wanted)Id$|^goBy$/;
+  /^(post|offeredPost|group|conversation|report|action|target|ref|session|client|link|wanted|pickup|swapChat|calendar)Id$|^goBy$/;
 
 test('every column that holds a user id is declared for export and deletion', async () => {
   const town = await openTown();

@@ -41,6 +41,7 @@ export async function liveFully(town) {
     { text: 'Ring at Quokka' },
     { photoKey: await ada.upload() },
     { pin: true },
+    { address: { words: 'Quokka Close 2', pin: { lat: 52.52131, lng: 13.40711 } } },
   ]) {
     await ada.call('sendMessage', { params: { id: chatId }, body });
   }
@@ -100,6 +101,7 @@ export async function liveFully(town) {
   });
 
   const message = (await thread(ben, chatId)).find(({ senderId }) => senderId === ada.id);
+  const address = (await thread(ben, chatId)).findLast(({ kind }) => kind === 'pin');
   const against = await report(ben, 'message', message.id, { text: 'Wombat was upset' });
   const action = await moderator.call('dismissReport', { params: { id: against.id } });
   const filed = await report(ada, 'user', cem.id, { text: 'Quokka was upset' });
@@ -108,5 +110,17 @@ export async function liveFully(town) {
   await town.settle();
 
   const things = { alert, group, groupPost, gift, offer, lamp, bike, drill, swap, loan, place };
-  return { ada, ben, cem, moderator, chatId, bensPhoto, message, action, filed, ...things };
+  return {
+    ada,
+    ben,
+    cem,
+    moderator,
+    chatId,
+    bensPhoto,
+    message,
+    address,
+    action,
+    filed,
+    ...things,
+  };
 }

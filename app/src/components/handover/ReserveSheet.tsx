@@ -26,7 +26,7 @@ export function ReserveSheet({ post, person, onClose }: ReserveSheetProps): Reac
   const things = useThings(post, person.id, (other, { reserved, asked }) =>
     other.status === 'reserved'
       ? other.pickupAt === joined(reserved)?.pickupAt
-      : !isChosen && asked.includes(other) && !choosesLater(other),
+      : !isChosen && asked.some(it => it === other) && !choosesLater(other),
   );
   const planned = joined(things.reserved);
   const agreed = planned && isAhead(planned) ? planned.pickupAt : null;

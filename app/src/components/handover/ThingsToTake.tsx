@@ -42,7 +42,8 @@ function hintOf(other: Post, { post, asked }: Things): string | undefined {
   if (other === post) return undefined;
   if (chooseAt && choosesLater(other))
     return t('handover.choice.mine', { time: formatDayTime(chooseAt) });
-  if (status !== 'reserved') return asked.includes(other) ? t('handover.things.asked') : undefined;
+  if (status !== 'reserved')
+    return asked.some(it => it === other) ? t('handover.things.asked') : undefined;
   if (post.status === 'reserved' && post.pickupAt === pickupAt) return undefined;
   return pickupAt
     ? t('handover.pickupAt', { time: formatDayTime(pickupAt) })
@@ -54,7 +55,9 @@ export function ThingsToTake({ things }: { things: Things }): ReactElement {
   const t = useT();
   const [unfolded, setUnfolded] = useState(false);
   const { post, posts, others } = things;
-  const shown = posts.filter(other => unfolded || other === post || !others.includes(other));
+  const shown = posts.filter(
+    other => unfolded || other === post || !others.some(it => it === other),
+  );
   return (
     <>
       {shown.length > 1 && (

@@ -6,14 +6,19 @@ import { serverUrl } from '../../services/api';
 import { openCalendarFile } from '../../services/device/calendar.service';
 
 /** For a pickup that is still ahead. The file is made here, so it needs no connection. */
-export function calendarButton({ pickupAt, posts, person }: Pickup): ButtonProps | false {
+export function calendarButton({
+  calendarId,
+  pickupAt,
+  posts,
+  person,
+}: Pickup): ButtonProps | false {
   if (!pickupAt || new Date(pickupAt) < new Date()) return false;
   return {
     icon: 'calendar-plus-outline',
     label: t('pickups.calendar'),
     onPress() {
       const file = pickupCalendar({
-        postIds: posts.map(post => post.id),
+        calendarId,
         titles: posts.map(post => post.title),
         personName: person.displayName,
         pickupAt,

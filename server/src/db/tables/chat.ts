@@ -34,11 +34,11 @@ interface MessagesTable {
   recipientId: string;
   text: Generated<string>;
   photoKey: string | null;
-  lat: number | null;
-  lng: number | null;
   code: NoticeCode | null;
   pickupAt: number | null;
   refId: string | null;
+  /** The first of the messages that say the same in the chats of several things. */
+  copyOf: string | null;
   createdAt: number;
 }
 export type MessageRow = Selectable<MessagesTable>;
@@ -46,6 +46,19 @@ export type MessageRow = Selectable<MessagesTable>;
 export interface ChatTables {
   conversations: ConversationsTable;
   messages: MessagesTable;
+  /** What a message of the kind `pin` holds, under the same id. */
+  addresses: {
+    id: string;
+    conversationId: string;
+    senderId: string;
+    recipientId: string;
+    pickupId: string | null;
+    words: string;
+    lat: number | null;
+    lng: number | null;
+    /** From then on only its sender may read it. */
+    endsAt: number | null;
+  };
   /** A conversation in one person's list. News gives it a new `seq`, which moves it to the top. */
   chatSeats: {
     seq: Generated<number>;

@@ -35,6 +35,8 @@ export interface NotificationTables {
     urgency: Generated<KindRule['mail']>;
     /** Mail about a pickup does not count towards the cap. */
     isCounted: Generated<Flag>;
+    /** Whose step on a pickup caused it. */
+    actorId: string | null;
   };
   pushTokens: {
     sessionId: string;

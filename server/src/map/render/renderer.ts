@@ -1,9 +1,9 @@
 import { join } from 'node:path';
 import { GlobalFonts, createCanvas } from '@napi-rs/canvas';
 import sharp from 'sharp';
-import { mapDataFiles } from '../data-files';
+import { mapDataFiles } from '../../location/data-files';
 import { openStreetFile } from '../street-file';
-import { TownList } from '../town-list';
+import { TownList } from '../../location/town-list';
 import { LABEL_FAMILY } from './palette';
 import { StreetLayer } from './street-layer';
 import { OWN_TOWNS_ZOOM } from './street-style';

@@ -1,6 +1,6 @@
 import type { SKRSContext2D } from '@napi-rs/canvas';
 import { latitudeAt, longitudeAt, mercatorX, mercatorY } from '@giveaway/core';
-import type { TownList } from '../town-list';
+import type { TownList } from '../../location/town-list';
 import { labelFont, palettes } from './palette';
 import { TILE_SIZE, tileBox, type Tile } from './tile';
 

@@ -1,7 +1,7 @@
 import { readFileSync } from 'node:fs';
 import { join } from 'node:path';
 import type { SKRSContext2D } from '@napi-rs/canvas';
-import { mapDataFiles, type WorldOutlines } from '../data-files';
+import { mapDataFiles, type WorldOutlines } from '../../location/data-files';
 import { palettes } from './palette';
 import { TILE_SIZE, overlaps, type PixelBox, type Tile } from './tile';
 

@@ -10,6 +10,7 @@ import { groupBy } from '../../platform/group-by';
 import { BATCH_SIZE, defineJob } from '../../platform/jobs';
 import type { Tx } from '../../platform/transaction';
 import { deliverable } from '../inbox';
+import { stepMailAllowedFrom } from './ceiling';
 import { MOST_IN_BUNDLE, readersAmong, sendMail } from './send';
 import { allowedFrom, type SentMail } from './times';
 
@@ -21,6 +22,8 @@ interface Due {
   kind: NotificationKind;
   /** When its reader's earlier mails let it follow. */
   allowedAt: number;
+  /** Whose step on a pickup it tells of, unless they have caused enough mail for today. */
+  causedBy: string | null;
 }
 
 const readersOf = (news: { userId: string }[]): string[] => [
@@ -51,16 +54,27 @@ function recentMails(tx: Tx, userIds: string[]): Promise<SentMail[]> {
 async function dueFor(tx: Tx, userIds: string[]): Promise<Due[]> {
   const due = await tx.db
     .selectFrom('notifications')
-    .select(['id', 'userId', 'kind'])
+    .select(['id', 'userId', 'kind', 'actorId', 'detail'])
     .where(isAmongIds(tx.engine, sql`"userId"`, userIds))
     .where(isDue(tx.now()))
     .limit(MOST_IN_BUNDLE * userIds.length)
     .execute();
   const recent = await recentMails(tx, userIds);
-  return due.map(one => {
-    const theirs = recent.filter(sent => sent.userId === one.userId);
-    return { ...one, allowedAt: allowedFrom(one.kind, theirs) };
-  });
+  const timed: Due[] = [];
+  // A notice in a chat, which has a detail, comes of a step too.
+  const stepperOf = (one: (typeof due)[number]): string | null =>
+    ruleOf(one.kind).pickup || one.detail ? one.actorId : null;
+  for (const alike of groupBy(due, one => [one.userId, stepperOf(one)])) {
+    const [userId, actorId] = [alike[0].userId, stepperOf(alike[0])];
+    const theirs = recent.filter(sent => sent.userId === userId);
+    const heldUntil = actorId ? await stepMailAllowedFrom(tx, { userId, actorId }, theirs) : 0;
+    for (const one of alike) {
+      const allowedAt = Math.max(heldUntil, allowedFrom(one.kind, theirs));
+      const causedBy = ruleOf(one.kind).pickup && heldUntil <= tx.now() ? actorId : null;
+      timed.push({ ...one, allowedAt, causedBy });
+    }
+  }
+  return timed;
 }
 
 /** Those that are still news, for readers who want mail. */
@@ -89,7 +103,10 @@ async function startMails(tx: Tx, news: Due[]): Promise<void> {
       // It counts from now, so that mails held up by an outage cannot pile up past the cap.
       sentAt: tx.now(),
       urgency: URGENCIES.find(level => rules.some(rule => rule.mail === level)),
-      isCounted: flag(!rules.some(rule => rule.pickup)),
+      isCounted: flag(
+        !theirs.some(one => one.causedBy || (ruleOf(one.kind).pickup && one.allowedAt <= tx.now())),
+      ),
+      actorId: theirs.find(one => one.causedBy)?.causedBy,
     };
   });
   await tx.db.insertInto('notificationMails').values(mails).execute();

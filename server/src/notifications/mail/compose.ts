@@ -1,6 +1,7 @@
 import {
   dayAndTime,
   nameThings,
+  noAddressText,
   notificationLink,
   notificationPath,
   notificationText,
@@ -8,8 +9,8 @@ import {
   type Locale,
   type Notification,
 } from '@giveaway/core';
-import { pickupCalendar } from '@giveaway/core/calendar';
 import type { Attachment, Mail } from '../../platform/mail';
+import type { CalendarFile } from './calendar';
 import { laidOut, type Card, type Row } from './layout';
 import { WORDING } from './wording';
 
@@ -29,7 +30,7 @@ interface Letter {
   publicUrl: string;
   unsubscribeUrl: string;
   answerUrl(notificationId: string): string;
-  now: number;
+  calendars: CalendarFile[];
 }
 
 type Part = { card: Card; attachments: Attachment[] };
@@ -46,42 +47,37 @@ function subjectOf({ notification, timeZone }: Item, { locale, total }: Letter):
   return total > 1 ? `${subject} (${WORDING[locale].more(total - 1)})` : subject;
 }
 
-function calendarOf(notification: Notification, letter: Letter): Attachment | undefined {
-  const { kind, at, things, actorName } = notification;
-  const { locale, publicUrl, now } = letter;
-  if (!at || ruleOf(kind).mail !== 'urgent') return undefined;
-  return {
-    filename: `${WORDING[locale].calendarFile}.ics`,
-    contentType: 'text/calendar; charset=utf-8; method=PUBLISH',
-    content: pickupCalendar({
-      postIds: things.map(({ id }) => id),
-      titles: things.map(({ title }) => title),
-      personName: actorName ?? '',
-      pickupAt: at,
-      url: `${publicUrl}/pickups`,
-      locale,
-      now,
-    }),
-  };
+function attachCalendars({ calendars, locale }: Letter): Attachment[] {
+  return calendars.map(({ content, isCancelled }, index) => ({
+    filename: `${WORDING[locale].calendarFile}${index > 0 ? `-${index + 1}` : ''}.ics`,
+    contentType: `text/calendar; charset=utf-8; method=${isCancelled ? 'CANCEL' : 'PUBLISH'}`,
+    content,
+  }));
+}
+
+function calendarNote({ calendars: [file, ...others], locale }: Letter): string | undefined {
+  const { put, remove, update } = WORDING[locale].calendarNotes;
+  if (others.length > 0) return update;
+  return file && (file.isCancelled ? remove : put);
 }
 
 /** A mail has room to list all the things of a pickup, where a toast says "and 3 more". */
 function pickupLines({ notification, timeZone }: Item, locale: Locale): string[] {
-  const { things, at, actorName } = notification;
+  const { things, at, actorName, detail } = notification;
   return [
     things.map(({ title }) => title).join(', '),
     at ? dayAndTime(at, locale, timeZone) : '',
     actorName ? WORDING[locale].withPerson(actorName) : '',
+    detail === 'noAddress' ? noAddressText(locale) : '',
   ];
 }
 
 function partOf(item: Item, letter: Letter): Part {
   const { notification, timeZone, photo } = item;
   const { locale, publicUrl } = letter;
-  const { buttons, calendarNote, answer, notInterested } = WORDING[locale];
+  const { buttons, answer, notInterested } = WORDING[locale];
   const { title, body } = notificationText(notification, locale, timeZone);
   const isPickup = ruleOf(notification.kind).while === 'reserved';
-  const calendar = calendarOf(notification, letter);
   const cid = `${notification.id}@giveaway`;
   const { asks } = ruleOf(notification.kind);
   const answerUrl = asks ? letter.answerUrl(notification.id) : '';
@@ -104,9 +100,8 @@ function partOf(item: Item, letter: Letter): Part {
               url: publicUrl + notificationPath(notification),
             },
       aside: asks === 'aside' ? { label: notInterested, url: answerUrl } : undefined,
-      note: calendar && calendarNote,
     },
-    attachments: [picture, calendar].filter(attachment => attachment !== undefined),
+    attachments: picture ? [picture] : [],
   };
 }
 
@@ -124,7 +119,7 @@ function questionRow({ notification, timeZone }: Item, letter: Letter): Row {
 
 export function composeMail(items: [Item, ...Item[]], letter: Letter): Mail {
   const { to, locale, total, sender, publicUrl, unsubscribeUrl } = letter;
-  const { rest, why, stop, moreQuestions } = WORDING[locale];
+  const { rest, why, noReply, stop, moreQuestions } = WORDING[locale];
   // A clear-out's twenty questions would make twenty screens of cards.
   const listed = items.slice(1).filter(item => isQuestion(item.notification));
   const parts = items.filter(item => !listed.includes(item)).map(item => partOf(item, letter));
@@ -132,16 +127,16 @@ export function composeMail(items: [Item, ...Item[]], letter: Letter): Mail {
   const content = {
     locale,
     sender,
-    cards: parts.map(({ card }) => card),
+    cards: parts.map(({ card }, index) => (index ? card : { ...card, note: calendarNote(letter) })),
     lists: [{ heading: moreQuestions, rows: listed.map(item => questionRow(item, letter)) }],
     rest: unshown > 0 ? { label: rest(unshown), url: `${publicUrl}/inbox` } : undefined,
-    why: why(sender),
+    why: `${why(sender)} ${noReply}`,
     stop: { label: stop, url: unsubscribeUrl },
   };
   return {
     to,
     subject: subjectOf(items[0], letter),
     ...laidOut(content),
-    attachments: parts.flatMap(({ attachments }) => attachments),
+    attachments: [...parts.flatMap(({ attachments }) => attachments), ...attachCalendars(letter)],
   };
 }

@@ -9,6 +9,7 @@ import type { Context } from '../../platform/context';
 import { defineJob } from '../../platform/jobs';
 import { deliverable } from '../inbox';
 import { answerUrl } from '../questions';
+import { calendarFiles } from './calendar';
 import { composeMail, isQuestion, type Item } from './compose';
 import { unsubscribeUrl } from './unsubscribe';
 
@@ -42,7 +43,7 @@ export const readersAmong = prepared(({ db, engine }, { userIds }: Blanks<{ user
 const unseenIn = prepared(({ db }, { userId, mailKey }: Blanks<Bundle>) =>
   db
     .selectFrom('notifications')
-    .select('id')
+    .select(['id', 'kind', 'actorId', 'createdAt'])
     .where(row => row.and({ userId, mailKey }))
     .where('seenAt', 'is', null)
     .orderBy('seq', 'desc')
@@ -63,20 +64,17 @@ function weightOf({ kind }: Notification): number {
   return [...marks, true].findIndex(Boolean);
 }
 
-/** The weightiest first, and of each pickup only how it stands now. */
+/** The weightiest first, and of each thing in a pickup only how it stands now. */
 function inOrder(newestFirst: Notification[]): Notification[] {
-  const subjectOf = ({ id, kind, things }: Notification): string =>
-    (ruleOf(kind).pickup &&
-      things
-        .map(thing => thing.id)
-        .sort()
-        .join()) ||
-    id;
+  const told = new Set<string>();
   return newestFirst
     .toSorted((a, b) => weightOf(a) - weightOf(b))
-    .filter(
-      (one, index, all) => all.findIndex(other => subjectOf(other) === subjectOf(one)) === index,
-    );
+    .flatMap(one => {
+      if (!ruleOf(one.kind).pickup || one.things.length === 0) return one;
+      const things = one.things.filter(({ id }) => !told.has(id));
+      for (const { id } of things) told.add(id);
+      return things.length > 0 ? { ...one, things } : [];
+    });
 }
 
 async function timeZoneOf(ctx: Context, { at, things }: Notification): Promise<string | undefined> {
@@ -108,11 +106,14 @@ async function toItem(ctx: Context, notification: Notification): Promise<Item> {
 async function sendBundle(ctx: Context, { userId, mailKey }: Bundle): Promise<void> {
   const [reader] = await readersAmong(ctx, { userIds: [userId] });
   if (!reader) return;
-  const news = inOrder(await deliverable(ctx, await unseenIn(ctx, { userId, mailKey })));
+  const unseen = await unseenIn(ctx, { userId, mailKey });
+  const news = inOrder(await deliverable(ctx, unseen));
   const [first, ...others] = await Promise.all(
     news.filter((one, index) => index < MOST_SHOWN || isQuestion(one)).map(one => toItem(ctx, one)),
   );
   if (!first) return;
+  const steps = unseen.filter(({ kind }) => ruleOf(kind).pickup && ruleOf(kind).mail === 'urgent');
+  const calendars = await calendarFiles(ctx, reader, steps);
   const mail = composeMail([first, ...others], {
     to: reader.email,
     locale: reader.locale,
@@ -121,7 +122,7 @@ async function sendBundle(ctx: Context, { userId, mailKey }: Bundle): Promise<vo
     publicUrl: ctx.publicUrl,
     unsubscribeUrl: unsubscribeUrl(ctx, userId),
     answerUrl: id => answerUrl(ctx, id, reader.email),
-    now: ctx.now(),
+    calendars,
   });
   const isAboutPickup = news.some(({ kind }) => ruleOf(kind).pickup);
   await deliver(ctx, { ...mail, id: mailKey }, isAboutPickup ? 'essential' : 'news');

@@ -5,7 +5,8 @@ export interface MailWording {
   more: (count: number) => string;
   rest: (count: number) => string;
   withPerson: (name: string) => string;
-  calendarNote: string;
+  calendarNotes: Record<'put' | 'remove' | 'update', string>;
+  noReply: string;
   calendarFile: string;
   why: (sender: string) => string;
   stop: string;
@@ -37,7 +38,12 @@ export const WORDING: Record<Locale, MailWording> = {
     more: count => `and ${count} more`,
     rest: count => `${count} more in your inbox`,
     withPerson: name => `With ${name}`,
-    calendarNote: 'The attached file puts it in your calendar.',
+    calendarNotes: {
+      put: 'The attached file puts it in your calendar.',
+      remove: 'The attached file removes it from your calendar.',
+      update: 'The attached files bring your calendar up to date.',
+    },
+    noReply: 'Replies to this mail do not reach your neighbour.',
     calendarFile: 'pickup',
     why: sender => `${sender} mails you what you have not seen in the app.`,
     stop: 'Stop these mails',
@@ -68,7 +74,12 @@ export const WORDING: Record<Locale, MailWording> = {
     more: count => `und ${count} weitere ${count === 1 ? 'Mitteilung' : 'Mitteilungen'}`,
     rest: count => `${count} weitere in deinen Mitteilungen`,
     withPerson: name => `Mit ${name}`,
-    calendarNote: 'Mit der angehängten Datei kommt der Termin in deinen Kalender.',
+    calendarNotes: {
+      put: 'Mit der angehängten Datei kommt der Termin in deinen Kalender.',
+      remove: 'Die angehängte Datei entfernt den Termin aus deinem Kalender.',
+      update: 'Die angehängten Dateien bringen deinen Kalender auf den neuesten Stand.',
+    },
+    noReply: 'Antworten auf diese E-Mail erreichen deine Nachbarn nicht.',
     calendarFile: 'abholung',
     why: sender => `${sender} mailt dir, was du in der App noch nicht gesehen hast.`,
     stop: 'Diese E-Mails abbestellen',

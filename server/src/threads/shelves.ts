@@ -7,22 +7,28 @@ import {
 } from '@giveaway/core';
 import { spellingOf } from '@giveaway/core/words';
 import { sql } from 'kysely';
+import { isChatBetween } from '../chat/conversations';
+import { groupBy } from '../platform/group-by';
 import { PAGE_PROBE, toPage } from '../platform/records';
 import type { Scope } from '../platform/transaction';
 import { isActiveUser } from '../visibility/people';
 import { postVisibleTo } from '../visibility/posts';
 import { loadConversations } from './conversation-view';
-import { groupBy } from '../platform/group-by';
-import { isFinished, waitsFor } from './progress';
+import { isFinished, presses, waitsFor } from './progress';
 
 /** Sorting and searching read them all, so they stop at the latest of each. */
 const CHATS_SORTED = 2000;
 const MESSAGES_SEARCHED = 100;
 const WORDS_SEARCHED = 5;
 
-interface Seat {
+export interface Seat {
   id: string;
   partnerId: string;
+  unread: number | null;
+  /** Of the latest message, and of the viewer's latest. */
+  lastSeq: number | null;
+  ownSeq: number | null;
+  presses: unknown;
   waits: unknown;
   finished: unknown;
 }
@@ -43,18 +49,43 @@ function partnerIdFor(viewerId: string) {
     then conversations."visitorId" else conversations."ownerId" end`;
 }
 
-function seatsOf(scope: Scope, viewerId: string): Promise<Seat[]> {
-  return selectSeats(scope, viewerId)
+function selectProgress({ db, now }: Scope, viewerId: string) {
+  const ownSeq = sql<
+    number | null
+  >`(select seq from messages where "conversationId" = conversations.id
+    and "recipientId" <> ${viewerId} and "senderId" is not null order by position desc limit 1)`;
+  return db
+    .selectFrom('conversations')
+    .innerJoin('posts', 'posts.id', 'conversations.postId')
+    .leftJoin('chatSeats as mine', join =>
+      join.onRef('mine.conversationId', '=', 'conversations.id').on('mine.userId', '=', viewerId),
+    )
     .leftJoin('messages as last', join =>
       join
         .onRef('last.conversationId', '=', 'conversations.id')
         .onRef('last.position', '=', 'conversations.lastPosition'),
     )
+    .select(['conversations.id', 'mine.unread', 'last.seq as lastSeq', ownSeq.as('ownSeq')])
     .select([
       partnerIdFor(viewerId).as('partnerId'),
+      presses(viewerId).as('presses'),
       waitsFor(viewerId).as('waits'),
-      isFinished(scope.now()).as('finished'),
+      isFinished(now()).as('finished'),
     ])
+    .orderBy('mine.seq', order => order.desc().nullsLast())
+    .limit(CHATS_SORTED);
+}
+
+/** The latest news first. */
+export function seatsOf(scope: Scope, viewerId: string): Promise<Seat[]> {
+  return selectProgress(scope, viewerId).where('mine.userId', '=', viewerId).execute();
+}
+
+/** Also those that hold only notices which the viewer caused, as for a thing given on top. */
+export function seatsWith(scope: Scope, viewerId: string, partnerId: string): Promise<Seat[]> {
+  return selectProgress(scope, viewerId)
+    .where(isChatBetween(viewerId, partnerId))
+    .where(row => row('mine.seq', 'is not', null).or('last.seq', 'is not', null))
     .execute();
 }
 
@@ -69,7 +100,7 @@ function mentions(word: string) {
 }
 
 /** The chats in which every word is found: in the person's name, the title or a message. */
-async function search(scope: Scope, viewerId: string, q: string): Promise<Set<string>> {
+export async function search(scope: Scope, viewerId: string, q: string): Promise<Set<string>> {
   const words = q.split(' ').slice(0, WORDS_SEARCHED);
   const said = words.map(word => sql`case when ${mentions(word)} then '1' else '0' end`);
   const rows = await selectSeats(scope, viewerId)

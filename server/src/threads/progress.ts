@@ -1,7 +1,7 @@
 import { DAY_MS } from '@giveaway/core';
 import { sql, type RawBuilder } from 'kysely';
+import { hasLoan, isPastBorrower, takesMessages } from '../visibility/chats';
 import type { Condition } from '../visibility/people';
-import { hasLoan, isPastBorrower, takesMessages } from './conversations';
 
 // How far a chat has got. For queries on "conversations" joined with "posts", the viewer's seat as
 // "mine" and the latest message as "last".
@@ -24,17 +24,23 @@ const hasOpenRequest = sql`(exists (select 1 from "swapProposals" as swap
 /** One message about several things stands in each of their chats, and is answered in any. */
 const isAnsweredElsewhere = sql`exists (select 1 from messages as twin
   join messages as answer on answer."conversationId" = twin."conversationId" and answer.position > twin.position
-  where twin."senderId" = last."senderId" and twin."createdAt" = last."createdAt" and twin.text = last.text
-    and twin."recipientId" = last."recipientId" and answer."recipientId" = last."senderId" and answer.kind <> 'system')`;
+  where (twin.id = coalesce(last."copyOf", last.id) or twin."copyOf" = coalesce(last."copyOf", last.id))
+    and answer."recipientId" = last."senderId" and answer.kind <> 'system')`;
 
-/** The other side had the last word, or has proposed something. A "thank you" asks only to be read. */
+/** The other side's last word is unread, or they have proposed something. */
+export function presses(viewerId: string): Condition {
+  return sql`((last."senderId" <> ${viewerId} and mine.unread > 0)
+    or (conversations."ownerId" = ${viewerId} and ${hasOpenRequest}))`;
+}
+
+/** It presses, or their last word has no answer. A "thank you" asks only to be read. */
 export function waitsFor(viewerId: string): Condition {
-  return sql`(((last."senderId" <> ${viewerId} and (mine.unread > 0 or not (${isOver} or ${isAnsweredElsewhere})))
-    or (conversations."ownerId" = ${viewerId} and ${hasOpenRequest})) and ${takesMessages})`;
+  return sql`((${presses(viewerId)}
+    or (last."senderId" <> ${viewerId} and not (${isOver} or ${isAnsweredElsewhere}))) and ${takesMessages})`;
 }
 
 /** All is read and nothing is left to arrange. Writing again keeps a chat out for a day. */
 export function isFinished(now: number): Condition {
   const isQuiet = sql`(last."senderId" is null or last."createdAt" < ${now - DAY_MS})`;
-  return sql`(mine.unread = 0 and ((${isQuiet} and ${isOver}) or not ${takesMessages}))`;
+  return sql`(coalesce(mine.unread, 0) = 0 and ((${isQuiet} and ${isOver}) or not ${takesMessages}))`;
 }

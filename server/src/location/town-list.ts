@@ -3,7 +3,7 @@ import { metresBetween, type Bounds, type Point } from '@giveaway/core';
 import Database from 'better-sqlite3';
 import { fitOf, WHOLE_FIT } from './area-fit';
 import { mapDataFiles } from './data-files';
-import { nameKeys } from '../location/name-key';
+import { nameKeys } from './name-key';
 import type { TypedAddress } from './typed-address';
 
 export interface Town {
@@ -101,10 +101,6 @@ export class TownList {
       east: lng + NEIGHBOUR_DEGREES,
     };
     return this.within(box, population * 2 + 1, false)[0];
-  }
-
-  close(): void {
-    this.db.close();
   }
 
   private named(key: string, ending: string): Reading[] {

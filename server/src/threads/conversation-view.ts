@@ -1,18 +1,19 @@
 import type { Conversation, Page, Standing } from '@giveaway/core';
 import { sql, type RawBuilder } from 'kysely';
 import { loadPeople } from '../accounts/person';
+import { partnerOf } from '../chat/conversations';
+import { loadMessages } from '../chat/message-view';
+import { standingOf } from '../chat/standing';
 import { isAmongIds } from '../db/lists';
 import { prepared, type Blanks } from '../db/prepared';
 import { photoKeysOf } from '../photos/keys';
 import { found, isoTimeOrNull, PAGE_PROBE, seqBefore, toPage } from '../platform/records';
 import type { Scope } from '../platform/transaction';
+import { hasLoan, isPastBorrower, takesMessages } from '../visibility/chats';
 import type { Who } from '../visibility/people';
 import { postVisibleTo } from '../visibility/posts';
-import { hasLoan, isPastBorrower, partnerOf, takesMessages } from './conversations';
-import { messagesAmong, toMessage } from './message-view';
 import { swappedPostId } from './progress';
 import { ratingStateFor } from './rating-state';
-import { standingOf } from './standing';
 
 const wroteEarlier = sql`exists (select 1 from conversations as other
   where other."ownerId" in (conversations."ownerId", conversations."visitorId")
@@ -21,7 +22,8 @@ const wroteEarlier = sql`exists (select 1 from conversations as other
 
 function previewIdFor(viewerId: Who): RawBuilder<string | null> {
   return sql`(select id from messages where "conversationId" = conversations.id
-    and ("senderId" is not null or "recipientId" = ${viewerId}) order by position desc limit 1)`;
+    and ("senderId" is not null or "recipientId" = ${viewerId} or code = 'withdrawn')
+    order by position desc limit 1)`;
 }
 
 /** A deal can outlast its post, or be over while the post goes on. */
@@ -90,9 +92,11 @@ export async function loadConversations(
     scope,
     own.map(row => partnerOf(row, viewerId)),
   );
-  const lastMessages = await messagesAmong(scope, {
-    ids: own.flatMap(row => [row.lastId ?? '', row.previewId ?? '']),
-  });
+  const lastMessages = await loadMessages(
+    scope,
+    viewerId,
+    own.flatMap(row => [row.lastId ?? '', row.previewId ?? '']),
+  );
 
   return own.map(row => {
     const partner = person(partnerOf(row, viewerId));
@@ -115,9 +119,10 @@ export async function loadConversations(
       },
       standing:
         (row.open ? row.dealStanding : null) ?? (visible ? standingOf(row, row.visitorId) : 'gone'),
+      withdrew: row.withdrew === 1,
       swappedPostId: row.swappedPostId,
-      lastMessage: last ? toMessage(last) : null,
-      preview: preview ? toMessage(preview) : null,
+      lastMessage: last ?? null,
+      preview: preview ?? null,
       lastMessageAt: isoTimeOrNull(row.lastMessageAt),
       unreadCount: row.unread ?? 0,
       partnerReadPosition: row.open ? (row.readPosition ?? 0) : 0,

@@ -1,4 +1,4 @@
-import { nameKey } from '../location/name-key';
+import { nameKey } from './name-key';
 
 /** "1012 AB", "D-80331", "SW1A 1AA" and house numbers. */
 const NUMBERS = /\b\d{4} [A-Z]{2}\b|\b[A-Za-z]{0,2}-?\d[\dA-Za-z]{0,4}(?![\p{L}\d])|\d+/gu;

@@ -1,0 +1,76 @@
+import { HANDOVER_LIMITS, type Locale } from '@giveaway/core';
+import { pickupCalendar } from '@giveaway/core/calendar';
+import { sql } from 'kysely';
+import type { Context } from '../../platform/context';
+import { isoTime } from '../../platform/records';
+import { personVisibleTo } from '../../visibility/people';
+import { postVisibleTo } from '../../visibility/posts';
+
+export interface CalendarFile {
+  content: string;
+  isCancelled: boolean;
+}
+
+/** Someone's step on a pickup. It has no actor once their account is suspended or deleted. */
+interface Step {
+  actorId: string | null;
+  createdAt: number;
+}
+
+/** A file for each of the reader's pickups that these steps may have changed, as it stands now. */
+export async function calendarFiles(
+  ctx: Context,
+  reader: { id: string; locale: Locale },
+  steps: Step[],
+): Promise<CalendarFile[]> {
+  if (steps.length === 0) return [];
+  const partnerId = sql<string>`case when "giverId" = ${reader.id} then "collectorId" else "giverId" end`;
+  const actorIds = [...new Set(steps.map(step => step.actorId))];
+  const pickups = await ctx.db
+    .selectFrom('pickups')
+    .leftJoin('users', join =>
+      join.on('users.id', '=', partnerId).on(personVisibleTo(partnerId, reader.id)),
+    )
+    .selectAll('pickups')
+    .select('displayName')
+    .$narrowType<{ calendarAt: number }>()
+    .where(row => row.or({ giverId: reader.id, collectorId: reader.id }))
+    .where(row =>
+      row.or(actorIds.map(id => (id ? row(partnerId, '=', id) : row('users.id', 'is', null)))),
+    )
+    .where('changedAt', '>=', Math.min(...steps.map(step => step.createdAt)))
+    .where('calendarAt', 'is not', null)
+    .where('pickups.status', '<>', 'collected')
+    .orderBy('changedAt', 'desc')
+    .limit(HANDOVER_LIMITS.thingsPerStep)
+    .execute();
+  if (pickups.length === 0) return [];
+  const things = await ctx.db
+    .selectFrom('pickupThings')
+    .innerJoin('posts', 'posts.id', 'pickupThings.postId')
+    .select(['pickupId', 'title'])
+    .where(
+      'pickupId',
+      'in',
+      pickups.map(pickup => pickup.id),
+    )
+    .where('reserved', '=', 1)
+    .where(postVisibleTo(reader.id, ctx.now()))
+    .orderBy('posts.seq')
+    .execute();
+
+  return pickups.map(({ id, calendarId, calendarAt, pickupAt, status, displayName }) => {
+    const isCancelled = status === 'off' || pickupAt === null;
+    const content = pickupCalendar({
+      calendarId,
+      isCancelled,
+      titles: things.filter(thing => thing.pickupId === id).map(thing => thing.title),
+      personName: displayName ?? '',
+      pickupAt: isoTime(calendarAt),
+      url: `${ctx.publicUrl}/pickups`,
+      locale: reader.locale,
+      now: ctx.now(),
+    });
+    return { content, isCancelled };
+  });
+}
