@@ -1,3 +1,4 @@
+import { ApiError } from '@giveaway/core';
 import { Command } from 'commander';
 import { addAccountCommands } from './commands/account';
 import { addDataCommands } from './commands/data';
@@ -19,4 +20,11 @@ addPlacesCommands(program);
 addDataCommands(program);
 addJobCommands(program);
 
-await program.parseAsync().catch((error: Error) => program.error(error.message));
+await program.parseAsync().catch((error: Error) => {
+  const isPhotoStore = error instanceof ApiError && error.code === 'unavailable';
+  program.error(
+    isPhotoStore
+      ? `S3_ENDPOINT: the photo store cannot be used (${String(error.cause)})`
+      : error.message,
+  );
+});

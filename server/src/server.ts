@@ -1,5 +1,6 @@
 import type { AddressInfo } from 'node:net';
 import type { FastifyInstance } from 'fastify';
+import { saveBeforeUpgrade } from './backup/before-upgrade';
 import { features } from './features';
 import { createApi } from './http/api';
 import { createFastify } from './http/fastify';
@@ -41,7 +42,8 @@ export async function plugInFeatures(ctx: Context, fastify: FastifyInstance): Pr
 }
 
 async function start(env: Environment, replacements?: Replacements): Promise<RunningServer> {
-  const ctx = await createContext(env, replacements);
+  await saveBeforeUpgrade(readSettings(env), 'server', replacements?.now);
+  const ctx = await createContext(env, replacements, 'server');
   const fastify = await createFastify(ctx);
 
   async function stop(): Promise<void> {

@@ -1,10 +1,7 @@
 import { existsSync } from 'node:fs';
 import { rename, writeFile } from 'node:fs/promises';
-import { sql } from 'kysely';
-import { copyTables } from '../db/copy';
+import { copyToFile } from '../db/copy-to-file';
 import type { Database } from '../db/database';
-import { migrate } from '../db/migrate';
-import { openSqlite } from '../db/sqlite';
 import type { Context } from '../platform/context';
 import { PRIVATE_FILE } from '../platform/private-files';
 import { removalOf } from '../platform/scratch';
@@ -20,35 +17,31 @@ import {
   type PhotoCounts,
 } from './photos';
 
-async function fill(
-  ctx: Context,
-  archive: Database,
+/** Writes the records of one moment and what `finish` adds. The file appears only once it is whole. */
+export async function writeBackup<Result>(
+  { database, now }: Pick<Context, 'database' | 'now'>,
+  file: string,
   progress: Progress,
-  options: MissingPhotosOption,
-): Promise<PhotoCounts> {
-  // The file is flushed once at the end, and counts only after that. It has no log for `serially`.
-  await sql`pragma synchronous = OFF`.execute(archive.db);
-  await sql`pragma journal_mode = MEMORY`.execute(archive.db);
-  if (ctx.engine === 'postgres') {
-    await migrate(archive.db, 'sqlite');
-    await ctx.database.snapshot(db =>
-      archive.db
-        .transaction()
-        .execute(into =>
-          copyTables({ db, engine: ctx.engine }, { db: into, engine: 'sqlite' }, rows =>
-            progress('Records', rows),
-          ),
-        ),
-    );
+  finish: (archive: Database) => Promise<Result>,
+): Promise<Result> {
+  const partial = `${file}.part`;
+  const removePartial = removalOf(partial);
+  async function fill(archive: Database): Promise<Result> {
+    await addArchiveTables(archive, now());
+    await announceChecksum(archive.db);
+    return finish(archive);
   }
-  await addArchiveTables(archive, ctx.now());
-  await announceChecksum(archive.db);
-  const keys = await photoKeysIn(archive.db);
-  const absent = await copyPhotos(keys, ctx.photos, photosIn(archive), progress);
-  // A photo must have been in use then, and still be: it may have been removed meanwhile.
-  const missing = await stillNeeded(ctx.db, await stillNeeded(archive.db, absent));
-  assertNoneMissing(ctx, missing, keys.length, options);
-  return { photos: keys.length - absent.length, missingPhotos: missing.length };
+  try {
+    // It holds addresses and exact homes.
+    await writeFile(partial, '', { mode: PRIVATE_FILE });
+    const archive = await copyToFile(database, partial, rows => progress('Records', rows));
+    const result = await fill(archive).finally(() => archive.close());
+    await appendChecksum(partial);
+    await rename(partial, file);
+    return result;
+  } finally {
+    removePartial();
+  }
 }
 
 /** Writes one file with the database at one moment and its photos. */
@@ -59,18 +52,12 @@ export async function createBackup(
   options: MissingPhotosOption = { allowMissingPhotos: false },
 ): Promise<PhotoCounts> {
   if (existsSync(file)) throw new Error(`${file} already exists. Choose another name.`);
-  const partial = `${file}.part`;
-  const removePartial = removalOf(partial);
-  try {
-    // It holds addresses and exact homes.
-    await writeFile(partial, '', { mode: PRIVATE_FILE });
-    if (ctx.engine === 'sqlite') await sql`vacuum into ${partial}`.execute(ctx.db);
-    const archive = openSqlite(partial);
-    const counts = await fill(ctx, archive, progress, options).finally(() => archive.close());
-    await appendChecksum(partial);
-    await rename(partial, file);
-    return counts;
-  } finally {
-    removePartial();
-  }
+  return writeBackup(ctx, file, progress, async archive => {
+    const keys = await photoKeysIn(archive.db);
+    const absent = await copyPhotos(keys, ctx.photos, photosIn(archive), progress);
+    // A photo must have been in use then, and still be: it may have been removed meanwhile.
+    const missing = await stillNeeded(ctx.db, await stillNeeded(archive.db, absent));
+    assertNoneMissing(ctx, missing, keys.length, options);
+    return { photos: keys.length - absent.length, missingPhotos: missing.length };
+  });
 }

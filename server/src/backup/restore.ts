@@ -1,8 +1,9 @@
+import { dirname } from 'node:path';
 import { PHOTO_SIZES } from '@giveaway/core';
 import { copyTables } from '../db/copy';
 import type { Db } from '../db/database';
 import type { Context } from '../platform/context';
-import { deletionLogPath } from '../platform/data-dir';
+import { deletionLogIn, deletionLogPath } from '../platform/data-dir';
 import { broadcastsMissed } from '../platform/bus';
 import { defineJob } from '../platform/jobs';
 import { keyedHashOf } from '../platform/keyed-hash';
@@ -11,8 +12,14 @@ import { isoTime } from '../platform/records';
 import type { Tx } from '../platform/transaction';
 import { deleteAccount } from '../privacy/deletion';
 import type { Progress } from './archive';
-import { deletedIn, readDeletionLog, townMarkOf, writeTimesIn } from './deletion-log';
-import { isWholeJpeg, withBackup } from './open-backup';
+import {
+  deletedIn,
+  OLDEST_BACKUP_MS,
+  readDeletionLog,
+  townMarkOf,
+  writeTimesIn,
+} from './deletion-log';
+import { isWholeJpeg, withBackup, type OpenBackup } from './open-backup';
 import { backupsBeside } from './other-backups';
 import { copyPhotos, photoKeysIn, photosIn, stillNeeded, type PhotoCounts } from './photos';
 
@@ -84,6 +91,39 @@ function keepingWholePhotos(store: PhotoStore): Pick<PhotoStore, 'put'> {
   };
 }
 
+/** Who has left since, by the logs and the backups beside this one. It refuses if they cannot tell. */
+async function deletionsSince(
+  ctx: Context,
+  { archive, madeAt }: OpenBackup,
+  file: string,
+  mayGuess: boolean,
+): Promise<{ deleted: string[]; knownUntil?: number }> {
+  const logs = [deletionLogPath(ctx.settings), deletionLogIn(dirname(file))];
+  const logged = new Set((await Promise.all(logs.map(readDeletionLog))).flat());
+  const townMark = await townMarkOf(archive.db);
+  const backups = await backupsBeside(file);
+  const times = [...writeTimesIn(logged, townMark), ...backups.map(backup => backup.madeAt)];
+  const lastKnown = times.reduce((latest, time) => Math.max(latest, time), madeAt);
+  const rememberedFrom = Math.max(ctx.now(), lastKnown) - OLDEST_BACKUP_MS;
+
+  const holdsTown = townMark === (await townMarkOf(ctx.db));
+  const expected = [townMark, ...(await deletedIn(archive.db, rememberedFrom))];
+  function refuse(reason: string): void {
+    if (mayGuess) return;
+    const risk = `Accounts deleted after ${isoTime(madeAt)} would come back`;
+    throw new Error(`${risk}, since ${reason}, add --without-deletion-log. Nothing was changed.`);
+  }
+  if (madeAt < rememberedFrom)
+    refuse('deletions are remembered for a year. If there is no newer backup');
+  if (!holdsTown && !expected.every(entry => logged.has(entry)))
+    refuse(
+      `this town's current deletion log is not at ${logs[0]}. Copy it there from the old server. If it is lost`,
+    );
+  const deleted = [...logged, ...backups.flatMap(backup => backup.deleted)];
+  if (madeAt < rememberedFrom) return { deleted, knownUntil: madeAt };
+  return { deleted, knownUntil: holdsTown ? undefined : lastKnown };
+}
+
 export async function restoreBackup(
   ctx: Context,
   file: string,
@@ -95,51 +135,33 @@ export async function restoreBackup(
       'This server already holds data. Add --overwrite to replace it with the backup.',
     );
   }
-  return withBackup(
-    file,
-    ctx.settings.DATA_DIR,
-    progress,
-    async ({ archive, madeAt, isProven }) => {
-      if ((await holdsAccounts(ctx.db)) && !(await holdsAccounts(archive.db))) {
-        throw new Error(
-          `${file} holds no accounts, so restoring it would wipe this town. Nothing was changed.`,
-        );
-      }
-      const logged = await readDeletionLog(ctx.settings);
-      const townMark = await townMarkOf(archive.db);
-      const holdsTown = townMark === (await townMarkOf(ctx.db));
-      const logFits = [townMark, ...(await deletedIn(archive.db))].every(entry =>
-        logged.has(entry),
+  return withBackup(file, ctx.settings.DATA_DIR, progress, async backup => {
+    const { archive, madeAt, isProven } = backup;
+    if ((await holdsAccounts(ctx.db)) && !(await holdsAccounts(archive.db))) {
+      throw new Error(
+        `${file} holds no accounts, so restoring it would wipe this town. Nothing was changed.`,
       );
-      if (!holdsTown && !logFits && !withoutDeletionLog) {
-        throw new Error(
-          `Accounts deleted after ${isoTime(madeAt)} would come back, since this town's current deletion log is not at ${deletionLogPath(ctx.settings)}. Copy it there from the old server. If it is lost, add --without-deletion-log. Nothing was changed.`,
-        );
-      }
-      const backups = await backupsBeside(file);
-      const deleted = [...logged, ...backups.flatMap(backup => backup.deleted)];
-      const times = [...writeTimesIn(logged, townMark), ...backups.map(backup => backup.madeAt)];
-      const lastKnown = times.reduce((latest, time) => Math.max(latest, time), madeAt);
+    }
+    const { deleted, knownUntil } = await deletionsSince(ctx, backup, file, withoutDeletionLog);
 
-      // Photos first and the records in one transaction, so that an interruption breaks nothing.
-      const keys = await photoKeysIn(archive.db);
-      const store = isProven ? ctx.photos : keepingWholePhotos(ctx.photos);
-      const absent = await copyPhotos(keys, photosIn(archive), store, progress);
-      const leftOver = new Set(await photoKeysIn(ctx.db));
-      const deletedAgain = await ctx.transact(tx =>
-        replaceRecords(ctx, tx, archive.db, deleted, progress),
-      );
+    // Photos first and the records in one transaction, so that an interruption breaks nothing.
+    const keys = await photoKeysIn(archive.db);
+    const store = isProven ? ctx.photos : keepingWholePhotos(ctx.photos);
+    const absent = await copyPhotos(keys, photosIn(archive), store, progress);
+    const leftOver = new Set(await photoKeysIn(ctx.db));
+    const deletedAgain = await ctx.transact(tx =>
+      replaceRecords(ctx, tx, archive.db, deleted, progress),
+    );
 
-      for (const key of keys) leftOver.delete(key);
-      for (const key of leftOver)
-        await Promise.all(PHOTO_SIZES.map(size => ctx.photos.remove(key, size)));
-      return {
-        madeAt,
-        photos: keys.length - absent.length,
-        missingPhotos: (await stillNeeded(archive.db, absent)).length,
-        deletedAgain,
-        knownUntil: holdsTown ? undefined : lastKnown,
-      };
-    },
-  );
+    for (const key of keys) leftOver.delete(key);
+    for (const key of leftOver)
+      await Promise.all(PHOTO_SIZES.map(size => ctx.photos.remove(key, size)));
+    return {
+      madeAt,
+      photos: keys.length - absent.length,
+      missingPhotos: (await stillNeeded(archive.db, absent)).length,
+      deletedAgain,
+      knownUntil,
+    };
+  });
 }

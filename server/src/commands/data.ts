@@ -74,7 +74,9 @@ export function addDataCommands(program: Command): void {
     .action((url: string, options: MissingPhotosOption) =>
       withContext(async ctx => {
         await moveToPostgres(ctx, url, printedProgress(), options);
-        console.log('Copied. Start the server with DATABASE_URL set to that address.');
+        console.log(
+          'Copied. Start the server with DATABASE_URL set to that address. Once it works, delete giveaway.sqlite, and with S3 the folder of photos, from DATA_DIR: deleting an account no longer reaches them.',
+        );
       }),
     );
 }

@@ -1,4 +1,5 @@
 import { constants } from 'node:os';
+import { saveBeforeUpgrade } from '../backup/before-upgrade';
 import { createFastify } from '../http/fastify';
 import { createContext, type Context } from '../platform/context';
 import { createLog } from '../platform/log';
@@ -13,6 +14,7 @@ export async function withContextEvenIfNew(command: Work): Promise<void> {
   // Exiting, unlike being killed, removes the files that a command has begun.
   for (const name of ['SIGINT', 'SIGTERM', 'SIGHUP'] as const)
     process.once(name, () => process.exit(128 + constants.signals[name]));
+  await saveBeforeUpgrade(readSettings(process.env), 'command');
   const ctx = await createContext(process.env);
   try {
     await command(ctx);

@@ -1,4 +1,4 @@
-import { Migrator, type Kysely, type Migration } from 'kysely';
+import { DEFAULT_MIGRATION_TABLE, Migrator, sql, type Kysely, type Migration } from 'kysely';
 import type { Engine } from './columns';
 import { createPlatform } from './migrations/01-platform';
 import { createAccounts } from './migrations/02-accounts';
@@ -28,7 +28,6 @@ import { addDigests } from './migrations/27-digests';
 import { addLinksAndTurns } from './migrations/28-links-and-turns';
 import { watchMailAndSessions } from './migrations/29-upkeep';
 import { recordPickups } from './migrations/25-pickup-records';
-import { assertNotNewer } from './newer-data';
 
 /** A released migration never changes; add a new one below it. */
 const steps = {
@@ -62,13 +61,34 @@ const steps = {
   '29-upkeep': watchMailAndSessions,
 };
 
+export const NEWER_DATA =
+  'the data is from a newer version of Giveaway, and needs that version or a later one';
+
+/** How a database's schema stands to this build's. */
+export async function schemaAge<Tables>(
+  db: Kysely<Tables>,
+): Promise<'empty' | 'older' | 'current' | 'newer'> {
+  const tables = await db.introspection.getTables({ withInternalKyselyTables: true });
+  return tables.some(table => table.name === DEFAULT_MIGRATION_TABLE) ? migratedAge(db) : 'empty';
+}
+
+/** The same for one that has been migrated before, and quick enough to ask often. */
+export async function migratedAge<Tables>(
+  db: Kysely<Tables>,
+): Promise<'older' | 'current' | 'newer'> {
+  const { rows } = await sql<{ name: string }>`select name
+    from ${sql.table(DEFAULT_MIGRATION_TABLE)}`.execute(db);
+  if (rows.some(row => !(row.name in steps))) return 'newer';
+  return rows.length < Object.keys(steps).length ? 'older' : 'current';
+}
+
 export async function migrate<Tables>(db: Kysely<Tables>, engine: Engine): Promise<void> {
   const migrations = Object.entries(steps).map(([name, step]): [string, Migration] => [
     name,
     { up: (migrating: Kysely<unknown>) => step({ db: migrating, engine }) },
   ]);
   const provider = { getMigrations: async () => Object.fromEntries(migrations) };
-  await assertNotNewer(db, Object.keys(steps));
+  if ((await schemaAge(db)) === 'newer') throw new Error(NEWER_DATA);
   const { error } = await new Migrator({ db, provider }).migrateToLatest();
   if (error) throw error;
 }

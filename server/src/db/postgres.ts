@@ -79,8 +79,13 @@ function fewAtOnce(db: Db): Database['serially'] {
   };
 }
 
-export function openPostgres(connectionString: string, log: Logger): Database {
-  const config = { connectionString, connectionTimeoutMillis: LONGEST_WAIT_MS, keepAlive: true };
+export function openPostgres(connectionString: string, log: Logger, name?: string): Database {
+  const config = {
+    connectionString,
+    application_name: name,
+    connectionTimeoutMillis: LONGEST_WAIT_MS,
+    keepAlive: true,
+  };
   const reportLoss = (error: Error): void => log.warn({ err: error }, 'lost a database connection');
   const pool = new pg.Pool({
     ...config,

@@ -9,6 +9,7 @@ import { reviewReported } from './auto-hiding';
 import { countTown } from './figures';
 import { listActions, listOpenReports, showAction } from './lists';
 import { forgetSuggestionsOf, logPlaceChange } from './places';
+import { pruneModeration } from './prune';
 import { fileReport, toReport } from './reports';
 import { eraseOldSnapshots } from './snapshots';
 import { suspensionMail } from './suspension';
@@ -65,6 +66,7 @@ export function registerModeration({ ctx, route }: Api): void {
     );
   }
   ctx.jobs.register(
+    pruneModeration,
     repeatSuspension,
     suspensionMail,
     reviewReported,

@@ -4,10 +4,12 @@ import { LIMITS } from '@giveaway/core';
 import type { Api } from '../http/api';
 import { askerOf } from '../http/asker';
 import { found } from '../platform/records';
+import { SettingError } from '../platform/settings';
 import { photoVisibleTo } from '../visibility/photos';
 import { encodePhoto } from './encode';
 import { UploadReceiver } from './receive';
 import { assertMayUpload, isAlreadyStored, storePhoto, sweepPhotos } from './storage';
+import { sweepStrayPhotos } from './strays';
 
 export async function registerPhotos({ ctx, fastify, route }: Api): Promise<void> {
   await fastify.register(multipart, {
@@ -42,5 +44,11 @@ export async function registerPhotos({ ctx, fastify, route }: Api): Promise<void
     return reply.type('image/jpeg').header('cache-control', 'private, no-store').send(jpeg);
   });
 
-  ctx.jobs.register(sweepPhotos);
+  fastify.addHook('onReady', async () =>
+    ctx.photos.probe?.().catch((error: unknown) => {
+      if (error instanceof SettingError) throw error;
+      ctx.log.error({ err: error }, 'the photo store cannot be reached');
+    }),
+  );
+  ctx.jobs.register(sweepPhotos, sweepStrayPhotos);
 }

@@ -21,6 +21,7 @@ import {
   type Transact,
   type Tx,
 } from './transaction';
+import type { Role } from './versions';
 
 /** Everything that features depend on. Inside `transact`, query through `tx`; `ctx.db` throws there. */
 export interface Context extends Scope {
@@ -50,12 +51,12 @@ export type Replacements = Partial<Pick<Context, 'now' | 'random' | 'mailer' | '
 export async function createContext(
   env: Environment,
   replacements: Replacements = {},
+  role: Role = 'command',
 ): Promise<Context> {
   const settings = readSettings(env);
   const { now = Date.now, log = createLog(settings.LOG_LEVEL) } = replacements;
   prepareDataDir(settings);
-  const photos = await openPhotoStore(settings);
-  const database = await openDatabase(settings, log);
+  const database = await openDatabase(settings, log, role);
   await createSecretOnce(database.db);
   let currentHash = await keyedHashOf(database.db);
   const keyedHash: KeyedHash = (purpose, text) => currentHash(purpose, text);
@@ -83,7 +84,7 @@ export async function createContext(
     sockets: new Sockets(),
     rates: new Rates(database, now, keyedHash, settings.RATE_LIMIT_FACTOR),
     mailer: createMailer(settings),
-    photos,
+    photos: openPhotoStore(settings),
     publicUrl: settings.PUBLIC_URL ?? '',
     keyedHash,
     random: () => randomBytes(6).readUIntBE(0, 6) / 2 ** 48,

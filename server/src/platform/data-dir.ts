@@ -7,10 +7,11 @@ import { SettingError, type Settings } from './settings';
 
 export const sqliteFileIn = (dataDir: string): string => join(dataDir, 'giveaway.sqlite');
 export const photoFolderIn = (dataDir: string): string => join(dataDir, 'photos');
+export const deletionLogIn = (folder: string): string => join(folder, 'deletions.log');
 
 /** The log holds the random ids of deleted accounts, outside the database so that it outlasts it. */
 export function deletionLogPath({ DELETION_LOG, DATA_DIR }: Settings): string {
-  return DELETION_LOG ?? join(DATA_DIR, 'deletions.log');
+  return DELETION_LOG ?? deletionLogIn(DATA_DIR);
 }
 
 /** An existing folder keeps its own mode, since it may be a home or hold other things too. */
@@ -19,7 +20,7 @@ export function prepareDataDir({ DATA_DIR }: Settings): void {
   try {
     mkdirSync(DATA_DIR, { recursive: true, mode: PRIVATE_FOLDER });
     accessSync(DATA_DIR, constants.W_OK);
-    [...database, photoFolderIn(DATA_DIR), join(DATA_DIR, 'deletions.log')].forEach(makePrivate);
+    [...database, photoFolderIn(DATA_DIR), deletionLogIn(DATA_DIR)].forEach(makePrivate);
     removeAbandonedScratch(DATA_DIR);
   } catch (cause) {
     throw new SettingError(
@@ -30,11 +31,14 @@ export function prepareDataDir({ DATA_DIR }: Settings): void {
   }
 }
 
+export const tryServerLock = (dataDir: string): FileLock | undefined =>
+  tryLock(join(dataDir, 'server.lock'));
+
 /** Processes on one SQLite file cannot tell each other of changes, so only one may serve it. */
 export function claimDataDir(settings: Settings): FileLock | undefined {
   if (settings.DATABASE_URL) return undefined;
   prepareDataDir(settings);
-  const lock = tryLock(join(settings.DATA_DIR, 'server.lock'));
+  const lock = tryServerLock(settings.DATA_DIR);
   if (lock) return lock;
   throw new SettingError(
     'DATA_DIR',

@@ -12,12 +12,17 @@ export async function createSecretOnce(db: Db): Promise<void> {
     .execute();
 }
 
-export async function keyedHashOf(db: Db): Promise<KeyedHash> {
+export async function secretOf(db: Db): Promise<string> {
   const { value } = await db
     .selectFrom('secrets')
     .select('value')
     .where('name', '=', 'hashKey')
     .executeTakeFirstOrThrow();
+  return value;
+}
+
+export async function keyedHashOf(db: Db): Promise<KeyedHash> {
+  const secret = await secretOf(db);
   return (purpose, text) =>
-    createHmac('sha256', value).update(`${purpose}:${text}`).digest('base64url');
+    createHmac('sha256', secret).update(`${purpose}:${text}`).digest('base64url');
 }

@@ -2,11 +2,14 @@ import { existsSync } from 'node:fs';
 import type { Logger } from 'pino';
 import type { Database, Db } from '../db/database';
 import { migrate } from '../db/migrate';
+import { serverName } from '../db/other-servers';
 import { openPostgres } from '../db/postgres';
 import { openSqlite } from '../db/sqlite';
 import { sqliteFileIn } from './data-dir';
+import { manifest } from './paths';
 import { createPrivateFile } from './private-files';
 import { SettingError, type Settings } from './settings';
+import { waitForOlderServers, type Role } from './versions';
 
 /** A server stores its periodic jobs at its first start. The others come from an import or a restore. */
 const SIGNS_OF_A_TOWN = ['jobs', 'users', 'places'] as const;
@@ -17,14 +20,18 @@ const settingOf = ({ DATABASE_URL }: Settings): string =>
 async function connect(
   settings: Settings,
   log: Logger,
+  role: Role,
   prepare: (database: Database) => Promise<void>,
 ): Promise<Database> {
   const { DATABASE_URL, DATA_DIR } = settings;
+  const name = role === 'server' ? serverName(manifest.version) : undefined;
   let database: Database | undefined;
   try {
     // SQLite gives its other files the mode of this one.
     if (!DATABASE_URL) createPrivateFile(sqliteFileIn(DATA_DIR));
-    database = DATABASE_URL ? openPostgres(DATABASE_URL, log) : openSqlite(sqliteFileIn(DATA_DIR));
+    database = DATABASE_URL
+      ? openPostgres(DATABASE_URL, log, name)
+      : openSqlite(sqliteFileIn(DATA_DIR));
     await prepare(database);
     return database;
   } catch (cause) {
@@ -34,8 +41,15 @@ async function connect(
 }
 
 /** Opens the database that the settings name, and brings its schema up to date. */
-export function openDatabase(settings: Settings, log: Logger): Promise<Database> {
-  return connect(settings, log, ({ db, engine }) => migrate(db, engine));
+export function openDatabase(
+  settings: Settings,
+  log: Logger,
+  role: Role = 'command',
+): Promise<Database> {
+  return connect(settings, log, role, async database => {
+    await waitForOlderServers(database, role);
+    await migrate(database.db, database.engine);
+  });
 }
 
 async function holdsTown(db: Db): Promise<boolean> {
@@ -51,7 +65,7 @@ export async function assertTownExists(settings: Settings, log: Logger): Promise
   const { DATABASE_URL, DATA_DIR } = settings;
   let exists = false;
   if (DATABASE_URL || existsSync(sqliteFileIn(DATA_DIR))) {
-    const database = await connect(settings, log, async ({ db }) => {
+    const database = await connect(settings, log, 'command', async ({ db }) => {
       exists = await holdsTown(db);
     });
     await database.close();

@@ -1,11 +1,16 @@
 import { randomUUID } from 'node:crypto';
-import { mkdir, open, readdir, readFile, rename, rm, writeFile } from 'node:fs/promises';
+import { mkdir, open, readdir, readFile, rename, rm, stat, writeFile } from 'node:fs/promises';
 import { basename, dirname, join } from 'node:path';
 import type { PhotoSize } from '@giveaway/core';
 import { photoFolderIn } from './data-dir';
 import { PRIVATE_FILE, PRIVATE_FOLDER } from './private-files';
-import { connectToS3, probeS3 } from './s3-photo-store';
+import { s3PhotoStore } from './s3-photo-store';
 import type { Settings } from './settings';
+
+export interface StoredFile {
+  name: string;
+  storedAt: number;
+}
 
 export interface PhotoStore {
   /** Stores the whole file durably, or nothing. */
@@ -13,6 +18,10 @@ export interface PhotoStore {
   get(key: string, size: PhotoSize): Promise<Buffer | undefined>;
   /** Succeeds also when the file is already gone. */
   remove(key: string, size: PhotoSize): Promise<void>;
+  /** The next few files whose names follow `after`, in order. None at the end. */
+  list(after: string): Promise<StoredFile[]>;
+  /** Throws a `SettingError` if the store refuses, and another if it cannot be reached. */
+  probe?(): Promise<void>;
 }
 
 function ignoreMissing(error: NodeJS.ErrnoException): undefined {
@@ -51,16 +60,25 @@ export function diskPhotoStore(dataDir: string): PhotoStore {
       for (const name of names.filter(other => other.startsWith(basename(path))))
         await rm(join(dirname(path), name), { force: true });
     },
+    async list(after) {
+      const root = photoFolderIn(dataDir);
+      const folders = (await readdir(root).catch(ignoreMissing)) ?? [];
+      for (const folder of folders
+        .filter(name => name.length === 2 && name >= after.slice(0, 2))
+        .sort()) {
+        const files: StoredFile[] = [];
+        for (const name of (await readdir(join(root, folder))).sort()) {
+          if (!name.startsWith(folder) || name <= after) continue;
+          const stats = await stat(join(root, folder, name)).catch(ignoreMissing);
+          if (stats) files.push({ name, storedAt: stats.mtimeMs });
+        }
+        if (files.length > 0) return files;
+      }
+      return [];
+    },
   };
 }
 
-export async function openPhotoStore(settings: Settings): Promise<PhotoStore> {
-  if (!settings.S3_ENDPOINT) return diskPhotoStore(settings.DATA_DIR);
-  const s3 = connectToS3(settings);
-  await probeS3(s3);
-  return {
-    put: async (key, size, jpeg) => void (await s3('PUT', key, size, jpeg)),
-    get: (key, size) => s3('GET', key, size),
-    remove: async (key, size) => void (await s3('DELETE', key, size)),
-  };
+export function openPhotoStore(settings: Settings): PhotoStore {
+  return settings.S3_ENDPOINT ? s3PhotoStore(settings) : diskPhotoStore(settings.DATA_DIR);
 }

@@ -1,4 +1,4 @@
-import { resolve } from 'node:path';
+import { join, resolve } from 'node:path';
 import * as z from 'zod';
 import { townSettings } from './town-settings';
 
@@ -13,6 +13,7 @@ export class SettingError extends Error {
 
 const ABOVE_ZERO = { error: 'must be a number above 0' };
 const text = z.string().optional();
+const folder = z.string().transform(path => resolve(path));
 const webAddress = z.url({ protocol: /^https?$/, error: 'must be an http:// or https:// address' });
 
 function wholeNumberUpTo(max: number): z.ZodCoercedNumber {
@@ -23,10 +24,7 @@ function wholeNumberUpTo(max: number): z.ZodCoercedNumber {
 const fields = z.object({
   PORT: wholeNumberUpTo(65535).default(8080),
   HOST: z.string().default('127.0.0.1'),
-  DATA_DIR: z
-    .string()
-    .default('./data')
-    .transform(path => resolve(path)),
+  DATA_DIR: folder.prefault('./data'),
   PUBLIC_URL: webAddress
     .pipe(z.string().refine(url => new URL(url).pathname === '/', 'must not have a path'))
     .transform(url => new URL(url).origin)
@@ -40,7 +38,7 @@ const fields = z.object({
     .optional(),
   MAIL_FROM: z.string().includes('@', 'must be an e-mail address').optional(),
   MAILS_PER_DAY: z.coerce.number(ABOVE_ZERO).int(ABOVE_ZERO).positive(ABOVE_ZERO).optional(),
-  TRUST_PROXY: wholeNumberUpTo(10).default(0),
+  TRUST_PROXY: wholeNumberUpTo(10).optional(),
   LOG_LEVEL: z
     .enum(
       ['debug', 'info', 'warn', 'error', 'silent'],
@@ -48,6 +46,7 @@ const fields = z.object({
     )
     .default('info'),
   RATE_LIMIT_FACTOR: z.coerce.number(ABOVE_ZERO).positive(ABOVE_ZERO).default(1),
+  BACKUP_DIR: folder.optional(),
   DELETION_LOG: text,
   ...townSettings,
   MAP_FILE: text,
@@ -58,7 +57,7 @@ const fields = z.object({
   S3_SECRET_ACCESS_KEY: text,
 });
 
-export type Settings = z.infer<typeof fields>;
+export type Settings = z.infer<typeof fields> & { TRUST_PROXY: number };
 export type Environment = Record<string, string | undefined>;
 
 /** Reads settings with any schema, so that a feature can check its own the same way. */
@@ -82,7 +81,8 @@ const S3_SETTINGS = [
 
 export function readSettings(env: Environment): Settings {
   const settings = parseSettings(fields, env);
-  if (settings.PUBLIC_URL?.startsWith('https:') && !settings.SMTP_URL) {
+  const isRealTown = settings.PUBLIC_URL?.startsWith('https:') ?? false;
+  if (isRealTown && !settings.SMTP_URL) {
     throw new SettingError(
       'SMTP_URL',
       'is needed with an https PUBLIC_URL, or nobody gets a sign-in code',
@@ -95,5 +95,11 @@ export function readSettings(env: Environment): Settings {
   if (missing[0] && missing.length < S3_SETTINGS.length) {
     throw new SettingError(missing[0], 'is needed with the other S3 settings');
   }
-  return settings;
+  return {
+    ...settings,
+    // The server speaks only HTTP, so https takes a proxy.
+    TRUST_PROXY: settings.TRUST_PROXY ?? Number(isRealTown),
+    BACKUP_DIR:
+      settings.BACKUP_DIR ?? (isRealTown ? join(settings.DATA_DIR, 'backups') : undefined),
+  };
 }

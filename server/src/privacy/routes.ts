@@ -9,6 +9,7 @@ import { caseClosed } from '../moderation/verdicts';
 import { changeEmail, tellOldAddress } from './change-email';
 import { deleteAccount, deletionOrdered, purge, rejoin } from './deletion';
 import { exportAccount } from './export';
+import { FORGETTING_JOBS } from './forget';
 
 export function registerPrivacy({ ctx, route }: Api): void {
   route('exportMe', async ({ viewer, reply }) =>
@@ -40,5 +41,5 @@ export function registerPrivacy({ ctx, route }: Api): void {
 
   ctx.events.on(userCreated, ({ userId, email }, tx) => rejoin(ctx, tx, userId, email));
   ctx.events.on(caseClosed, ({ subjectId }, tx) => tx.enqueue(purge, { userId: subjectId }));
-  ctx.jobs.register(tellOldAddress, deletionOrdered, purge);
+  ctx.jobs.register(tellOldAddress, deletionOrdered, purge, ...FORGETTING_JOBS);
 }

@@ -16,6 +16,7 @@ import {
 import { ask } from '../support/chat';
 import { freePort } from '../support/postgres';
 import { CLI } from '../support/process';
+import { hasSmallDisks, onSmallDisk } from '../support/small-disk';
 import { smtpSettings, startSmtp } from '../support/smtp';
 
 test(
@@ -80,18 +81,7 @@ test('with the mail server down, sign-in says so and works again once it is back
   expect(await request()).toBe('200');
 });
 
-/** A small disk that only the server sees, which takes Linux's mount namespaces. */
-const onSmallDisk = folder => [
-  'unshare',
-  '-rm',
-  'sh',
-  '-c',
-  'mount -t tmpfs -o size=16m tmpfs "$0" && exec "$@"',
-  folder,
-];
-const [unshare, ...probe] = onSmallDisk('/mnt');
-
-test.runIf(spawnSync(unshare, [...probe, 'true']).status === 0)(
+test.runIf(hasSmallDisks)(
   'a full disk is named, loses nothing, and heals once there is room',
   async () => {
     const DATA_DIR = await scratchFolder();

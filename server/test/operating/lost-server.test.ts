@@ -1,11 +1,13 @@
-import { copyFile, readFile, rm, writeFile } from 'node:fs/promises';
+import { copyFile, readdir, readFile, rm, writeFile } from 'node:fs/promises';
 import { join } from 'node:path';
+import { DAY_MS, HOUR_MS } from '@giveaway/core';
 import { expect, test } from 'vitest';
 import { createBackup } from '../../src/backup/create';
+import { restoreBackup } from '../../src/backup/restore';
 import { deleteAccount } from '../../src/privacy/deletion';
 import { Client, openTown, scratchFolder } from '../support';
 import { runCommand } from '../support/process';
-import { block } from '../trust/support';
+import { block, tablesHolding } from '../trust/support';
 
 /** Ada leaves between Monday's and Tuesday's backup, and Ben after both. Cem has blocked Ada. */
 async function lostTown() {
@@ -43,7 +45,8 @@ const knownUntil = stdout => Date.parse(/known up to (\S+Z)/.exec(stdout)[1]);
 
 test('with the deletion log, nobody who left comes back, and rejoining escapes no block', async () => {
   const { next, ada, ben, leftAt, monday, log, restore, titles } = await lostTown();
-  const { stdout } = await restore([monday], { DELETION_LOG: log });
+  const { stdout, stderr } = await restore([monday], { DELETION_LOG: log, LOG_LEVEL: 'info' });
+  expect(stderr).toBe('');
   expect(stdout).toContain('stay deleted: 2.');
   expect(knownUntil(stdout)).toBeGreaterThanOrEqual(leftAt.get(ben));
   expect(await titles()).toEqual(['Blue vase']);
@@ -103,4 +106,45 @@ test('a start makes up for what the log lacks, and names a log that cannot be wr
   await town.restart();
   expect(await readFile(log, 'utf8')).toContain(ada.id);
   await expect(openTown({ DELETION_LOG: join(log, 'below') })).rejects.toThrow(/^DELETION_LOG: /);
+});
+
+test('the backup folder alone brings a town back, without those who have left', async () => {
+  const BACKUP_DIR = await scratchFolder();
+  const town = await openTown({ BACKUP_DIR });
+  await town.settle();
+  const [ada, ben] = [await town.signUp(), await town.signUp()];
+  await Promise.all([ada.post({ title: 'Brass lamp' }), ben.post({ title: 'Oak chair' })]);
+  await town.advance(HOUR_MS);
+  await ada.call('deleteMe');
+  await town.settle();
+  await town.stop();
+
+  const next = await openTown({ BACKUP_DIR });
+  await next.advance(HOUR_MS);
+  const backups = (await readdir(BACKUP_DIR)).filter(name => name.endsWith('.backup'));
+  expect(backups).toHaveLength(1);
+  const restored = await runCommand(['restore', join(BACKUP_DIR, backups[0])], next.env);
+  expect(restored).toMatchObject({ code: 0, stderr: '' });
+  await next.settle();
+  expect(await (await next.signUp()).feedTitles()).toEqual(['Oak chair']);
+});
+
+test('a deletion is forgotten only when no backup from before it is accepted any more', async () => {
+  const town = await openTown();
+  const [ada, ben] = [await town.signUp(), await town.signUp()];
+  const file = join(await scratchFolder(), 'old.backup');
+  await createBackup(town.ctx, file, () => {});
+  await ada.call('deleteMe');
+  const log = () => readFile(join(town.env.DATA_DIR, 'deletions.log'), 'utf8');
+  const restore = () =>
+    restoreBackup(town.ctx, file, { overwrite: true, withoutDeletionLog: false }, () => {});
+  await town.advance(360 * DAY_MS);
+  expect(await log()).toContain(ada.id);
+  await town.advance(6 * DAY_MS);
+  await expect(restore()).rejects.toThrow(/would come back.*remembered for a year/);
+  await town.advance(42 * DAY_MS);
+  expect(await log()).not.toContain(ada.id);
+  expect(await tablesHolding(town.ctx, new RegExp(ada.id))).toEqual([]);
+  await expect(restore()).rejects.toThrow('remembered for a year');
+  expect((await town.signIn(ben.email)).id).toBe(ben.id);
 });

@@ -116,7 +116,7 @@ test.runIf(hasS3)(
     async function filesOf({ id }) {
       const reads = photos
         .filter(photo => photo.uploaderId === id)
-        .flatMap(({ key }) => PHOTO_SIZES.map(size => s3.store('GET', key, size)));
+        .flatMap(({ key }) => PHOTO_SIZES.map(size => s3.store.get(key, size)));
       return (await Promise.all(reads)).filter(Boolean).length;
     }
     expect([await filesOf(ada), await filesOf(ben)]).toEqual([16, 8]);

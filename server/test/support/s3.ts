@@ -6,7 +6,7 @@ import { join } from 'node:path';
 import { AwsClient } from 'aws4fetch';
 import { onTestFinished, vi } from 'vitest';
 import { scratchFolder } from '.';
-import { connectToS3 } from '../../src/platform/s3-photo-store';
+import { s3PhotoStore } from '../../src/platform/s3-photo-store';
 import { readSettings } from '../../src/platform/settings';
 import { freePort } from './postgres';
 
@@ -57,14 +57,15 @@ export async function startS3() {
     service: 's3',
     retries: 0,
   });
-  const store = connectToS3(readSettings(env));
+  const store = s3PhotoStore(readSettings(env));
   // The S3 port answers some seconds before there is a volume that takes files.
   await vi.waitFor(
     async () => {
       await client.fetch(`${env.S3_ENDPOINT}/photos`, { method: 'PUT' });
-      for (const size of ['thumb', 'full']) await store('PUT', 'ready', size, randomBytes(50_000));
+      for (const size of ['thumb', 'full']) await store.put('ready', size, randomBytes(50_000));
     },
     { timeout: 120_000, interval: 300 },
   );
-  return { env, store, freeze: () => weed.kill('SIGSTOP'), thaw: () => weed.kill('SIGCONT') };
+  const call = (path, init?) => client.fetch(`${env.S3_ENDPOINT}/photos${path}`, init);
+  return { env, store, call, freeze: () => weed.kill('SIGSTOP'), thaw: () => weed.kill('SIGCONT') };
 }
