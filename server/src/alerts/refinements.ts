@@ -59,8 +59,8 @@ function candidatesFor(alert: AlertRow, post: PostRow): Refinement[] {
     ...all('must', wishes),
     ...plain('parts', alert.title === null ? [''] : []),
     ...plain('type', post.type === 'swap' || post.type === 'lend' ? [post.type] : []),
-    ...all('thing', things.length > 1 ? things : []),
     ...plain('exclude', [...new Set(unaskedPhrases(alert, things, post))]),
+    ...all('thing', things.length > 1 ? things : []),
   ];
 }
 

@@ -48,6 +48,7 @@ it.each([
     'Kinderfahrrad rot',
     'Damenfahrrad',
   ],
+  ['Suche Fahrrad', { title: 'Rotes Fahrrad' }, 'No “rotes”', 'Fahrrad, rot', 'Blaues Fahrrad'],
 ])('an alert for "%s" learns from %j: %s', async (asked, offer, label, quiet, wanted) => {
   const scene = await withDismissed(asked, offer);
   const { seeker, giver, params, pushes } = scene;

@@ -1,11 +1,10 @@
-import { ApiError, keywordRefusal, LIMITS, MOST_ADDED_THINGS, withId } from '@giveaway/core';
+import { keywordRefusal, LIMITS, MOST_ADDED_THINGS, withId } from '@giveaway/core';
 import type { Reading, ReadingChoices } from '@giveaway/core/words';
 import { useState, type ReactElement } from 'react';
 import { StyleSheet } from 'react-native';
 import { Button, Chip, Column, IconButton, Row, Text, TextField } from '..';
 import { useT } from '../../libs/i18n';
 import { size } from '../../libs/theme';
-import { errorText } from '../../services/api/errors';
 import { wishText } from './alertWording';
 
 type Thing = Reading['things'][number];
@@ -66,44 +65,34 @@ function ThingLine(props: ChoicesProps & { thing: Thing; isLast: boolean }): Rea
   );
 }
 
-function AddThing({ choices, onChange }: ChoicesProps): ReactElement {
+/** What is typed counts at once, since tapping Save on a phone does not leave the field first. */
+function AddThing({ choices, onChange }: ChoicesProps): ReactElement | null {
   const t = useT();
   const [typed, setTyped] = useState<string>();
-  const [error, setError] = useState<string>();
+  const { added = [] } = choices;
   const label = t('wanted.reading.add');
 
-  function add(): void {
-    const text = typed?.trim();
-    const refusal = text && keywordRefusal(text);
-    setError(refusal ? errorText(new ApiError(refusal)) : undefined);
-    if (refusal) return;
-    if (text) onChange({ ...choices, added: withId(choices.added, text, true) });
-    setTyped(undefined);
+  function type(text: string): void {
+    const earlier = added.at(-1) === typed?.trim() ? added.slice(0, -1) : added;
+    setTyped(text);
+    onChange({ ...choices, added: keywordRefusal(text) ? earlier : [...earlier, text.trim()] });
   }
 
-  return typed === undefined ? (
-    <Button
-      small
-      variant="text"
-      icon="plus"
-      label={label}
-      onPress={() => setTyped('')}
-      style={styles.add}
-    />
-  ) : (
-    <TextField
-      label={label}
-      autoFocus
-      autoCapitalize="none"
-      enterKeyHint="done"
-      maxLength={LIMITS.title.max}
-      value={typed}
-      error={error}
-      onChangeText={setTyped}
-      // Pressing Enter leaves the field too.
-      onBlur={add}
-    />
-  );
+  if (typed !== undefined)
+    return (
+      <TextField
+        label={label}
+        autoFocus
+        autoCapitalize="none"
+        enterKeyHint="done"
+        maxLength={LIMITS.title.max}
+        value={typed}
+        onChangeText={type}
+        onSubmitEditing={() => setTyped(undefined)}
+      />
+    );
+  if (added.length >= MOST_ADDED_THINGS) return null;
+  return <Button small variant="text" icon="plus" label={label} onPress={() => setTyped('')} style={styles.add} />;
 }
 
 /** A line for each thing that is watched for, with its wishes. Each can be removed and put back. */
@@ -122,7 +111,7 @@ export function ThingLines({
           {...props}
         />
       ))}
-      {(props.choices.added?.length ?? 0) < MOST_ADDED_THINGS && <AddThing {...props} />}
+      <AddThing {...props} />
     </Column>
   );
 }

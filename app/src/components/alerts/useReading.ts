@@ -31,7 +31,7 @@ export function useReading(
   const q = useDebounced(title.trim());
   const enabled = isTitle(q);
   // The other choices are marked here, so that a tap shows at once.
-  const added = choices.added?.length ? JSON.stringify({ added: choices.added }) : undefined;
+  const added = useDebounced(JSON.stringify({ added: choices.added }));
   const { data, isPlaceholderData, fetchStatus } = useApiQuery(
     'previewReading',
     { query: { q, description: useDescription(description), postId, choices: added } },

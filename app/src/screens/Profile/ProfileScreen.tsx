@@ -10,7 +10,6 @@ import {
   Screen,
   Text,
 } from '../../components';
-import { useNewMatches } from '../../components/alerts/useNewMatches';
 import { formatNumber } from '../../libs/format';
 import { useT } from '../../libs/i18n';
 import { useApiQuery, useOnline } from '../../services/api';
@@ -23,7 +22,6 @@ export default function ProfileScreen(): ReactElement {
   const t = useT();
   const { navigate } = useNavigation();
   const me = useMe();
-  const newMatches = useNewMatches();
   const installer = useInstall();
   const online = useOnline();
   const figures = useApiQuery('myFigures');
@@ -70,8 +68,7 @@ export default function ProfileScreen(): ReactElement {
         <MenuRow
           icon="bell-ring-outline"
           label={t('settings.alerts')}
-          badge={newMatches}
-          onPress={() => navigate(newMatches > 0 ? 'Matches' : 'Alerts')}
+          onPress={() => navigate('Alerts')}
         />
         <MenuRow
           icon="star-outline"

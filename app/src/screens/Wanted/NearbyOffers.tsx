@@ -42,7 +42,7 @@ export function NearbyOffers({
         q,
         typed,
         description: useDescription(description),
-        choices: choices && JSON.stringify(choices),
+        choices: useDebounced(choices && JSON.stringify(choices)),
         limit: LIMITS.previewedOffers,
         radiusKm,
         geohash5: place ? geohash5Of(place) : undefined,
