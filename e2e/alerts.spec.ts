@@ -151,12 +151,14 @@ test('"Not interested" teaches the alert in one tap, which shows and can be undo
   await expect(button(page, 'No “red”')).toBeVisible();
   await expectAccessible(page);
   await button(page, 'No “mountain bike”').click();
+  await button(page, /Undo/).click();
+  await expect(button(page, /^Not interested in/)).toHaveCount(3);
+
+  await button(page, 'Not interested in Old mountain bike').click();
+  await button(page, 'No “mountain bike”').click();
   await expect(button(page, /^Not interested in/)).toHaveCount(1);
   await page.getByRole('tab', { name: 'Search alerts' }).click();
   await expect(page.getByText('5 km · No “mountain bike”')).toBeVisible();
-  await button(page, /Undo/).click();
-  await page.getByRole('tab', { name: 'Matches' }).click();
-  await expect(button(page, /^Not interested in/)).toHaveCount(3);
 });
 
 test('the link to a match that has gone leads to what else fits', async ({ town, openApp }) => {

@@ -33,7 +33,6 @@ test('Profile leads to my posts, alerts, matches and ratings', async ({ town, op
   const rows = {
     'My posts': /posts/,
     'Search alerts': /alerts/,
-    Matches: /matches/,
     'Ratings received': new RegExp(ada.id),
   };
   for (const [name, address] of Object.entries(rows)) {

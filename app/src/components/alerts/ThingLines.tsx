@@ -92,7 +92,16 @@ function AddThing({ choices, onChange }: ChoicesProps): ReactElement | null {
       />
     );
   if (added.length >= MOST_ADDED_THINGS) return null;
-  return <Button small variant="text" icon="plus" label={label} onPress={() => setTyped('')} style={styles.add} />;
+  return (
+    <Button
+      small
+      variant="text"
+      icon="plus"
+      label={label}
+      onPress={() => setTyped('')}
+      style={styles.add}
+    />
+  );
 }
 
 /** A line for each thing that is watched for, with its wishes. Each can be removed and put back. */

@@ -2,6 +2,7 @@ import {
   alertFields,
   CATEGORIES,
   keywordRefusal,
+  OFFER_TYPES,
   POST_TYPES,
   type Alert,
   type NewAlert,
@@ -76,7 +77,9 @@ export function AlertForm(props: AlertFormProps): ReactElement {
     return onSave(fields, { ...changes, ...source });
   });
 
-  const isNarrowed = !!(initial.exclude || initial.category || initial.withoutParts);
+  const isNarrowed =
+    !!(initial.exclude || initial.category || initial.withoutParts) ||
+    OFFER_TYPES.some(type => !initial.types.includes(type));
 
   function toggle(type: PostType): void {
     const isOn = (each: PostType): boolean => values.types.includes(each) !== (each === type);
