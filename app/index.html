@@ -32,6 +32,9 @@
       #root {
         display: flex;
       }
+      [role='heading'] {
+        overflow-wrap: anywhere;
+      }
       input {
         text-overflow: ellipsis;
       }
@@ -58,8 +61,13 @@
           Arial,
           sans-serif;
       }
-      html:lang(en) #splash [lang='de'],
-      html:lang(de) #splash [lang='en'] {
+      #outdated {
+        padding: 24px;
+        font: 1.0625rem/1.41 sans-serif;
+      }
+      #splash[hidden],
+      html:lang(en) :is(#splash, #outdated) [lang='de'],
+      html:lang(de) :is(#splash, #outdated) [lang='en'] {
         display: none;
       }
       #splash .hero {
@@ -127,6 +135,7 @@
     <script type="module" src="/index.web.ts"></script>
   </head>
   <body>
+    <p id="outdated" hidden>[[text:outdatedBrowser]]</p>
     <div id="root"></div>
     <!--welcome-->
     [[script:rolldown-runtime]][[script:rules]][[script:start]][[script:welcome]]

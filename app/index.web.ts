@@ -10,5 +10,11 @@ requestEarly('/api/town');
 if (location.pathname === '/' && document.querySelector('[data-signed-in]'))
   requestEarly('/api/feed');
 
-void import('./src/rules.web');
-void import('./src/start.web');
+// Safari 16.4, Chrome 111 and Firefox 115 have these, and all else that the app uses.
+if ('OffscreenCanvas' in window && 'toSorted' in [] && CSS.supports('color', 'oklch(0 0 0)')) {
+  void import('./src/rules.web');
+  void import('./src/start.web');
+} else {
+  document.getElementById('splash')!.hidden = true;
+  document.getElementById('outdated')!.hidden = false;
+}

@@ -28,7 +28,7 @@ test('acceptance 2: a give post with a photo and a title is in the feed and on t
   await button(page, 'Back').click();
   await expect(button(page, /^Oak chair/)).toBeVisible();
   await page.goto('/map');
-  await expect(button(page, 'Oak chair, Give')).toBeVisible();
+  await expect(button(page, 'Oak chair, Give away')).toBeVisible();
   expect((await giver.call('feed')).items).toMatchObject([
     { title: 'Oak chair', type: 'give', status: 'active', category: 'furniture' },
   ]);

@@ -36,6 +36,7 @@ export { confirm } from './overlays/confirm';
 export { Overlay } from './overlays/Overlay';
 export { Sheet, SheetContent } from './overlays/Sheet';
 export { toast } from './overlays/toast';
+export { useUndo } from './overlays/useUndo';
 export { PostGrid } from './posts/PostGrid';
 export { categoryIcons, typeIcons } from './posts/postIcons';
 export { PostThumb } from './posts/PostThumb';

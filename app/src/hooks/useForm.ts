@@ -1,6 +1,7 @@
 import { ApiError, refusalsOf } from '@giveaway/core';
-import { useRef, useState } from 'react';
+import { useEffect, useRef, useState } from 'react';
 import type * as z from 'zod';
+import { create } from 'zustand';
 import { errorText } from '../services/api/errors';
 import { keep, readKept } from '../stores/kept.store';
 
@@ -34,6 +35,16 @@ export interface Form<Values, Valid> extends CheckedForm<Values, Valid> {
   discard: () => void;
 }
 
+/** Counts how often a form has refused. */
+export const useRefusals = create(() => 0);
+
+/** Has the form scroll to its first error, once for each new `refusal`. */
+export function useShowFault(refusal: unknown): void {
+  useEffect(() => {
+    if (refusal) useRefusals.setState(count => count + 1);
+  }, [refusal]);
+}
+
 /** Checks values that are held elsewhere, by the same schema that the server uses. */
 export function useCheckedForm<Schema extends z.ZodType, Values extends object>(
   schema: Schema,
@@ -41,7 +52,9 @@ export function useCheckedForm<Schema extends z.ZodType, Values extends object>(
   onChange: (changes: Partial<Values>) => void,
   locked = false,
 ): CheckedForm<Values, z.output<Schema>> {
-  const [problems, setProblems] = useState<unknown[]>([]);
+  const [refusal, setRefusal] = useState<{ problems: unknown[]; bySchema?: boolean }>();
+  const [changed, setChanged] = useState<string[]>([]);
+  useShowFault(refusal);
   const [busy, setBusy] = useState(false);
   const saving = useRef(false);
 
@@ -50,9 +63,23 @@ export function useCheckedForm<Schema extends z.ZodType, Values extends object>(
       ? problem.field
       : undefined;
 
+  function faultsNow(): unknown[] {
+    const { error } = schema.safeParse(values);
+    return error ? refusalsOf(error) : [];
+  }
+
+  // A problem goes once its field is changed, or another field that was its cause.
+  const stillAtFault = refusal?.bySchema ? faultsNow().map(fieldOf) : undefined;
+  const problems = (refusal?.problems ?? []).filter(problem => {
+    const field = fieldOf(problem);
+    const isChanged = field ? changed.includes(field) : changed.length > 0;
+    return !isChanged && (stillAtFault?.includes(field) ?? true);
+  });
+
   function set(changes: Partial<Values>): void {
     onChange(changes);
-    setProblems(current => current.filter(problem => !((fieldOf(problem) ?? '') in changes)));
+    if (problems.length > 0) setChanged(fields => [...fields, ...Object.keys(changes)]);
+    else setRefusal(undefined);
   }
 
   function errorOf(key: keyof Values): string | undefined {
@@ -63,14 +90,15 @@ export function useCheckedForm<Schema extends z.ZodType, Values extends object>(
   async function validateAndSave(save: (valid: z.output<Schema>) => unknown): Promise<void> {
     if (saving.current || locked) return;
     const result = schema.safeParse(values);
-    setProblems(result.success ? [] : refusalsOf(result.error));
+    setChanged([]);
+    setRefusal(result.error && { problems: refusalsOf(result.error), bySchema: true });
     if (!result.success) return;
     saving.current = true;
     setBusy(true);
     try {
       await save(result.data);
     } catch (problem) {
-      setProblems([problem]);
+      setRefusal({ problems: [problem] });
     } finally {
       saving.current = false;
       setBusy(false);

@@ -7,6 +7,7 @@ import { useTown } from '../hooks/useTown';
 import type { RootParams, ScreenRoute } from '../libs/routing';
 import { palettes, useScheme } from '../libs/theme';
 import { ReportHost } from '../components/safety/ReportHost';
+import { noteScreenChange } from '../services/device/back.service';
 import { navigationRef } from '../signed-in/navigationRef';
 import { useCrashReports } from '../signed-in/useCrashReports';
 import { useGroupAccess } from '../signed-in/useGroupAccess';
@@ -59,6 +60,8 @@ export default function AppNavigator(): ReactElement {
       ref={navigationRef}
       theme={theme}
       linking={linking}
+      onReady={noteScreenChange}
+      onStateChange={noteScreenChange}
       documentTitle={{ formatter: () => appName(town?.name) }}
     >
       <Afterwards>

@@ -5,7 +5,7 @@ import { inBackground, onAppStateChange } from '../libs/appState';
 import { t } from '../libs/i18n';
 import { onFirstTryCounted, onOnlineChange, useApiList } from '../services/api';
 import { keepPhotosOffline } from '../services/api/photo-cache.service';
-import { sendQueue, UNTOLD, type News } from '../services/outbox';
+import { sendQueue, sweepPhotos, UNTOLD, type News } from '../services/outbox';
 import { onSocketEvent } from '../services/socket';
 import { keep, useKept } from '../stores/kept.store';
 import { useDrafts } from '../stores/outbox.store';
@@ -44,10 +44,11 @@ export function useOutbox(): void {
       onSocketEvent('ready', sendQueue),
       onAppStateChange(sendQueue),
       onFirstTryCounted(() =>
-        toast(t('posting.firstTry.counted'), { detail: t('posting.firstTry.detail') }),
+        toast(t('posting.firstTry.counted'), { detail: t('posting.firstTry.detail'), firm: true }),
       ),
     ];
     void sendQueue();
+    void sweepPhotos();
     return () => stops.forEach(stop => stop());
   }, []);
 }

@@ -16,11 +16,17 @@ export async function suggestPlace(
 ): Promise<PlaceRow> {
   const places = tx.db.selectFrom('places');
   const earlier = await places.selectAll().where('id', '=', id).executeTakeFirst();
-  if (earlier && isRepeat(earlier.suggestedBy, userId)) return earlier;
+  if (earlier && isRepeat(earlier.suggestedBy, userId) && earlier.status !== 'suggested')
+    return earlier;
 
   const content = toColumns(fields);
   if (content.shownUntil <= tx.now()) {
     throw new ApiError('event_over', fields.endsAt ? 'endsAt' : 'startsAt');
+  }
+  // Its sender has no other way to correct it, and may not know that the first try arrived.
+  if (earlier) {
+    await tx.db.updateTable('places').set(content).where('id', '=', id).execute();
+    return { ...earlier, ...content };
   }
   const waiting = await places
     .select('seq')

@@ -225,6 +225,17 @@ test('ten suggestions may wait, however fast they come, and a repeat adds none',
   expect(await other.outcome('suggestPlace', { body })).toBe('409 id_taken');
 });
 
+test('a repeat corrects a suggestion until it is reviewed', async () => {
+  const { neighbour, moderator } = await townWithModerator();
+  const id = randomUUID();
+  const send = name => neighbour.call('suggestPlace', { body: { ...shop(name), id } });
+  await send('Shlef');
+  expect(await send('Shelf')).toMatchObject({ id, name: 'Shelf' });
+  expect((await moderator.call('suggestedPlaces')).items).toMatchObject([{ id, name: 'Shelf' }]);
+  await moderator.call('approvePlace', { params: { id } });
+  expect(await send('Skip')).toMatchObject({ name: 'Shelf', status: 'approved' });
+});
+
 test('whoever suggested a place hears the verdict, for as long as it holds', async () => {
   const { neighbour, moderator } = await townWithModerator();
   const suggest = async (person, name) => ({

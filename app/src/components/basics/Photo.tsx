@@ -1,6 +1,7 @@
 import { Image } from 'expo-image';
-import type { ReactElement } from 'react';
+import type { ReactNode } from 'react';
 import { StyleSheet, View, type StyleProp, type ViewStyle } from 'react-native';
+import { useMissingPhoto } from '../../hooks/useMissingPhoto';
 import { photoUrl } from '../../services/api/address';
 import { authHeaders } from '../../services/api/token.service';
 
@@ -14,11 +15,15 @@ export interface PhotoProps {
   /** Leave it out where the text beside the photo says it all. */
   label?: string;
   fit?: 'cover' | 'contain';
+  /** Shown while the photo cannot be had. */
+  fallback?: ReactNode;
   style?: StyleProp<ViewStyle>;
 }
 
-export function Photo(props: PhotoProps): ReactElement {
-  const { photoKey, uri, thumb, thumbhash, label, fit = 'cover', style } = props;
+export function Photo(props: PhotoProps): ReactNode {
+  const { photoKey, uri, thumb, thumbhash, label, fit = 'cover', fallback, style } = props;
+  const [isMissing, onError] = useMissingPhoto(photoKey ?? uri);
+  if (isMissing) return fallback;
   return (
     <View style={[{ overflow: 'hidden' }, style]}>
       <Image
@@ -28,6 +33,7 @@ export function Photo(props: PhotoProps): ReactElement {
         contentFit={fit}
         recyclingKey={photoKey ?? uri}
         transition={120}
+        onError={onError}
         accessible={!!label}
         accessibilityLabel={label}
         style={StyleSheet.absoluteFill}

@@ -1,6 +1,7 @@
-import { useEffect, useRef, type ReactElement } from 'react';
+import { useEffect, useRef, type ReactNode } from 'react';
 import { View } from 'react-native';
 import { thumbHashToDataURL } from 'thumbhash';
+import { useMissingPhoto } from '../../hooks/useMissingPhoto';
 import { photoUrl } from '../../services/api/address';
 import type { PhotoProps } from './Photo';
 
@@ -12,9 +13,10 @@ function blurredPreview(thumbhash: string): string {
   return `center / cover url(${thumbHashToDataURL(bytes)})`;
 }
 
-export function Photo(props: PhotoProps): ReactElement {
-  const { photoKey, uri, thumb, thumbhash, label = '', fit = 'cover', style } = props;
+export function Photo(props: PhotoProps): ReactNode {
+  const { photoKey, uri, thumb, thumbhash, label = '', fit = 'cover', fallback, style } = props;
   const source = photoKey ? photoUrl(photoKey, thumb) : uri;
+  const [isMissing, onError] = useMissingPhoto(source);
   const image = useRef<HTMLImageElement>(null);
 
   // Working out a screenful of previews takes a slow phone longer than drawing the cards.
@@ -28,6 +30,7 @@ export function Photo(props: PhotoProps): ReactElement {
     return () => clearTimeout(timer);
   }, [source, thumbhash]);
 
+  if (isMissing) return fallback;
   return (
     <View style={[{ overflow: 'hidden' }, style]}>
       <img
@@ -36,6 +39,7 @@ export function Photo(props: PhotoProps): ReactElement {
         ref={image}
         src={source}
         alt={label}
+        onError={onError}
         draggable={false}
         decoding="async"
         style={{ position: 'absolute', width: '100%', height: '100%', objectFit: fit }}

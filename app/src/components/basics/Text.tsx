@@ -24,6 +24,9 @@ const variants = StyleSheet.create(
   Object.fromEntries(Object.entries(typography).map(([name, style]) => [name, scalable(style)])),
 );
 
+// In browsers, a centred word that is longer than the line would reach out on both sides.
+const styles = StyleSheet.create({ text: { maxWidth: '100%' } });
+
 export function Text({ variant = 'body', color, center, style, ...rest }: TextProps): ReactElement {
   const tint = useColors()[color ?? defaultColors[variant] ?? 'text'];
   const largest = rest.allowFontScaling === false ? 1 : rest.maxFontSizeMultiplier;
@@ -31,7 +34,7 @@ export function Text({ variant = 'body', color, center, style, ...rest }: TextPr
   return (
     <NativeText
       {...rest}
-      style={[font, { color: tint }, center && { textAlign: 'center' }, style]}
+      style={[font, styles.text, { color: tint }, center && { textAlign: 'center' }, style]}
     />
   );
 }

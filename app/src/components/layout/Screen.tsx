@@ -1,19 +1,19 @@
 import { BottomTabBarHeightContext } from '@react-navigation/bottom-tabs';
 import { NavigationContext } from '@react-navigation/native';
-import { useContext, type ReactElement, type ReactNode, type Ref } from 'react';
-import { KeyboardAvoidingView, ScrollView, View } from 'react-native';
+import { useContext, type ReactElement, type ReactNode } from 'react';
+import { KeyboardAvoidingView, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { useT } from '../../libs/i18n';
 import { makeStyles, readable, space } from '../../libs/theme';
 import { useOnline } from '../../services/api/connection';
 import { Text } from '../basics/Text';
+import { FormScroll } from '../basics/FormScroll';
 import { Header, type HeaderProps } from './Header';
 
 interface ScreenProps extends Partial<HeaderProps> {
   children: ReactNode;
   /** A padded, scrolling column of readable width, for forms and text. Lists scroll themselves. */
   scroll?: boolean;
-  scrollRef?: Ref<ScrollView>;
   /** Pinned above the keyboard and the home bar. */
   footer?: ReactNode;
   /** Replaces the usual offline notice; null hides it. */
@@ -22,7 +22,7 @@ interface ScreenProps extends Partial<HeaderProps> {
 
 /** Without a title there is no header, and the content reaches under the status bar. */
 export function Screen(props: ScreenProps): ReactElement {
-  const { title, onBack, left, news, actions, children, scroll, scrollRef, footer } = props;
+  const { title, onBack, left, news, actions, children, scroll, footer } = props;
   const t = useT();
   const styles = useStyles();
   const insets = useSafeAreaInsets();
@@ -56,14 +56,9 @@ export function Screen(props: ScreenProps): ReactElement {
           </Text>
         )}
         {scroll ? (
-          <ScrollView
-            ref={scrollRef}
-            tabIndex={0}
-            keyboardShouldPersistTaps="handled"
-            contentContainerStyle={styles.form}
-          >
+          <FormScroll tabIndex={0} contentContainerStyle={styles.form}>
             {children}
-          </ScrollView>
+          </FormScroll>
         ) : (
           <View style={styles.fill}>{children}</View>
         )}

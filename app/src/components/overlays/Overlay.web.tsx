@@ -1,18 +1,22 @@
 import { NavigationContext } from '@react-navigation/native';
-import { useContext, useEffect, type ReactElement } from 'react';
+import { useContext, useEffect, useEffectEvent, type ReactElement } from 'react';
 import { Modal } from 'react-native';
+import { closeOnBack } from '../../services/device/back.service.web';
 import type { OverlayProps } from './Overlay';
 
-export function Overlay({ visible, label, onClose, children }: OverlayProps): ReactElement | null {
+function OpenOverlay({ label, onClose, children }: OverlayProps): ReactElement {
   const navigation = useContext(NavigationContext);
-  // The browser's Back and Forward change the screen underneath, which may stay mounted.
-  useEffect(() => {
-    if (visible) return navigation?.addListener('blur', onClose);
-  }, [navigation, visible, onClose]);
-  if (!visible) return null;
+  const close = useEffectEvent(onClose);
+  useEffect(() => closeOnBack(() => close()), []);
+  // Forward or a tapped notice changes the screen underneath, which stays mounted.
+  useEffect(() => navigation?.addListener('blur', () => close()), [navigation]);
   return (
     <Modal transparent animationType="fade" aria-label={label} onRequestClose={onClose}>
       {children}
     </Modal>
   );
+}
+
+export function Overlay(props: OverlayProps): ReactElement | null {
+  return props.visible ? <OpenOverlay {...props} /> : null;
 }

@@ -1,11 +1,13 @@
 import type { ReactElement, ReactNode } from 'react';
-import { KeyboardAvoidingView, Pressable, ScrollView, StyleSheet, View } from 'react-native';
+import { KeyboardAvoidingView, StyleSheet, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { useT } from '../../libs/i18n';
 import { makeStyles, radius, readable, space } from '../../libs/theme';
 import { Row } from '../basics/Stack';
 import { Text } from '../basics/Text';
+import { Touchable } from '../basics/Touchable';
 import { IconButton } from '../controls/IconButton';
+import { FormScroll } from '../basics/FormScroll';
 import { Overlay } from './Overlay';
 
 interface SheetContentProps {
@@ -32,9 +34,7 @@ export function SheetContent({
         </Text>
         <IconButton icon="close" label={t('common.close')} onPress={onClose} />
       </Row>
-      <ScrollView keyboardShouldPersistTaps="handled" contentContainerStyle={styles.content}>
-        {children}
-      </ScrollView>
+      <FormScroll contentContainerStyle={styles.content}>{children}</FormScroll>
       {!!footer && <View style={styles.footer}>{footer}</View>}
     </>
   );
@@ -49,7 +49,8 @@ export function Sheet({
   return (
     <Overlay visible={visible} label={content.title} onClose={content.onClose}>
       <KeyboardAvoidingView behavior="padding" style={styles.backdrop}>
-        <Pressable
+        <Touchable
+          role="none"
           accessible={false}
           tabIndex={-1}
           onPress={content.onClose}

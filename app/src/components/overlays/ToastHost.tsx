@@ -2,10 +2,16 @@ import { useEffect, type ReactElement } from 'react';
 import { View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import Toast, { type ToastConfigParams } from 'react-native-toast-message';
+import { UNDO_MS } from '../../libs/undo';
 import { makeStyles, radius, raised, space } from '../../libs/theme';
+import { Column } from '../basics/Stack';
 import { Text } from '../basics/Text';
 import { Touchable } from '../basics/Touchable';
 import { useNotice } from './toast';
+
+const USUAL_MS = 4000;
+
+type Params = ToastConfigParams<{ action?: string }>;
 
 function present({ notice } = useNotice.getState()): void {
   if (!notice) return Toast.hide();
@@ -13,6 +19,8 @@ function present({ notice } = useNotice.getState()): void {
     type: 'notice',
     text1: notice.text,
     text2: notice.detail,
+    props: { action: notice.action },
+    visibilityTime: notice.action || notice.firm ? UNDO_MS : USUAL_MS,
     onPress: () => {
       Toast.hide();
       notice.onPress?.();
@@ -20,18 +28,25 @@ function present({ notice } = useNotice.getState()): void {
   });
 }
 
-function Notice({ text1, text2, isVisible, onPress }: ToastConfigParams<unknown>): ReactElement {
+function Notice({ text1, text2, isVisible, onPress, props }: Params): ReactElement {
   const styles = useStyles();
   return (
     <View role="status" style={styles.frame}>
       {isVisible && (
         <Touchable onPress={onPress} style={styles.notice}>
-          <Text variant="cardTitle" color="onButton">
-            {text1}
-          </Text>
-          {!!text2 && (
-            <Text variant="secondary" color="onButton" numberOfLines={2}>
-              {text2}
+          <Column style={styles.words}>
+            <Text variant="cardTitle" color="onButton">
+              {text1}
+            </Text>
+            {!!text2 && (
+              <Text variant="secondary" color="onButton" numberOfLines={2}>
+                {text2}
+              </Text>
+            )}
+          </Column>
+          {!!props.action && (
+            <Text variant="cardTitle" color="onButton" style={styles.action}>
+              {props.action}
             </Text>
           )}
         </Touchable>
@@ -40,7 +55,7 @@ function Notice({ text1, text2, isVisible, onPress }: ToastConfigParams<unknown>
   );
 }
 
-const notice = (params: ToastConfigParams<unknown>): ReactElement => <Notice {...params} />;
+const notice = (params: Params): ReactElement => <Notice {...params} />;
 
 export default function ToastHost(): ReactElement {
   useEffect(() => {
@@ -58,9 +73,21 @@ export default function ToastHost(): ReactElement {
 }
 
 const useStyles = makeStyles(colors => ({
-  frame: { maxWidth: 480, marginHorizontal: space.lg },
+  frame: {
+    width: '100%',
+    maxWidth: 512,
+    paddingHorizontal: space.lg,
+    alignItems: 'center',
+    pointerEvents: 'box-none',
+  },
+  words: { flexShrink: 1 },
+  action: { textDecorationLine: 'underline' },
   notice: {
     ...raised,
+    maxWidth: '100%',
+    flexDirection: 'row',
+    alignItems: 'center',
+    gap: space.lg,
     paddingHorizontal: space.xl,
     paddingVertical: space.md,
     borderRadius: radius.sheet,

@@ -5,6 +5,7 @@ import { makeStyles, radius, space } from '../../libs/theme';
 import { Photo } from '../basics/Photo';
 import { Row } from '../basics/Stack';
 import { IconButton } from '../controls/IconButton';
+import { PostThumb } from '../posts/PostThumb';
 
 const Slides = lazy(() => import('./Slides'));
 
@@ -36,6 +37,7 @@ export function Gallery({ thumbhash, fit, ...frame }: GalleryProps): ReactElemen
         thumbhash={position === 0 && fit === 'cover' ? thumbhash : null}
         fit={fit}
         label={t('common.photoOf', { number: position + 1, total })}
+        fallback={<PostThumb post={{ photoKeys: [] }} size={height} style={styles.missing} />}
         style={StyleSheet.absoluteFill}
       />
       <Photo photoKey={photoKeys[position]} fit={fit} style={StyleSheet.absoluteFill} />
@@ -73,6 +75,7 @@ export function Gallery({ thumbhash, fit, ...frame }: GalleryProps): ReactElemen
 }
 
 const useStyles = makeStyles(colors => ({
+  missing: { width: '100%', borderRadius: 0 },
   pager: { position: 'absolute', alignSelf: 'center', bottom: radius.sheet + space.sm },
   // It is drawn slimmer than its buttons are to the touch.
   pill: {

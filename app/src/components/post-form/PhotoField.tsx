@@ -10,6 +10,7 @@ import { Text } from '../basics/Text';
 import { Touchable } from '../basics/Touchable';
 import { KeptPhoto, PhotoInput, PhotoSheet, UploadProblem } from '../photos';
 import { Badge } from '../posts/TypeBadge';
+import { useUndo } from '../overlays/useUndo';
 import { ArrangeSheet } from './ArrangeSheet';
 import { useUploading } from './useUploading';
 
@@ -38,6 +39,15 @@ export function PhotoField(props: PhotoFieldProps): ReactElement {
 
   const add = (added: string[]): void => onChange([...keys, ...added]);
 
+  const offerUndo = useUndo(([key, index]: [string, number]) => {
+    if (limit > 0) onChange([...keys.slice(0, index), key, ...keys.slice(index)]);
+  });
+
+  function remove(key: string, index: number): void {
+    onChange(keys.filter(other => other !== key));
+    offerUndo(t('posting.photos.removed'), [key, index]);
+  }
+
   const tile = (key: string, index: number): ReactElement => (
     <Column key={key}>
       <Touchable
@@ -51,7 +61,7 @@ export function PhotoField(props: PhotoFieldProps): ReactElement {
       </Touchable>
       <Touchable
         aria-label={t('posting.photos.remove', { number: index + 1 })}
-        onPress={() => onChange(keys.filter(other => other !== key))}
+        onPress={() => remove(key, index)}
         style={styles.remove}
       >
         <Column style={styles.dot}>

@@ -16,6 +16,13 @@ interface PostThumbProps {
 /** A post's first photo, or a tinted tile with the icon of its category. */
 export function PostThumb({ post, size = 72, style }: PostThumbProps): ReactElement {
   const [photoKey] = post.photoKeys;
+  const icon = (
+    <Icon
+      name={categoryIcons[post.category ?? 'other']}
+      size={Math.min(size / 2, 56)}
+      color="accent"
+    />
+  );
   return (
     <View style={[useStyles().tile, { width: size, height: size }, style]}>
       {photoKey ? (
@@ -23,14 +30,11 @@ export function PostThumb({ post, size = 72, style }: PostThumbProps): ReactElem
           photoKey={photoKey}
           thumb
           thumbhash={post.thumbhash}
+          fallback={icon}
           style={StyleSheet.absoluteFill}
         />
       ) : (
-        <Icon
-          name={categoryIcons[post.category ?? 'other']}
-          size={Math.min(size / 2, 56)}
-          color="accent"
-        />
+        icon
       )}
     </View>
   );

@@ -4,6 +4,8 @@ export const account = defineTexts(
   {
     headline: 'Good things,\njust next door',
     pitch: 'Give away, swap, lend and ask among neighbours. Always free, with no ads.',
+    outdatedBrowser:
+      'This browser is too old for Giveaway. Please update it: the app needs Safari 16.4 (iOS 16.4), Chrome 111 or Firefox 115, or a later one.',
     needsScripts: 'Please switch on JavaScript.',
     withProvider: { google: 'Continue with Google', apple: 'Continue with Apple' },
     withEmail: 'Continue with e-mail',
@@ -75,6 +77,8 @@ export const account = defineTexts(
     headline: 'Gute Dinge,\ngleich nebenan',
     pitch:
       'Verschenken, tauschen, leihen und suchen in der Nachbarschaft. Kostenlos und ohne Werbung.',
+    outdatedBrowser:
+      'Dieser Browser ist zu alt für Giveaway. Bitte aktualisiere ihn: Die App braucht mindestens Safari 16.4 (iOS 16.4), Chrome 111 oder Firefox 115.',
     needsScripts: 'Bitte schalte JavaScript ein.',
     withProvider: { google: 'Weiter mit Google', apple: 'Weiter mit Apple' },
     withEmail: 'Weiter mit E-Mail',

@@ -17,7 +17,6 @@ export const posting = defineTexts(
     notEditable: 'This post can’t be edited',
     notSaved: 'This device couldn’t save the draft. Is its storage full?',
     photoStuck: 'A photo didn’t upload. Retry it or remove it.',
-    checkFields: 'Please check the marked field.',
     waiting:
       'You have 20 active posts, so this one waits. It goes out by itself when its turn comes.',
     standing: {
@@ -61,6 +60,7 @@ export const posting = defineTexts(
     photos: {
       arrange: 'Reorder photo {{number}}',
       remove: 'Remove photo {{number}}',
+      removed: 'Photo removed',
       cover: 'Cover',
       makeCover: 'Make it the cover',
       earlier: 'Move earlier',
@@ -92,6 +92,7 @@ export const posting = defineTexts(
       photosOf_one: 'Thing {{number}}: {{count}} photo',
       photosOf_other: 'Thing {{number}}: {{count}} photos',
       remove: 'Remove thing {{number}}',
+      removed: 'Thing removed',
       join: 'Same thing as above',
       description: 'Description for all (optional)',
       descriptionExample: 'e.g. Moving out, collect by Saturday',
@@ -136,7 +137,6 @@ export const posting = defineTexts(
     notEditable: 'Dieser Beitrag lässt sich nicht bearbeiten',
     notSaved: 'Der Entwurf ließ sich nicht speichern. Ist der Speicher voll?',
     photoStuck: 'Ein Foto wurde nicht hochgeladen. Versuch es erneut oder entferne es.',
-    checkFields: 'Bitte prüfe das markierte Feld.',
     waiting:
       'Du hast 20 aktive Beiträge, deshalb wartet dieser. Er geht von selbst raus, sobald er dran ist.',
     standing: {
@@ -181,6 +181,7 @@ export const posting = defineTexts(
     photos: {
       arrange: 'Foto {{number}} verschieben',
       remove: 'Foto {{number}} entfernen',
+      removed: 'Foto entfernt',
       cover: 'Titelbild',
       makeCover: 'Als Titelbild nehmen',
       earlier: 'Nach vorn',
@@ -212,6 +213,7 @@ export const posting = defineTexts(
       photosOf_one: 'Sache {{number}}: {{count}} Foto',
       photosOf_other: 'Sache {{number}}: {{count}} Fotos',
       remove: 'Sache {{number}} entfernen',
+      removed: 'Sache entfernt',
       join: 'Gehört zur Sache darüber',
       description: 'Beschreibung für alle (optional)',
       descriptionExample: 'z. B. Umzug, Abholung bis Samstag',

@@ -41,6 +41,7 @@ export const settings = defineTexts(
       question: 'Delete your account for good?',
       confirm: 'Delete my account',
       done: 'Your account was deleted',
+      unanswered: 'No answer yet, so it may have been deleted. Try again once you are online.',
     },
   },
   {
@@ -82,6 +83,8 @@ export const settings = defineTexts(
       kept: 'Nur ein geheimer Prüfwert deiner Adresse bleibt, damit niemand durch eine neue Anmeldung einer Sperre oder Blockierung entgeht.',
       question: 'Dein Konto endgültig löschen?',
       confirm: 'Mein Konto löschen',
+      unanswered:
+        'Noch keine Antwort, es kann also schon gelöscht sein. Versuche es erneut, sobald du online bist.',
       done: 'Dein Konto wurde gelöscht',
     },
   },

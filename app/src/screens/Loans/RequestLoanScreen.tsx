@@ -1,6 +1,6 @@
 import { loanDays, newLoanSchema } from '@giveaway/core';
 import { lightFormat } from 'date-fns';
-import type { ReactElement } from 'react';
+import { useState, type ReactElement } from 'react';
 import {
   Banner,
   Button,
@@ -14,8 +14,8 @@ import {
 import { useForm } from '../../hooks/useForm';
 import { useT } from '../../libs/i18n';
 import type { ScreenProps } from '../../libs/routing';
-import { api, useApiQuery } from '../../services/api';
-import { useSendRequest } from '../Swaps/useSendRequest';
+import { useApiMutation, useApiQuery } from '../../services/api';
+import { newId } from '../../services/device/device.service';
 import { formatPeriod } from './formatPeriod';
 
 export default function RequestLoanScreen({
@@ -34,15 +34,10 @@ export default function RequestLoanScreen({
     !form.error &&
     days > 0 &&
     taken.some(one => one.startDate <= endDate && one.endDate >= startDate);
-  const sendRequest = useSendRequest();
+  const [id] = useState(newId);
+  const request = useApiMutation('requestLoan');
   const send = form.submit(async period => {
-    const { conversationId } = await sendRequest({
-      send: id => api('requestLoan', { params, body: { ...period, id } }),
-      isAsTyped: loan => loan.startDate === period.startDate && loan.endDate === period.endDate,
-      isAccepted: loan => loan.acceptedAt !== null && loan.status !== 'cancelled',
-      takeBack: ({ id, status }) =>
-        status === 'requested' ? api('cancelLoan', { params: { id } }) : undefined,
-    });
+    const { conversationId } = await request.mutateAsync({ params, body: { ...period, id } });
     navigation.replace('Chat', { conversationId });
   });
 

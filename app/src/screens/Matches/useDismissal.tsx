@@ -19,7 +19,7 @@ export function useDismissal(): { onDismissed: OnDismissed; sheet: ReactNode } {
   function finish(postId: string, text: string): void {
     setVisible(false);
     toast(text, {
-      detail: t('moderation.undo'),
+      action: t('moderation.undo'),
       onPress: () => restore.mutate({ params: { postId } }),
     });
   }

@@ -60,10 +60,6 @@ export function PlaceForm({
     markSaved();
     navigation.goBack();
   });
-  // The field that is wrong may be scrolled out of sight, so its message is repeated by the button.
-  const firstError = (['name', 'lat', 'startsAt', 'endsAt', 'hours', 'addressText'] as const)
-    .map(form.errorOf)
-    .find(Boolean);
 
   return (
     <Screen
@@ -71,7 +67,7 @@ export function PlaceForm({
       title={title}
       footer={
         <>
-          <InlineError error={form.error ?? firstError} />
+          <InlineError error={form.error} />
           <Button label={submitLabel} busy={form.busy} onPress={submit} />
         </>
       }

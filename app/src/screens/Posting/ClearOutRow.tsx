@@ -1,11 +1,12 @@
-import { useState, type ReactElement, type Ref } from 'react';
-import { StyleSheet, TextInput } from 'react-native';
+import { memo, useState, type ReactElement } from 'react';
+import { StyleSheet, type TextInput } from 'react-native';
 import {
   Badge,
   Button,
   Column,
   IconButton,
   InlineError,
+  Input,
   Row,
   Touchable,
   useInputStyles,
@@ -18,20 +19,23 @@ import { space, useColors } from '../../libs/theme';
 import type { Draft, DraftPost } from '../../stores/outbox.store';
 
 interface ClearOutRowProps {
-  ref: Ref<TextInput>;
   item: Draft;
-  number: number;
+  index: number;
   error?: string;
-  onChange: (changes: Partial<DraftPost>) => void;
-  onRemove: () => void;
-  /** Gives its photos to the thing above, where they fit. */
-  onJoin?: () => void;
-  /** Moves on to the next title. The last row has none. */
-  onNext?: () => void;
+  isLast: boolean;
+  /** Its photos could join those of the thing above. */
+  fitsAbove: boolean;
+  onChange: (item: Draft, changes: Partial<DraftPost>) => void;
+  onRemove: (item: Draft) => void;
+  onJoin: (item: Draft) => void;
+  onField: (index: number, field: TextInput | null) => void;
+  onNext: (index: number) => void;
 }
 
-export function ClearOutRow(props: ClearOutRowProps): ReactElement {
-  const { ref, item, number, error, onChange, onRemove, onJoin, onNext } = props;
+export const ClearOutRow = memo(function ClearOutRow(props: ClearOutRowProps): ReactElement {
+  const { item, index, error, isLast, fitsAbove, onChange, onRemove, onJoin, onField, onNext } =
+    props;
+  const number = index + 1;
   const t = useT();
   const input = useInputStyles();
   const colors = useColors();
@@ -55,17 +59,17 @@ export function ClearOutRow(props: ClearOutRowProps): ReactElement {
           />
         </Touchable>
         <Column grow>
-          <TextInput
-            ref={ref}
+          <Input
+            ref={field => onField(index, field)}
             aria-label={t('posting.clearOut.titleOf', { number })}
             aria-invalid={!!error}
             placeholder={t('posting.clearOut.titleHint')}
             placeholderTextColor={colors.muted}
             value={title}
-            onChangeText={text => onChange({ title: text })}
-            enterKeyHint={onNext ? 'next' : 'done'}
-            blurOnSubmit={!onNext}
-            onSubmitEditing={onNext}
+            onChangeText={text => onChange(item, { title: text })}
+            enterKeyHint={isLast ? 'done' : 'next'}
+            blurOnSubmit={isLast}
+            onSubmitEditing={() => onNext(index)}
             style={[input.text, input.box, !!error && input.invalid]}
           />
           <Row style={styles.below}>
@@ -74,37 +78,37 @@ export function ClearOutRow(props: ClearOutRowProps): ReactElement {
                 bare
                 title={title}
                 value={category}
-                onChange={chosen => onChange({ category: chosen })}
+                onChange={chosen => onChange(item, { category: chosen })}
               />
             </Column>
             <IconButton
               icon="trash-can-outline"
               color="muted"
               label={t('posting.clearOut.remove', { number })}
-              onPress={onRemove}
+              onPress={() => onRemove(item)}
             />
           </Row>
         </Column>
       </Row>
       <InlineError error={error} />
       {open ? (
-        <PhotoField value={photoKeys} onChange={keys => onChange({ photoKeys: keys })} />
+        <PhotoField value={photoKeys} onChange={keys => onChange(item, { photoKeys: keys })} />
       ) : (
         <UploadProblem keys={photoKeys} />
       )}
-      {open && onJoin && (
+      {open && fitsAbove && (
         <Button
           small
           variant="text"
           icon="arrow-up"
           label={t('posting.clearOut.join')}
-          onPress={onJoin}
+          onPress={() => onJoin(item)}
         />
       )}
       <PriceReminder text={title} />
     </Column>
   );
-}
+});
 
 const styles = StyleSheet.create({
   top: { alignItems: 'flex-start' },

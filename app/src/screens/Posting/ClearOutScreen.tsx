@@ -13,6 +13,7 @@ import {
 import { PhotoInput, PhotoSheet, usePastedPhotos } from '../../components/photos';
 import { AudienceRow, PlaceRow, PriceReminder } from '../../components/post-form';
 import { useUploading } from '../../components/post-form/useUploading';
+import { useLatest } from '../../hooks/useLatest';
 import { useT } from '../../libs/i18n';
 import type { ScreenProps } from '../../libs/routing';
 import { useApiList } from '../../services/api';
@@ -35,15 +36,16 @@ export default function ClearOutScreen({
   usePastedPhotos(limit, clearOut.add);
   useUploading(items.flatMap(item => item.post.photoKeys));
 
-  /** Several photos of one thing arrive as several rows. */
-  function joinToPrevious(item: Draft, previous?: Draft): (() => void) | undefined {
-    const photoKeys = [...(previous?.post.photoKeys ?? []), ...item.post.photoKeys];
-    if (!previous || photoKeys.length > LIMITS.photosPerPost) return undefined;
-    return () => {
-      clearOut.change(previous, { photoKeys, title: previous.post.title || item.post.title });
-      clearOut.change(item);
-    };
-  }
+  // These stay the same from one render to the next, so that a key draws only its own row.
+  const actions = {
+    onChange: useLatest(clearOut.change),
+    onRemove: useLatest(clearOut.remove),
+    onJoin: useLatest(clearOut.join),
+    onField: useLatest((index: number, field: TextInput | null) => (titles.current[index] = field)),
+    onNext: useLatest((index: number) => titles.current[index + 1]?.focus()),
+  };
+  const fitsAbove = ({ post }: Draft, above?: Draft): boolean =>
+    !!above && above.post.photoKeys.length + post.photoKeys.length <= LIMITS.photosPerPost;
 
   if (!items[0]) {
     return (
@@ -64,7 +66,7 @@ export default function ClearOutScreen({
       offlineText={t('posting.offline')}
       footer={
         <>
-          <InlineError error={publishAll.error} />
+          <InlineError error={publishAll.error?.text} />
           <Button
             label={t('posting.clearOut.publish', { count: items.length })}
             busy={publishAll.isPending}
@@ -82,14 +84,12 @@ export default function ClearOutScreen({
       {items.map((item, index) => (
         <ClearOutRow
           key={item.id}
-          ref={input => void (titles.current[index] = input)}
           item={item}
-          number={index + 1}
+          index={index}
           error={clearOut.errorOf(item, 'title', 'photoKeys')}
-          onChange={changes => clearOut.change(item, changes)}
-          onRemove={() => clearOut.change(item)}
-          onJoin={joinToPrevious(item, items[index - 1])}
-          onNext={items[index + 1] && (() => titles.current[index + 1]?.focus())}
+          isLast={index === items.length - 1}
+          fitsAbove={fitsAbove(item, items[index - 1])}
+          {...actions}
         />
       ))}
       {limit > 0 && (

@@ -12,7 +12,7 @@ import {
 } from '../../components';
 import { useT } from '../../libs/i18n';
 import { forgetAccount } from '../../services/sign-out';
-import { useApiMutation } from '../../services/api';
+import { api, hasCode, isNetworkError, onOnlineChange, useApiMutation } from '../../services/api';
 import { useMe } from '../../stores/session.store';
 import { ExportButton } from './ExportButton';
 
@@ -22,15 +22,32 @@ const effects = [
   ['kept', 'shield-lock-outline'],
 ] as const satisfies [string, IconName][];
 
+/** The session ends with its account, so it tells what came of a try without an answer. */
+const ifSessionIsGone = (): Promise<{ ok: true } | undefined> =>
+  api('getMe').then(
+    () => undefined,
+    error => (hasCode(error, 'signed_out') ? { ok: true } : undefined),
+  );
+
 export default function DeleteAccountScreen(): ReactElement {
   const t = useT();
   // The socket may end the session before the answer arrives.
   const { id } = useMe();
+  async function finish(): Promise<void> {
+    await forgetAccount(id);
+    toast(t('settings.deletion.done'));
+  }
   const deletion = useApiMutation('deleteMe', {
     invalidates: [],
-    async onSuccess() {
-      await forgetAccount(id);
-      toast(t('settings.deletion.done'));
+    findOutcome: ifSessionIsGone,
+    onSuccess: finish,
+    onError(error) {
+      if (!isNetworkError(error)) return;
+      const stop = onOnlineChange(async online => {
+        if (!online) return;
+        stop();
+        if (await ifSessionIsGone()) await finish();
+      });
     },
   });
 
@@ -50,7 +67,11 @@ export default function DeleteAccountScreen(): ReactElement {
       scroll
       footer={
         <>
-          <InlineError error={deletion.error} />
+          <InlineError
+            error={
+              isNetworkError(deletion.error) ? t('settings.deletion.unanswered') : deletion.error
+            }
+          />
           <Button
             variant="danger"
             label={t('settings.deletion.confirm')}

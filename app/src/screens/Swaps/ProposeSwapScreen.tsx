@@ -1,5 +1,5 @@
 import { isSwappable, newSwapProposalSchema } from '@giveaway/core';
-import type { ReactElement } from 'react';
+import { useState, type ReactElement } from 'react';
 import {
   Button,
   categoryIcons,
@@ -17,8 +17,8 @@ import { useDiscardGuard } from '../../components/overlays/useDiscardGuard';
 import { useForm } from '../../hooks/useForm';
 import { useT } from '../../libs/i18n';
 import type { ScreenProps } from '../../libs/routing';
-import { api, useApiQuery } from '../../services/api';
-import { useSendRequest } from './useSendRequest';
+import { useApiMutation, useApiQuery } from '../../services/api';
+import { newId } from '../../services/device/device.service';
 
 export default function ProposeSwapScreen({
   route,
@@ -39,17 +39,10 @@ export default function ProposeSwapScreen({
   );
   const { offeredPostId } = form.values;
   const markSaved = useDiscardGuard(form.values.offeredText !== '', form.discard);
-  const sendRequest = useSendRequest();
+  const [id] = useState(newId);
+  const proposal = useApiMutation('proposeSwap');
   const send = form.submit(async offer => {
-    const { conversationId } = await sendRequest({
-      send: id => api('proposeSwap', { params, body: { ...offer, id } }),
-      isAsTyped: swap =>
-        swap.offeredPostId === offer.offeredPostId &&
-        (swap.offeredText ?? '') === offer.offeredText,
-      isAccepted: swap => swap.status === 'accepted',
-      takeBack: ({ id, status }) =>
-        status === 'pending' ? api('withdrawSwap', { params: { id } }) : undefined,
-    });
+    const { conversationId } = await proposal.mutateAsync({ params, body: { ...offer, id } });
     markSaved();
     navigation.replace('Chat', { conversationId });
   });

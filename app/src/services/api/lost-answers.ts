@@ -1,4 +1,5 @@
 import type { RouteName } from '@giveaway/core';
+import { newId } from '../device/device.service';
 import { call, type AnyInput, type Input, type Output } from './client';
 import { hasCode, isRefusal } from './errors';
 
@@ -8,9 +9,31 @@ export type FindOutcome<Name extends RouteName> = (
 
 type Fields = Record<string, unknown>;
 
+/** `gone` means that it has made way for a new record, and `stays` that it is too late for that. */
+type Correction<Name extends RouteName> = (
+  earlier: Output<Name>,
+  body: unknown,
+) => Promise<Output<Name> | 'gone' | 'stays'>;
+
+/** How the values of a later try take the place of those that an earlier one stored. */
+const CORRECTIONS: { [Name in RouteName]?: Correction<Name> } = {
+  createGroup: ({ id }, body) => call('updateGroup', { params: { id }, body }),
+  createAlert: ({ id }, body) => call('updateAlert', { params: { id }, body }),
+  async proposeSwap({ id, status }) {
+    if (status === 'accepted') return 'stays';
+    if (status === 'pending') await call('withdrawSwap', { params: { id } });
+    return 'gone';
+  },
+  async requestLoan({ id, status, acceptedAt }) {
+    if (acceptedAt && status !== 'cancelled') return 'stays';
+    if (status === 'requested') await call('cancelLoan', { params: { id } });
+    return 'gone';
+  },
+};
+
 let tellPerson: (() => void) | undefined;
 
-/** Names who says that a retry came back with the record of an earlier try, which had other values. */
+/** Names who says that the values of an earlier try stay. */
 export function onFirstTryCounted(listener: () => void): () => void {
   tellPerson = listener;
   return () => (tellPerson = undefined);
@@ -31,18 +54,29 @@ export function mindingLostAnswers<Name extends RouteName>(
   name: Name,
 ): (input: Input<Name>, findOutcome?: FindOutcome<Name>) => Promise<Output<Name>> {
   let unanswered: AnyInput[] = [];
-  return async (input, findOutcome) => {
-    const sent = input as AnyInput;
-    const result = await call(name, sent).catch(async (error: unknown) => {
+  let freshId: string | undefined;
+
+  return async function attempt(input, findOutcome): Promise<Output<Name>> {
+    const typed = input as AnyInput;
+    const body = (freshId ? { ...(typed.body as Fields), id: freshId } : typed.body) as Fields;
+    const sent = { ...typed, body };
+    let result = await call(name, sent).catch(async (error: unknown) => {
       if (!isRefusal(error)) unanswered.push(sent);
       if (!unanswered.some(({ params }) => same(params, sent.params))) throw error;
       if (name.startsWith('delete') && hasCode(error, 'not_found'))
         return { ok: true } as Output<Name>;
       return (await findOutcome?.(input).catch(() => undefined)) ?? Promise.reject(error);
     });
-    const bodies = [sent, ...unanswered].map(({ body }) => body as Fields | undefined);
-    if (bodies.some(body => cameFrom(result as Fields, body, bodies[0]))) tellPerson?.();
-    unanswered = [];
+    if (unanswered.some(earlier => cameFrom(result as Fields, earlier.body as Fields, body))) {
+      const corrected = (await CORRECTIONS[name]?.(result, body)) ?? 'stays';
+      if (corrected === 'gone') {
+        freshId = newId();
+        return attempt(input, findOutcome);
+      }
+      if (corrected === 'stays') tellPerson?.();
+      else result = corrected as typeof result;
+    }
+    [unanswered, freshId] = [[], undefined];
     return result;
   };
 }

@@ -8,3 +8,6 @@ export function followBackButton(index: number, goTo: (index: number) => void): 
   });
   return () => subscription.remove();
 }
+
+/** Only browsers keep a history of their own. */
+export function noteScreenChange(): void {}

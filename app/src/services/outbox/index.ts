@@ -1,4 +1,6 @@
 import { ApiError } from '@giveaway/core';
+import { UNDO_MS } from '../../libs/undo';
+import { keep, readKept } from '../../stores/kept.store';
 import {
   nextOrder,
   outbox,
@@ -22,20 +24,37 @@ export { asideOf, UNTOLD, type News, type Published } from './news';
 /** After this long a form stops waiting for its post, which goes on in the queue. */
 const PATIENCE_MS = 10_000;
 
+const DROPPED = 'droppedPhotos';
+let sweepTimer: ReturnType<typeof setTimeout> | undefined;
+
 /**
- * Stores a draft as it is being written, which takes it out of the queue, or removes it. Photos that
- * no draft has any more are deleted. One that the server may have already stays as it is.
+ * Stores a draft as it is being written, which takes it out of the queue, or removes it. Its dropped photos
+ * are kept for as long as that can be undone. One that the server may have already stays as it is.
  */
 export async function saveDraft(
   id: string,
-  content: Pick<Draft, 'post' | 'typed' | 'inClearOut'> | undefined,
+  content: (Pick<Draft, 'post' | 'typed' | 'inClearOut'> & { order?: number }) | undefined,
 ): Promise<void> {
   const before = storedItem(id);
   if (before?.unconfirmed) return;
-  const order = before?.order ?? nextOrder();
-  await outbox.put(id, content && { kind: 'post', id, order, state: 'editing', ...content });
+  const order = content?.order ?? before?.order ?? nextOrder();
+  await outbox.put(id, content && { kind: 'post', id, state: 'editing', ...content, order });
+  const dropped = (before ? photosOf(before) : []).filter(
+    key => !content?.post.photoKeys.includes(key),
+  );
+  if (dropped.length === 0) return;
+  await keep(DROPPED, [...(readKept<string[]>(DROPPED) ?? []), ...dropped]);
+  clearTimeout(sweepTimer);
+  sweepTimer = setTimeout(sweepPhotos, UNDO_MS + 1000);
+}
+
+/** Deletes the photos that were taken out of drafts and not put back. */
+export async function sweepPhotos(): Promise<void> {
+  const dropped = readKept<string[]>(DROPPED);
+  if (!dropped) return;
   const used = outboxItems().flatMap(photosOf);
-  await forgetPhotos((before ? photosOf(before) : []).filter(key => !used.includes(key)));
+  void keep(DROPPED, undefined);
+  await forgetPhotos(dropped.filter(key => !used.includes(key)));
 }
 
 /** From here on the items go out in this order and exactly once, whatever happens to the app. */
