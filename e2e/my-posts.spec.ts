@@ -63,9 +63,43 @@ test('a post warns before it expires, and is renewed from My posts', async ({ to
   await expect(button(page, /Oak chair.*Expires in 2 days/)).toBeVisible();
   await expectAccessible(page);
 
-  await page.getByRole('tab', { name: 'Expired' }).click();
-  await expect(button(page, /^Old lamp/)).toBeVisible();
-  await button(page, 'Renew').click();
-  await expect(shown(page, 'Nothing has expired')).toBeVisible();
+  await expect(page.getByRole('tab')).toHaveText(['Active', 'Reserved', 'Done']);
+  await expect(button(page, /^Old lamp.*Expired/)).toBeVisible();
+  await button(page, 'Renew').last().click();
+  await expect(shown(page, '2 of 20 active posts')).toBeVisible();
   expect(await giver.feedTitles()).toEqual(['Oak chair', 'Old lamp']);
+});
+
+test('a photo that another device removed stays removed when a new order is saved', async ({
+  town,
+  openApp,
+}) => {
+  const giver = await town.signUp();
+  const photoKeys = [await giver.upload(), await giver.upload(), await giver.upload()];
+  const params = await giver.post({ photoKeys });
+  const page = await openApp(giver, `/posts/${params.id}/edit`);
+  await button(page, 'Reorder photo 3').click();
+  await button(page, 'Make it the cover').click();
+  await giver.call('updatePost', { params, body: { photoKeys: photoKeys.slice(1) } });
+  await button(page, 'Save').click();
+  await expect(shown(page, 'Changes saved')).toBeVisible();
+  expect((await giver.call('getPost', { params })).photoKeys).toEqual([photoKeys[2], photoKeys[1]]);
+});
+
+test('after five days without a reply, a post offers its link, or a neighbour who wants it', async ({
+  town,
+  openApp,
+}) => {
+  const giver = await town.signUp();
+  const { id } = await giver.post({ title: 'Toaster' });
+  await town.advance(5 * DAY_MS);
+  const page = await openApp(giver, `/posts/${id}`);
+  await button(page, 'Send a link').click();
+  await expect(button(page, 'Make a link')).toBeVisible();
+
+  await (await town.signUp({ name: 'Ben' })).post({ type: 'wanted', title: 'A toaster' });
+  await page.reload();
+  await expect(shown(page, 'Ben is looking for this: “A toaster”')).toBeVisible();
+  await button(page, 'See the Wanted post').click();
+  await expect(button(page, 'I have this')).toBeVisible();
 });

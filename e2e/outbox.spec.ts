@@ -89,6 +89,8 @@ test('a clear-out takes several photos for a thing, and one description for all'
   await expect(button(page, 'Thing 2: 3 photos')).toBeVisible();
   await page.getByLabel('Title for photo 1').fill('Sofa');
   await page.getByLabel('Title for photo 2').fill('Toaster');
+  await button(page, 'More').click();
+  await button(page, 'Tomorrow').click();
   await page.getByLabel('Description for all').fill('Collect by Saturday');
   await expectAccessible(page);
   await button(page, 'Publish all 2').click();
@@ -99,6 +101,7 @@ test('a clear-out takes several photos for a thing, and one description for all'
     ['Toaster', 'Collect by Saturday', 3],
     ['Sofa', 'Collect by Saturday', 2],
   ]);
+  expect(posts.map(post => post.goBy)).toEqual(posts.map(post => post.expiresAt));
 });
 
 test('six large photos, their caption and a half-typed message outlive a closed app', async ({
@@ -145,7 +148,7 @@ for (const fault of ['hang', '502'] as const) {
     };
     await expect.poll(inTime('Not sent yet'), { intervals: [300] }).toBe(1);
     await page.unrouteAll({ behavior: 'ignoreErrors' });
-    await expect.poll(inTime('No drafts'), { intervals: [2000] }).toBe(1);
+    await expect.poll(inTime('1 of 20 active posts'), { intervals: [2000] }).toBe(1);
     expect(await myTitles(giver)).toEqual(['Oak chair']);
   });
 }
@@ -212,6 +215,7 @@ test('switching the type keeps all that was typed, and the time to choose is pub
   const giver = await town.signUp();
   const page = await openApp(giver);
   await writePost(page, 'Cordless drill');
+  await button(page, 'More').click();
   await page.getByRole('switch', { name: /Give everyone a chance/ }).click();
   await button(page, 'Swap').click();
   await page.getByLabel('What do you want in exchange?').fill('Jam');
@@ -241,20 +245,22 @@ test('a post past the limit waits on the server, where any device can edit it', 
   openApp,
 }) => {
   const giver = await town.signUp();
-  for (let count = 0; count < 20; count++) await giver.post({ type: 'repair', photoKeys: [] });
+  await giver.post();
+  for (let count = 1; count < 20; count++) await giver.post({ type: 'repair', photoKeys: [] });
   const phone = await openApp(giver);
   await writePost(phone, 'Oak chair');
   await button(phone, 'Publish').click();
-  await expect(shown(phone, /so this one waits/)).toBeVisible();
+  await expect(shown(phone, /goes out by itself when its turn comes/)).toBeVisible();
 
-  const laptop = await openApp(giver);
-  await button(laptop, '1 post waits for a free slot').click();
+  const laptop = await openApp(giver, '/my-posts?tab=waiting');
+  await expect(shown(laptop, 'Up next (1)')).toBeVisible();
   await expectAccessible(laptop);
-  await button(laptop, /^Oak chair.*Waiting for a free slot/).click();
+  await button(laptop, /^Oak chair.*Up next/).click();
   await button(laptop, 'Edit').click();
   await titleField(laptop).fill('Two oak chairs');
   await button(laptop, 'Save').click();
   await expect(laptop.getByRole('heading', { name: 'Two oak chairs' })).toBeVisible();
-  await giver.call('deletePost', { params: (await giver.call('feed')).items[0]! });
+  await button(laptop, 'Publish now').click();
+  await expect(shown(laptop, '“Two oak chairs” is published')).toBeVisible();
   expect((await giver.feedTitles())[0]).toBe('Two oak chairs');
 });

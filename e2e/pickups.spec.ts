@@ -194,7 +194,7 @@ test('a fair chance: the time to choose, next in line from Matches, and leaving 
   await expect(shown(page, 'More from Ada')).toBeVisible();
   await expectAccessible(page);
   await button(page, /^Ada/).click();
-  await expect(button(page, 'High chair, Give')).toBeVisible();
+  await expect(button(page, 'High chair, Give away')).toBeVisible();
   await expectAccessible(page);
 
   await ada.call('reservePost', on([id], { userId: ben.id }));

@@ -3,6 +3,7 @@ import sharp from 'sharp';
 import { expect, expectAccessible, jpeg, kmAway, test, TOWN_CENTRE } from './support';
 import {
   button,
+  expectNoDrafts,
   myTitles,
   photoFile,
   pickPhotos,
@@ -67,6 +68,7 @@ test('acceptance 4: a title of two characters is blocked, and nothing is lost', 
   const giver = await town.signUp();
   const page = await openApp(giver);
   await writePost(page, ' TV ');
+  await button(page, 'More').click();
   await page.getByLabel('Description (optional)').fill('Works well');
   await button(page, 'Publish').click();
 
@@ -222,7 +224,7 @@ test('a half-written post survives a reload and a restart, and is never sent una
   await button(page, 'Publish').click();
   await expect(page.getByRole('heading', { name: 'Desk lamp' })).toBeVisible();
   await page.goto('/my-posts?tab=drafts');
-  await expect(shown(page, 'No drafts')).toBeVisible();
+  await expectNoDrafts(page);
 });
 
 test('swap and lend ask for their terms, and a chosen category beats the guess', async ({
@@ -241,6 +243,7 @@ test('swap and lend ask for their terms, and a chosen category beats the guess',
   await button(page, 'Publish').click();
   await expect(page.getByRole('alert')).toHaveText('The lending period must be 1–90 days');
   await page.getByLabel('Longest loan in days').fill(' 14 ');
+  await button(page, 'More').click();
   await page
     .getByRole('group', { name: 'Category' })
     .last()
@@ -263,4 +266,36 @@ test('choosing Wanted keeps the title and the photo', async ({ town, openApp }) 
   await expect(page).toHaveURL(/\/ask/);
   await expect(page.getByRole('textbox').first()).toHaveValue('Travel cot');
   await expect(button(page, 'Remove photo 1')).toBeVisible();
+});
+
+test('a pasted and a dropped photo are added, and “Must go by” shows on the card', async ({
+  town,
+  openApp,
+}) => {
+  const giver = await town.signUp();
+  const page = await openApp(giver, '/new');
+  await titleField(page).fill('Box of plates');
+  const bytes = [...(await photoFile()).buffer];
+  for (const [number, event] of [
+    [1, `new ClipboardEvent('paste', { clipboardData: data, bubbles: true })`],
+    [2, `new DragEvent('drop', { dataTransfer: data, bubbles: true })`],
+  ]) {
+    await page.evaluate(`{
+      const data = new DataTransfer();
+      data.items.add(new File([new Uint8Array([${bytes}])], 'photo.jpg', { type: 'image/jpeg' }));
+      document.activeElement.dispatchEvent(${event});
+    }`);
+    await expect(button(page, `Remove photo ${number}`)).toBeVisible();
+  }
+  await button(page, 'More').click();
+  await button(page, 'A date').click();
+  await page.getByLabel('Last day').fill('2020-01-01');
+  await button(page, 'More').click();
+  await button(page, 'Publish').click();
+  await expect(page.getByRole('alert')).toHaveText(/needs a date within the next 30 days/);
+  await button(page, 'Tomorrow').click();
+  await button(page, 'Publish').click();
+  await expect(shown(page, 'Must go by: Tomorrow, 23:59')).toBeVisible();
+  await page.goto('/');
+  await expect(button(page, /^Box of plates.*until tomorrow/)).toBeVisible();
 });

@@ -60,3 +60,9 @@ export async function restart(page: Page, path = '/'): Promise<Page> {
   await fresh.goto(path);
   return fresh;
 }
+
+/** On My posts, once something has been published. */
+export async function expectNoDrafts(page: Page): Promise<void> {
+  await expect(shown(page, /of 20 active posts$/)).toBeVisible({ timeout: 60_000 });
+  await expect(shown(page, 'Drafts')).toHaveCount(0);
+}

@@ -30,6 +30,14 @@ export function formatDay(iso: string): string {
 
 export const formatDayTime = (iso: string): string => `${formatDay(iso)}, ${formatTime(iso)}`;
 
+export function formatGoBy(iso: string): string {
+  const ahead = differenceInCalendarDays(parseISO(iso), new Date());
+  const near = (['tonight', 'tomorrow'] as const)[ahead];
+  return near
+    ? t(`myPosts.until.${near}`)
+    : t('myPosts.until.day', { day: formatAs(t('myPosts.until.pattern'), iso) });
+}
+
 export function formatAge(iso: string): string {
   const date = parseISO(iso);
   if (differenceInMinutes(new Date(), date) < 1) return t('common.justNow');

@@ -17,4 +17,4 @@ export const daysLeft = ({ expiresAt }: Post): number =>
 export const needsRenewing = (post: Post): boolean =>
   post.status === 'active' &&
   !post.waiting &&
-  (post.expired || daysLeft(post) <= LIMITS.expiryWarningDays);
+  (post.expired || (!post.goBy && daysLeft(post) <= LIMITS.expiryWarningDays));

@@ -25,7 +25,9 @@ test('the map shows posts and places by layer, and a place leads to directions',
 
   await openApp({ as: ada, at: '/map' });
   await layOutMap('Map of posts and places');
-  await waitFor(() => expect(markerNames()).toEqual(['Oak chair, Give', 'Fix It, Repair café']));
+  await waitFor(() =>
+    expect(markerNames()).toEqual(['Oak chair, Give away', 'Fix It, Repair café']),
+  );
   await press('Posts');
   expect(markerNames()).toEqual(['Fix It, Repair café']);
 

@@ -93,7 +93,7 @@ test('a post made in airplane mode keeps its shrunk photo and goes out on reconn
   expect(await sharp(kept).metadata()).toMatchObject({ width: 1600, height: 800 });
 
   await setConnected(true);
-  expect(await screen.findByText('No drafts')).toBeOnTheScreen();
+  await waitFor(() => expect(screen.queryByText('Drafts')).toBeNull());
   expect(await titlesOf(giver)).toEqual(['Oak chair']);
 });
 

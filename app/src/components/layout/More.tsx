@@ -1,5 +1,6 @@
 import { useState, type ReactElement, type ReactNode } from 'react';
 import { StyleSheet } from 'react-native';
+import { useRefusals } from '../../hooks/useForm';
 import { useT } from '../../libs/i18n';
 import { size, space } from '../../libs/theme';
 import { Icon } from '../basics/Icon';
@@ -17,9 +18,12 @@ interface MoreProps {
 export function More({ needed = false, children }: MoreProps): ReactElement {
   const t = useT();
   const [open, setOpen] = useState(needed);
-  const [wasNeeded, setWasNeeded] = useState(needed);
-  if (needed !== wasNeeded) {
-    setWasNeeded(needed);
+  // Every refusal opens it again, so that no error is out of sight.
+  const refusals = useRefusals();
+  const cause = needed && refusals;
+  const [lastCause, setLastCause] = useState(cause);
+  if (cause !== lastCause) {
+    setLastCause(cause);
     if (needed) setOpen(true);
   }
   return (

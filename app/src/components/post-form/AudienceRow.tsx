@@ -1,3 +1,4 @@
+import type { Group } from '@giveaway/core';
 import { useState, type ReactElement } from 'react';
 import { View } from 'react-native';
 import { useT } from '../../libs/i18n';
@@ -5,6 +6,7 @@ import { useApiQuery } from '../../services/api';
 import { InlineError } from '../basics/InlineError';
 import { ChoiceRow, MenuRow } from '../controls/Rows';
 import { Sheet } from '../overlays/Sheet';
+import { Badge } from '../posts/TypeBadge';
 
 interface AudienceRowProps {
   /** A group's id, or null for everyone nearby. */
@@ -13,11 +15,27 @@ interface AudienceRowProps {
   error?: string;
 }
 
+const useGroups = (enabled = true): Group[] =>
+  useApiQuery('myGroups', { query: { status: 'member' } }, { enabled }).data?.items ?? [];
+
+/** For the top of a form, since the audience is folded away. */
+export function AudienceNotice({ groupId }: { groupId?: string | null }): ReactElement | null {
+  const t = useT();
+  const name = useGroups(!!groupId).find(group => group.id === groupId)?.name;
+  if (!groupId) return null;
+  return (
+    <Badge
+      icon="lock-outline"
+      label={name ? t('posting.audience.forGroup', { name }) : t('posting.audience.forAGroup')}
+    />
+  );
+}
+
 /** A group that cannot be looked up stays the audience: only its author makes a post public. */
 export function AudienceRow({ value, onChange, error }: AudienceRowProps): ReactElement | null {
   const t = useT();
   const [choosing, setChoosing] = useState(false);
-  const groups = useApiQuery('myGroups', { query: { status: 'member' } }).data?.items ?? [];
+  const groups = useGroups();
   if (groups.length === 0 && value === null) return null;
 
   const name = groups.find(group => group.id === value)?.name;

@@ -11,6 +11,7 @@ import { Banner } from '../layout/Banner';
 import { Screen } from '../layout/Screen';
 import { EmptyState } from '../layout/States';
 import { usePastedPhotos } from '../photos';
+import { AudienceNotice } from './AudienceRow';
 import type { PostForm } from './useDraftForm';
 
 interface FormScreenProps {
@@ -62,7 +63,8 @@ export function FormScreen(props: FormScreenProps): ReactElement {
         </>
       }
     >
-      <Column gap="xl" style={form.busy && styles.locked}>
+      <Column gap="lg" style={form.busy && styles.locked}>
+        <AudienceNotice groupId={form.values.groupId} />
         {children}
       </Column>
     </Screen>

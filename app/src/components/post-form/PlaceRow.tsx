@@ -4,9 +4,10 @@ import { useHome } from '../../hooks/useHome';
 import { useT } from '../../libs/i18n';
 import { InlineError } from '../basics/InlineError';
 import { Column } from '../basics/Stack';
+import { Text } from '../basics/Text';
 import { Button } from '../controls/Button';
 import { MenuRow } from '../controls/Rows';
-import { AreaMap, LocationPicker } from '../map';
+import { LocationPicker } from '../map';
 import { Sheet } from '../overlays/Sheet';
 import type { PostValues } from './values';
 
@@ -20,7 +21,7 @@ interface PlaceRowProps {
   error?: string;
 }
 
-/** Shows the area as neighbours will see it, and lets the pin be moved. */
+/** Says where the thing is, and lets the pin be moved. */
 export function PlaceRow({ value, onChange, published, error }: PlaceRowProps): ReactElement {
   const t = useT();
   const home = useHome();
@@ -40,10 +41,8 @@ export function PlaceRow({ value, onChange, published, error }: PlaceRowProps): 
       <MenuRow
         icon="map-marker-outline"
         label={t(`posting.place.${pin ? 'pinned' : usual}`)}
-        hint={t('posting.place.hint')}
         onPress={() => setMoving(true)}
       />
-      <AreaMap point={pin ?? published ?? home} />
       <InlineError error={error} />
       <Sheet
         visible={moving}
@@ -63,6 +62,7 @@ export function PlaceRow({ value, onChange, published, error }: PlaceRowProps): 
           </>
         }
       >
+        <Text variant="secondary">{t('posting.place.hint')}</Text>
         <LocationPicker value={pin} near={published ?? home} onChange={onChange} />
       </Sheet>
     </Column>

@@ -4,11 +4,14 @@ import type { TextInput } from 'react-native';
 import { useT } from '../../libs/i18n';
 import { Column } from '../basics/Stack';
 import { TextField } from '../inputs/TextField';
+import { More } from '../layout/More';
 import { CategoryChip } from './CategoryChip';
 import { ChooseTimeRow } from './ChooseTimeRow';
+import { GoByField } from './GoByField';
 import { PlaceRow } from './PlaceRow';
 import { PriceReminder } from './PriceReminder';
 import type { PostForm } from './useDraftForm';
+import { canGoBy } from './values';
 
 interface PostFieldsProps {
   form: PostForm;
@@ -17,13 +20,18 @@ interface PostFieldsProps {
   publishedAt?: Point;
   /** Shown below the title. */
   children?: ReactNode;
+  /** The last of what is folded away. */
+  last: ReactNode;
 }
 
-/** Everything between a post's photos and its audience, for writing and for editing it. */
+const FOLDED = ['description', 'goBy', 'chooseAt', 'groupId'] as const;
+
+/** Everything below a post's photos, for writing and for editing it. */
 export function PostFields(props: PostFieldsProps): ReactElement {
-  const { form, focusTitle, publishedAt, children } = props;
+  const { form, focusTitle, publishedAt, children, last } = props;
   const t = useT();
-  const { type, title, description, category, wantsInExchange } = form.values;
+  const { type, title, description, category, wantsInExchange, goBy, chooseAt } = form.values;
+  const isSet = !!(description || goBy || chooseAt);
   const titleInput = useRef<TextInput>(null);
   const hasPhoto = form.values.photoKeys.length > 0;
 
@@ -46,11 +54,6 @@ export function PostFields(props: PostFieldsProps): ReactElement {
           enterKeyHint="done"
           {...form.field('title')}
         />
-        <CategoryChip
-          title={title}
-          value={category}
-          onChange={chosen => form.set({ category: chosen })}
-        />
         <PriceReminder text={title} />
       </Column>
       {children}
@@ -72,23 +75,38 @@ export function PostFields(props: PostFieldsProps): ReactElement {
           {...form.field('maxLendDays')}
         />
       )}
-      <Column gap="sm">
-        <TextField
-          multiline
-          style={{ minHeight: 88 }}
-          label={t('posting.fields.description')}
-          placeholder={t(`posting.descriptionExample.${type}`)}
-          {...form.field('description')}
-        />
-        <PriceReminder text={description} />
-      </Column>
       <PlaceRow
         value={form.values}
         published={publishedAt}
         onChange={form.set}
         error={form.errorOf('lat')}
       />
-      {type === 'give' && <ChooseTimeRow form={form} />}
+      <More needed={!!publishedAt || isSet || FOLDED.some(form.errorOf)}>
+        <Column gap="sm">
+          <TextField
+            multiline
+            style={{ minHeight: 88 }}
+            label={t('posting.fields.description')}
+            placeholder={t(`posting.descriptionExample.${type}`)}
+            {...form.field('description')}
+          />
+          <PriceReminder text={description} />
+        </Column>
+        <CategoryChip
+          title={title}
+          value={category}
+          onChange={chosen => form.set({ category: chosen })}
+        />
+        {canGoBy(type) && (
+          <GoByField
+            value={goBy}
+            onChange={time => form.set({ goBy: time })}
+            error={form.errorOf('goBy')}
+          />
+        )}
+        {type === 'give' && <ChooseTimeRow form={form} />}
+        {last}
+      </More>
     </>
   );
 }

@@ -1,6 +1,7 @@
-export { AudienceRow } from './AudienceRow';
+export { AudienceNotice, AudienceRow } from './AudienceRow';
 export { CategoryChip } from './CategoryChip';
 export { FormScreen } from './FormScreen';
+export { GoByField } from './GoByField';
 export { PhotoField } from './PhotoField';
 export { PlaceRow } from './PlaceRow';
 export { PostFields } from './PostFields';

@@ -1,4 +1,3 @@
-import { ApiError } from '@giveaway/core';
 import { useNavigation } from '@react-navigation/native';
 import { useRef, useState } from 'react';
 import { useCheckedForm, type CheckedForm } from '../../hooks/useForm';
@@ -11,7 +10,7 @@ import { askForNotifications } from '../../services/push/permission';
 import { outbox, storedItem, type Draft, type DraftPost } from '../../stores/outbox.store';
 import { useMe } from '../../stores/session.store';
 import { toast } from '../overlays/toast';
-import { postFormSchema, postOf, valuesOf, type PostValues } from './values';
+import { postFormSchema, postOf, timeRefusal, valuesOf, type PostValues } from './values';
 
 export interface PostForm extends CheckedForm<PostValues, unknown> {
   /** What a person who opened a draft must know. */
@@ -84,9 +83,9 @@ export function useDraftForm(options: DraftFormOptions): DraftForm {
   const form = useCheckedForm(postFormSchema, values, change, draft?.unconfirmed);
 
   async function send(): Promise<void> {
-    const { photoKeys, chooseAt } = postOf(values);
-    if (chooseAt && Date.parse(chooseAt) < Date.now())
-      throw new ApiError('choose_range', 'chooseAt');
+    const { photoKeys } = values;
+    const refusal = timeRefusal(postOf(values));
+    if (refusal) throw refusal;
     const ready = { post: finish(postOf(values)), typed: values };
     setHandedOver(true);
     const post = await publish({ kind: 'post', id, order: 0, state: 'queued', ...ready }).catch(

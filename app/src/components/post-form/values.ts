@@ -1,4 +1,11 @@
-import { newPostSchema, type Category, type PostType } from '@giveaway/core';
+import {
+  ApiError,
+  DAY_MS,
+  LIMITS,
+  newPostSchema,
+  type Category,
+  type PostType,
+} from '@giveaway/core';
 import { guessCategory } from '@giveaway/core/words';
 import * as z from 'zod';
 import type { DraftPost } from '../../stores/outbox.store';
@@ -19,11 +26,14 @@ export interface PostValues {
   maxLendDays: string;
   /** Null while it is switched off, and empty while no time is entered. */
   chooseAt: string | null;
+  goBy: string | null;
   alert: DraftPost['alert'];
   offerTo: string[];
 }
 
 const USUAL_LEND_DAYS = 7;
+
+export const canGoBy = (type: PostType): boolean => type === 'give' || type === 'swap';
 
 export function valuesOf(post: Partial<DraftPost>): PostValues {
   return {
@@ -38,6 +48,7 @@ export function valuesOf(post: Partial<DraftPost>): PostValues {
     wantsInExchange: post.wantsInExchange ?? '',
     maxLendDays: String(post.maxLendDays ?? USUAL_LEND_DAYS),
     chooseAt: post.chooseAt ?? null,
+    goBy: post.goBy ?? null,
     alert: post.alert,
     offerTo: post.offerTo ?? [],
   };
@@ -45,16 +56,27 @@ export function valuesOf(post: Partial<DraftPost>): PostValues {
 
 /** Leaves out what belongs to a type that was tried and dropped. */
 export function postOf(values: PostValues): DraftPost {
-  const { type, wantsInExchange, maxLendDays, chooseAt, alert, offerTo, ...common } = values;
+  const { type, wantsInExchange, maxLendDays, chooseAt, goBy, alert, offerTo, ...common } = values;
   return {
     ...common,
     type,
     ...(type === 'swap' && { wantsInExchange }),
     ...(type === 'lend' && { maxLendDays: Number(maxLendDays) }),
     ...(type === 'give' && { chooseAt }),
+    ...(canGoBy(type) && { goBy }),
     ...(type === 'wanted' && { alert }),
     ...(type === 'give' && offerTo.length > 0 && { offerTo }),
   };
+}
+
+/** The server would say the same, but only once the post has been through the outbox. */
+export function timeRefusal({ chooseAt, goBy }: DraftPost): ApiError | undefined {
+  const isAhead = (time: string): boolean => {
+    const left = Date.parse(time) - Date.now();
+    return left > 0 && left <= LIMITS.postLifeDays * DAY_MS;
+  };
+  if (chooseAt && !isAhead(chooseAt)) return new ApiError('choose_range', 'chooseAt');
+  if (goBy && !isAhead(goBy)) return new ApiError('go_by_range', 'goBy');
 }
 
 export function categoryOf({ category, title }: Pick<PostValues, 'category' | 'title'>): Category {

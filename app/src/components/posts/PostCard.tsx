@@ -2,7 +2,7 @@ import type { Post } from '@giveaway/core';
 import { useNavigation } from '@react-navigation/native';
 import { memo, type ReactElement } from 'react';
 import { View } from 'react-native';
-import { formatAge, formatDistance } from '../../libs/format';
+import { formatAge, formatDistance, formatGoBy } from '../../libs/format';
 import { useT } from '../../libs/i18n';
 import { makeStyles, radius, size, space } from '../../libs/theme';
 import { Icon } from '../basics/Icon';
@@ -19,7 +19,10 @@ export const PostCard = memo(function PostCard({ post }: { post: Post }): ReactE
   const styles = useStyles();
   const hasPhoto = post.photoKeys.length > 0;
   const navigation = useNavigation();
-  const facts = [formatDistance(post.distanceKm), formatAge(post.createdAt)];
+  const facts = [
+    formatDistance(post.distanceKm),
+    post.goBy ? formatGoBy(post.goBy) : formatAge(post.createdAt),
+  ];
   return (
     <Touchable
       aria-label={[post.title, t(`common.types.${post.type}`), ...facts].join(', ')}

@@ -11,7 +11,10 @@ type RenewButtonProps = { post: Post } & Pick<ButtonProps, 'small' | 'variant'>;
 export function RenewButton({ post, ...look }: RenewButtonProps): ReactElement {
   const t = useT();
   const renew = useApiMutation('renewPost', {
-    onSuccess: () => toast(t('post.renewed', { days: LIMITS.postLifeDays })),
+    onSuccess: ({ waiting }) =>
+      toast(t('post.renewed', { days: LIMITS.postLifeDays }), {
+        detail: waiting ? t('myPosts.joinedLine') : undefined,
+      }),
   });
   return (
     <>
@@ -21,7 +24,7 @@ export function RenewButton({ post, ...look }: RenewButtonProps): ReactElement {
         icon="autorenew"
         label={t('post.renew')}
         busy={renew.isPending}
-        onPress={() => renew.mutate({ params: { id: post.id } })}
+        onPress={() => renew.mutate({ params: { id: post.id }, body: { wait: true } })}
       />
     </>
   );

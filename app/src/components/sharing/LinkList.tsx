@@ -6,7 +6,11 @@ import { useT } from '../../libs/i18n';
 import { useApiMutation } from '../../services/api';
 import { SendLink } from './SendLink';
 
-function LinkRow({ link: { id, url, posts, createdAt } }: { link: PublicLink }): ReactElement {
+export function LinkRow({
+  link: { id, url, posts, createdAt },
+}: {
+  link: PublicLink;
+}): ReactElement {
   const t = useT();
   const titles = posts.map(post => post.title).join(', ');
   const single = posts.length === 1;

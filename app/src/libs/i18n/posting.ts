@@ -17,8 +17,6 @@ export const posting = defineTexts(
     notEditable: 'This post can’t be edited',
     notSaved: 'This device couldn’t save the draft. Is its storage full?',
     photoStuck: 'A photo didn’t upload. Retry it or remove it.',
-    waiting:
-      'You have 20 active posts, so this one waits. It goes out by itself when its turn comes.',
     standing: {
       queued: 'This post is in the queue, and goes out as it is.',
       takenBack: 'You changed this post. Tap Publish to send it.',
@@ -33,6 +31,13 @@ export const posting = defineTexts(
       label: 'Give everyone a chance',
       hint: 'Say when you will choose among those who ask',
       time: 'I’ll choose at',
+    },
+    goBy: {
+      label: 'Must go by',
+      tonight: 'Tonight',
+      tomorrow: 'Tomorrow',
+      date: 'A date',
+      lastDay: 'Last day',
     },
     continueDraft: 'Continue your draft',
     untitled: 'No title yet',
@@ -72,7 +77,7 @@ export const posting = defineTexts(
       home: 'Near your home',
       unchanged: 'Place as published',
       pinned: 'Near your pin',
-      hint: 'Neighbours see only an area like this, never the exact spot',
+      hint: 'Neighbours see only the area, never the exact spot',
       reset: { home: 'Use my home', unchanged: 'Keep the old place' },
     },
     audience: {
@@ -80,11 +85,13 @@ export const posting = defineTexts(
       everyone: 'Everyone nearby',
       only: 'Only {{name}}',
       group: 'Only the group',
+      forGroup: 'For {{name}} only',
+      forAGroup: 'For a group only',
       hint: 'Who can see this post',
     },
     clearOut: {
       title: 'Clear-out',
-      entry: 'Lots to give? Start a clear-out',
+      entry: 'Start a clear-out',
       heading: 'Give away many things at once',
       intro: 'Pick up to {{limit}} photos, then title the things in one list.',
       titleOf: 'Title for photo {{number}}',
@@ -102,9 +109,9 @@ export const posting = defineTexts(
       unfinished_one: '{{count}} thing needs a title or another photo.',
       unfinished_other: '{{count}} things need a title or another photo.',
       overflow_one:
-        '{{limit}} posts can be active at once, so the last one will wait for a free slot.',
+        '{{limit}} posts can be active at once, so the last one is up next and takes turns.',
       overflow_other:
-        '{{limit}} posts can be active at once, so the last {{count}} will wait for a free slot.',
+        '{{limit}} posts can be active at once, so the last {{count}} are up next and take turns.',
     },
     outbox: {
       clearOut_one: 'Finish your clear-out of {{count}} thing',
@@ -113,8 +120,8 @@ export const posting = defineTexts(
       queued_other: '{{count}} posts wait for a connection',
       sending_one: 'Publishing {{count}} post…',
       sending_other: 'Publishing {{count}} posts…',
-      waiting_one: '{{count}} post waits for a free slot',
-      waiting_other: '{{count}} posts wait for a free slot',
+      waiting_one: '{{count}} post is up next',
+      waiting_other: '{{count}} posts are up next',
       refused_one: '{{count}} post couldn’t be published',
       refused_other: '{{count}} posts couldn’t be published',
       published_one: '“{{title}}” is published',
@@ -137,8 +144,6 @@ export const posting = defineTexts(
     notEditable: 'Dieser Beitrag lässt sich nicht bearbeiten',
     notSaved: 'Der Entwurf ließ sich nicht speichern. Ist der Speicher voll?',
     photoStuck: 'Ein Foto wurde nicht hochgeladen. Versuch es erneut oder entferne es.',
-    waiting:
-      'Du hast 20 aktive Beiträge, deshalb wartet dieser. Er geht von selbst raus, sobald er dran ist.',
     standing: {
       queued: 'Dieser Beitrag wartet und geht so raus, wie er ist.',
       takenBack: 'Du hast den Beitrag geändert. Tippe auf Veröffentlichen, um ihn zu senden.',
@@ -154,6 +159,13 @@ export const posting = defineTexts(
       label: 'Allen eine Chance geben',
       hint: 'Sag, wann du unter den Anfragen auswählst',
       time: 'Ich entscheide am',
+    },
+    goBy: {
+      label: 'Muss weg bis',
+      tonight: 'Heute Abend',
+      tomorrow: 'Morgen',
+      date: 'Datum',
+      lastDay: 'Letzter Tag',
     },
     continueDraft: 'Entwurf fortsetzen',
     untitled: 'Noch ohne Titel',
@@ -193,7 +205,7 @@ export const posting = defineTexts(
       home: 'Bei deinem Zuhause',
       unchanged: 'Ort wie veröffentlicht',
       pinned: 'Bei deiner Markierung',
-      hint: 'Andere sehen nur so eine Gegend, nie den genauen Ort',
+      hint: 'Andere sehen nur die Gegend, nie den genauen Ort',
       reset: { home: 'Mein Zuhause nehmen', unchanged: 'Bisherigen Ort behalten' },
     },
     audience: {
@@ -201,11 +213,13 @@ export const posting = defineTexts(
       everyone: 'Alle in der Nähe',
       only: 'Nur {{name}}',
       group: 'Nur die Gruppe',
+      forGroup: 'Nur für {{name}}',
+      forAGroup: 'Nur für eine Gruppe',
       hint: 'Wer diesen Beitrag sehen kann',
     },
     clearOut: {
       title: 'Ausmisten',
-      entry: 'Viele Sachen? Ausmisten',
+      entry: 'Ausmisten',
       heading: 'Vieles auf einmal verschenken',
       intro: 'Wähle bis zu {{limit}} Fotos. Die Titel schreibst du in einer Liste.',
       titleOf: 'Titel für Foto {{number}}',
@@ -223,9 +237,9 @@ export const posting = defineTexts(
       unfinished_one: '{{count}} Sache braucht einen Titel oder ein anderes Foto.',
       unfinished_other: '{{count}} Sachen brauchen einen Titel oder ein anderes Foto.',
       overflow_one:
-        '{{limit}} Beiträge können zugleich aktiv sein. Der letzte wartet auf einen freien Platz.',
+        '{{limit}} Beiträge können zugleich aktiv sein. Der letzte ist als Nächstes dran.',
       overflow_other:
-        '{{limit}} Beiträge können zugleich aktiv sein. Die letzten {{count}} warten auf einen freien Platz.',
+        '{{limit}} Beiträge können zugleich aktiv sein. Die letzten {{count}} sind als Nächstes dran.',
     },
     outbox: {
       clearOut_one: 'Weiter ausmisten: {{count}} Sache',
@@ -234,8 +248,8 @@ export const posting = defineTexts(
       queued_other: '{{count}} Beiträge warten auf Verbindung',
       sending_one: '{{count}} Beitrag wird veröffentlicht…',
       sending_other: '{{count}} Beiträge werden veröffentlicht…',
-      waiting_one: '{{count}} Beitrag wartet auf einen freien Platz',
-      waiting_other: '{{count}} Beiträge warten auf einen freien Platz',
+      waiting_one: '{{count}} Beitrag ist als Nächstes dran',
+      waiting_other: '{{count}} Beiträge sind als Nächstes dran',
       refused_one: '{{count}} Beitrag wurde nicht veröffentlicht',
       refused_other: '{{count}} Beiträge wurden nicht veröffentlicht',
       published_one: '„{{title}}“ ist veröffentlicht',

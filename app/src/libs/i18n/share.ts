@@ -59,7 +59,7 @@ export const share = defineTexts(
     links: 'Öffentliche Links',
     otherLinks: 'Weitere Links',
     made: 'Erstellt: {{age}}',
-    onceOut: 'Was als Nächstes dran ist, erscheint, sobald es aktiv ist',
+    onceOut: 'Manche erscheinen erst, wenn sie dran sind',
     notShown: 'Gerade zeigt kein Link diesen Beitrag. Links zeigen ihn, solange er aktiv ist.',
     off: 'Abschalten',
     switchOffQuestion: 'Diesen Link abschalten?',

@@ -2,7 +2,7 @@ import { useNavigation } from '@react-navigation/native';
 import type { PropsWithChildren, ReactNode } from 'react';
 import { Strip, type IconName } from '../../components';
 import { useT } from '../../libs/i18n';
-import { useApiList, useOnline } from '../../services/api';
+import { useOnline } from '../../services/api';
 import { useDrafts } from '../../stores/outbox.store';
 
 /** Keeps posts that have not gone out in sight, and leads to the most urgent of them. */
@@ -18,7 +18,6 @@ export function OutboxStrip({ children }: PropsWithChildren): ReactNode {
     sending: sending ? queued.length : 0,
     queued: queued.length,
     clearOut: drafts.filter(draft => draft.inClearOut).length,
-    waiting: useApiList('myPosts', { query: { shelf: 'waiting' } }).items.length,
   };
   const state = (Object.keys(counts) as (keyof typeof counts)[]).find(key => counts[key] > 0);
   if (!state) return children;
@@ -28,9 +27,7 @@ export function OutboxStrip({ children }: PropsWithChildren): ReactNode {
       icon={state === 'clearOut' ? 'image-multiple-outline' : icon}
       text={t(`posting.outbox.${state}`, { count: counts[state] })}
       onPress={() =>
-        state === 'clearOut'
-          ? navigate('ClearOut')
-          : navigate('MyPosts', { tab: state === 'waiting' ? state : 'drafts' })
+        state === 'clearOut' ? navigate('ClearOut') : navigate('MyPosts', { tab: 'drafts' })
       }
     />
   );

@@ -13,7 +13,7 @@ const DESTINATIONS: Record<NotificationTarget, (id: string) => Destination> = {
   group: groupId => ['Group', { groupId }],
   place: placeId => ['PlaceDetail', { placeId }],
   pickups: () => ['Pickups', undefined],
-  myPosts: () => ['MyPosts', undefined],
+  myPosts: () => ['MyPosts', { tab: 'waiting' }],
   moderation: () => ['Tabs', { screen: 'Moderation' }],
   inbox: () => ['Inbox', undefined],
 };

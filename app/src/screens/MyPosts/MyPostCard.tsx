@@ -2,16 +2,17 @@ import type { MyPost } from '@giveaway/core';
 import { useNavigation } from '@react-navigation/native';
 import type { ReactElement } from 'react';
 import { Button, PostThumb, RowCard } from '../../components';
-import { formatAge, formatDayTime } from '../../libs/format';
+import { formatAge, formatDayTime, formatGoBy } from '../../libs/format';
 import { useT, type Translate } from '../../libs/i18n';
 import { daysLeft, needsRenewing } from '../../libs/ownPost';
+import { PublishNowButton } from '../../components/posts/PublishNowButton';
 import { RenewButton } from '../../components/posts/RenewButton';
 
 function statusOf(post: MyPost, t: Translate): string {
   const { status, pickupAt, replyCount, newReplyCount } = post;
-  if (post.waiting) return t('myPosts.status.waiting');
+  if (post.waiting && replyCount === 0) return t('myPosts.status.waiting');
   if (post.expired && post.leftGroup) return t('myPosts.status.leftGroup');
-  if (post.expired) return t('myPosts.status.expired');
+  if (post.expired && !post.waiting) return t('myPosts.status.expired');
   if (status === 'reserved' && pickupAt) {
     return t('myPosts.status.pickup', { time: formatDayTime(pickupAt) });
   }
@@ -25,6 +26,8 @@ function statusOf(post: MyPost, t: Translate): string {
 export function MyPostCard({ post }: { post: MyPost }): ReactElement {
   const t = useT();
   const navigation = useNavigation();
+  const time =
+    post.goBy && post.status !== 'done' ? formatGoBy(post.goBy) : formatAge(post.createdAt);
   const params = { postId: post.id };
   const hasReplies =
     post.replyCount > 0 && (post.status === 'active' || post.status === 'reserved');
@@ -33,9 +36,10 @@ export function MyPostCard({ post }: { post: MyPost }): ReactElement {
       leading={<PostThumb post={post} />}
       title={post.title}
       status={statusOf(post, t)}
-      detail={`${t(`common.types.${post.type}`)} · ${formatAge(post.createdAt)}`}
+      detail={post.type === 'give' ? time : `${t(`common.types.${post.type}`)} · ${time}`}
       onPress={() => navigation.navigate('PostDetail', params)}
     >
+      {post.waiting && <PublishNowButton post={post} />}
       {needsRenewing(post) && !post.leftGroup ? (
         <RenewButton small variant="outline" post={post} />
       ) : (

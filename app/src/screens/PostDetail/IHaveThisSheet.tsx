@@ -25,8 +25,10 @@ interface IHaveThisSheetProps {
 export function IHaveThisSheet({ post, onClose }: IHaveThisSheetProps): ReactElement {
   const t = useT();
   const chat = useOpenChat(post.id, onClose);
-  const offers = useApiList('myPosts', { query: { shelf: 'active' } })
-    .items.filter(({ type, groupId }) => isOffer(type) && (!groupId || groupId === post.groupId))
+  const active = useApiList('myPosts', { query: { shelf: 'active' } }).items;
+  const waiting = useApiList('myPosts', { query: { shelf: 'waiting' } }).items;
+  const offers = [...active, ...waiting]
+    .filter(({ type, groupId }) => isOffer(type) && (!groupId || groupId === post.groupId))
     .sort((a, b) => Number(b.category === post.category) - Number(a.category === post.category));
 
   function dropFailedPhoto(): void {
@@ -75,7 +77,9 @@ export function IHaveThisSheet({ post, onClose }: IHaveThisSheetProps): ReactEle
                     key={offer.id}
                     leading={<PostThumb post={offer} size={48} />}
                     title={offer.title}
-                    status={t(`common.types.${offer.type}`)}
+                    status={t(
+                      offer.waiting ? 'myPosts.status.waiting' : `common.types.${offer.type}`,
+                    )}
                     onPress={() => send({ offeredPostId: offer.id })}
                   />
                 ))}

@@ -6,12 +6,19 @@ import {
   Button,
   Column,
   InlineError,
+  More,
   Screen,
   StepHeading,
   TextField,
 } from '../../components';
 import { PhotoInput, PhotoSheet, usePastedPhotos } from '../../components/photos';
-import { AudienceRow, PlaceRow, PriceReminder } from '../../components/post-form';
+import {
+  AudienceNotice,
+  AudienceRow,
+  GoByField,
+  PlaceRow,
+  PriceReminder,
+} from '../../components/post-form';
 import { useUploading } from '../../components/post-form/useUploading';
 import { useLatest } from '../../hooks/useLatest';
 import { useT } from '../../libs/i18n';
@@ -50,6 +57,7 @@ export default function ClearOutScreen({
   if (!items[0]) {
     return (
       <Screen scroll title={t('posting.clearOut.title')} offlineText={t('posting.offline')}>
+        <AudienceNotice groupId={shared.groupId} />
         <StepHeading
           title={t('posting.clearOut.heading')}
           intro={t('posting.clearOut.intro', { limit })}
@@ -75,6 +83,7 @@ export default function ClearOutScreen({
         </>
       }
     >
+      <AudienceNotice groupId={shared.groupId} />
       {overflow > 0 && (
         <Banner
           icon="timer-sand"
@@ -100,23 +109,30 @@ export default function ClearOutScreen({
           onPress={() => setAdding(true)}
         />
       )}
-      <Column gap="sm">
-        <TextField
-          multiline
-          style={{ minHeight: 88 }}
-          label={t('posting.clearOut.description')}
-          placeholder={t('posting.clearOut.descriptionExample')}
-          value={shared.description ?? ''}
-          error={clearOut.errorOf(items[0], 'description')}
-          onChangeText={description => clearOut.share({ description })}
-        />
-        <PriceReminder text={shared.description ?? ''} />
-      </Column>
       <PlaceRow value={{ lat: shared.lat, lng: shared.lng }} onChange={clearOut.share} />
-      <AudienceRow
-        value={shared.groupId ?? null}
-        onChange={groupId => clearOut.share({ groupId })}
-      />
+      <More needed={!!(shared.description || shared.goBy)}>
+        <Column gap="sm">
+          <TextField
+            multiline
+            style={{ minHeight: 88 }}
+            label={t('posting.clearOut.description')}
+            placeholder={t('posting.clearOut.descriptionExample')}
+            value={shared.description ?? ''}
+            error={clearOut.errorOf(items[0], 'description')}
+            onChangeText={description => clearOut.share({ description })}
+          />
+          <PriceReminder text={shared.description ?? ''} />
+        </Column>
+        <GoByField
+          value={shared.goBy ?? null}
+          onChange={goBy => clearOut.share({ goBy })}
+          error={clearOut.errorOf(items[0], 'goBy')}
+        />
+        <AudienceRow
+          value={shared.groupId ?? null}
+          onChange={groupId => clearOut.share({ groupId })}
+        />
+      </More>
       <PhotoSheet
         visible={adding}
         limit={limit}

@@ -1,6 +1,6 @@
 import { POST_TYPES } from '@giveaway/core';
 import { type ReactElement } from 'react';
-import { Button } from '../../components';
+import { Button, Column } from '../../components';
 import { WaitingNeighbours } from '../../components/alerts/WaitingNeighbours';
 import {
   AudienceRow,
@@ -33,23 +33,34 @@ export default function CreatePostScreen({
       onSubmit={submit}
     >
       <TypeChips value={values.type} onChange={switchTo} />
-      <PhotoField
-        startLive={values.type !== 'repair'}
-        value={values.photoKeys}
-        onChange={photoKeys => form.set({ photoKeys })}
-        error={form.errorOf('photoKeys')}
-      />
-      <PostFields form={form} focusTitle>
-        {untouched && !draftId && <UnfinishedDraft />}
+      <Column>
+        <PhotoField
+          startLive={values.type !== 'repair'}
+          value={values.photoKeys}
+          onChange={photoKeys => form.set({ photoKeys })}
+          error={form.errorOf('photoKeys')}
+        />
         {untouched && values.type === 'give' && (
           <Button
             small
-            variant="outline"
-            icon="image-multiple-outline"
+            variant="text"
             label={t('posting.clearOut.entry')}
             onPress={() => navigation.replace('ClearOut', { groupId: values.groupId ?? undefined })}
           />
         )}
+      </Column>
+      <PostFields
+        form={form}
+        focusTitle
+        last={
+          <AudienceRow
+            value={values.groupId}
+            onChange={chosen => form.set({ groupId: chosen, offerTo: [] })}
+            error={form.errorOf('groupId')}
+          />
+        }
+      >
+        {untouched && !draftId && <UnfinishedDraft />}
         {values.type === 'give' && (
           <WaitingNeighbours
             title={values.title}
@@ -59,11 +70,6 @@ export default function CreatePostScreen({
           />
         )}
       </PostFields>
-      <AudienceRow
-        value={values.groupId}
-        onChange={chosen => form.set({ groupId: chosen, offerTo: [] })}
-        error={form.errorOf('groupId')}
-      />
     </FormScreen>
   );
 }

@@ -21,16 +21,33 @@ function EditPost({ post }: { post: Post }): ReactElement {
   const params = { id: post.id };
   const update = useApiMutation('updatePost');
   // The pin starts unset, so the place is sent only if it is moved.
-  const form = useForm(
+  const edits = useForm(
     postFormSchema,
-    { ...valuesOf(post), dropped: [] as string[] },
+    { ...valuesOf(post), dropped: [] as string[], published: [] as string[] },
     `post:${post.id}`,
   );
-  const { photoKeys: mine, dropped } = form.values;
-  /** Photos that another device has added meanwhile stay. */
+  const { photoKeys: mine, dropped, published } = edits.values;
+  /** What another device has added meanwhile stays, and what it has removed stays removed. */
   const withThoseOf = ({ photoKeys }: Post): string[] =>
-    [...new Set([...mine, ...photoKeys])].filter(key => !dropped.includes(key));
+    [...new Set([...mine, ...photoKeys])].filter(
+      key => !dropped.includes(key) && (photoKeys.includes(key) || !published.includes(key)),
+    );
   const shown = withThoseOf(post);
+
+  function setPhotos(photoKeys: string[]): void {
+    if (edits.busy) return;
+    edits.set({
+      photoKeys,
+      dropped: [...dropped, ...shown].filter(key => !photoKeys.includes(key)),
+      published: [...new Set([...published, ...post.photoKeys])],
+    });
+  }
+
+  const form: typeof edits = {
+    ...edits,
+    values: { ...edits.values, photoKeys: shown },
+    set: changes => (changes.photoKeys ? setPhotos(changes.photoKeys) : edits.set(changes)),
+  };
   const allowLeaving = useDiscardGuard(form.dirty, () => {
     form.discard();
     void forgetPhotos([...mine, ...dropped]);
@@ -41,18 +58,13 @@ function EditPost({ post }: { post: Post }): ReactElement {
     const changed = Object.entries(valid).filter(([key]) => key in form.changes);
     const body: Input<'updatePost'>['body'] = { ...Object.fromEntries(changed), lat, lng };
     if (body.photoKeys) body.photoKeys = withThoseOf(await api('getPost', { params }));
-    const saved = await withPhotos(mine, () => update.mutateAsync({ params, body }));
+    const saved = await withPhotos(shown, () => update.mutateAsync({ params, body }));
     queryClient.setQueryData(queryKey('getPost', { params }), saved);
     void forgetPhotos([...mine, ...dropped]);
     allowLeaving();
     toast(t('posting.saved'));
     navigation.goBack();
   });
-
-  function setPhotos(photoKeys: string[]): void {
-    const removed = shown.filter(key => !photoKeys.includes(key));
-    if (!form.busy) form.set({ photoKeys, dropped: [...dropped, ...removed] });
-  }
 
   return (
     <FormScreen
@@ -68,7 +80,11 @@ function EditPost({ post }: { post: Post }): ReactElement {
         onChange={setPhotos}
         error={form.errorOf('photoKeys')}
       />
-      <PostFields form={form} publishedAt={{ lat: post.approxLat, lng: post.approxLng }}>
+      <PostFields
+        form={form}
+        publishedAt={{ lat: post.approxLat, lng: post.approxLng }}
+        last={<Text variant="secondary">{t('posting.fixed')}</Text>}
+      >
         {post.type === 'wanted' && (
           <AlertOfTitle
             postId={post.id}
@@ -77,7 +93,6 @@ function EditPost({ post }: { post: Post }): ReactElement {
           />
         )}
       </PostFields>
-      <Text variant="secondary">{t('posting.fixed')}</Text>
     </FormScreen>
   );
 }

@@ -2,6 +2,7 @@ import { newPostSchema, refusalsOf } from '@giveaway/core';
 import { useMutation, type UseMutationResult } from '@tanstack/react-query';
 import { useState } from 'react';
 import { toast, useUndo } from '../../components';
+import { timeRefusal } from '../../components/post-form/values';
 import { useShowFault } from '../../hooks/useForm';
 import { t } from '../../libs/i18n';
 import { errorText } from '../../services/api';
@@ -11,7 +12,7 @@ import { useUploads } from '../../services/photos';
 import { useDrafts, type Draft, type DraftPost } from '../../stores/outbox.store';
 
 /** What all posts of a clear-out share. */
-type Shared = Pick<DraftPost, 'lat' | 'lng' | 'groupId' | 'description'>;
+type Shared = Pick<DraftPost, 'lat' | 'lng' | 'groupId' | 'description' | 'goBy'>;
 
 /** Each thing shows its own fault. */
 interface Refusal {
@@ -34,7 +35,8 @@ export interface ClearOut {
 
 function problemOf({ post }: Draft, ...fields: string[]): string | undefined {
   const { error } = newPostSchema.safeParse(post);
-  const refusal = error && refusalsOf(error).find(({ field = '' }) => fields.includes(field));
+  const refusals = [...(error ? refusalsOf(error) : []), timeRefusal(post)];
+  const refusal = refusals.find(one => fields.includes(one?.field ?? ''));
   return refusal && errorText(refusal);
 }
 
@@ -51,7 +53,7 @@ export function useClearOut(groupId: string | undefined, onQueued: () => void): 
       setChecked(true);
       const count = items.filter(isUnfinished).length;
       if (count > 0) throw { text: t('posting.clearOut.unfinished', { count }) };
-      if (items.some(item => problemOf(item, 'description'))) throw {};
+      if (items.some(item => problemOf(item, 'description', 'goBy'))) throw {};
       const queuing = enqueue(
         ...items.map(item => ({ ...item, post: { ...item.post, ...shared }, inClearOut: false })),
       );
@@ -63,8 +65,8 @@ export function useClearOut(groupId: string | undefined, onQueued: () => void): 
   // The list stays as it was while its screen slides away.
   const items = publishAll.isPending || publishAll.isSuccess ? publishAll.variables : stored;
   const [linkedGroup, setLinkedGroup] = useState(groupId);
-  const { lat, lng, description, groupId: earlierGroup }: Shared = items[0]?.post ?? {};
-  const shared = { lat, lng, description, groupId: linkedGroup ?? earlierGroup };
+  const { lat, lng, description, goBy, groupId: earlierGroup }: Shared = items[0]?.post ?? {};
+  const shared = { lat, lng, description, goBy, groupId: linkedGroup ?? earlierGroup };
 
   function save(id: string, post?: DraftPost, order?: number): void {
     publishAll.reset();
