@@ -7,7 +7,7 @@ import type { Context } from '../platform/context';
 import { sqliteFileIn } from '../platform/data-dir';
 import { spaceIn } from '../platform/disk-space';
 import { defineJob, type Job } from '../platform/jobs';
-import { letOthersRun } from '../platform/let-others-run';
+import { waitForTurn } from '../platform/let-others-run';
 import { PRIVATE_FOLDER } from '../platform/private-files';
 import { isoTime } from '../platform/records';
 import { foundedAt } from '../platform/town-age';
@@ -45,7 +45,7 @@ async function backUp(ctx: Context, folder: string, stopping: AbortSignal): Prom
     if (spaceIn(folder).spare < bytes) throw new Error(`${folder} has no room for another backup`);
   }
   async function pace(): Promise<void> {
-    await letOthersRun('low');
+    await waitForTurn('low');
     stopping.throwIfAborted();
     assertRoom(0);
   }

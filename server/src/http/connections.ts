@@ -1,5 +1,5 @@
 import type { Socket } from 'node:net';
-import { noteNewConnection } from '../platform/let-others-run';
+import { noteNewConnection, noteRequest } from '../platform/let-others-run';
 import type { Api } from './api';
 import { clientOf } from './viewer';
 
@@ -8,7 +8,7 @@ const CONNECTIONS_PER_ADDRESS = 2000;
 
 /** One sender must not use up the files that the process may open. */
 export function limitConnections({ ctx: { settings }, fastify: { server } }: Api): void {
-  server.on('connection', noteNewConnection);
+  server.on('connection', noteNewConnection).on('request', noteRequest);
   // Behind a proxy, all connections are the proxy's.
   if (settings.TRUST_PROXY > 0) return;
 

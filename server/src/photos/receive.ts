@@ -3,10 +3,10 @@ import { createWriteStream } from 'node:fs';
 import { rm } from 'node:fs/promises';
 import { join } from 'node:path';
 import { pipeline } from 'node:stream/promises';
+import { setTimeout as sleep } from 'node:timers/promises';
 import { ApiError, PHOTO_FIELD } from '@giveaway/core';
 import type { FastifyReply, FastifyRequest } from 'fastify';
 import type { Context } from '../platform/context';
-import { letOthersRun } from '../platform/let-others-run';
 import { PRIVATE_FILE } from '../platform/private-files';
 import { createScratch, type Scratch } from '../platform/scratch';
 import { Turns, type Asker } from '../platform/turns';
@@ -16,6 +16,8 @@ const WATCH_EVERY_MS = 500;
 
 /** What the app has shrunk takes one step. */
 const STEP_BYTES = 2 ** 20;
+/** All larger files together arrive at 20 MB a second, which is as fast as they can be decoded. */
+const STEP_MS = 50;
 
 type Pause = () => Promise<void>;
 
@@ -90,7 +92,7 @@ export class UploadReceiver {
     let isPaused = false;
     const pause: Pause = async () => {
       isPaused = true;
-      await this.steps.take(asker, () => letOthersRun('low'));
+      await this.steps.take(asker, () => sleep(STEP_MS));
       isPaused = false;
     };
     let watch: NodeJS.Timeout | undefined;

@@ -3,7 +3,7 @@ import type { Updateable } from 'kysely';
 import type { ClaimedJob } from '../../db/claim-jobs';
 import type { Tables } from '../../db/database';
 import type { Context } from '../context';
-import { letOthersRun } from '../let-others-run';
+import { restAfter, waitForTurn } from '../let-others-run';
 import { MailRefused } from '../mail-replies';
 import { priorityOf, type Job } from './job';
 
@@ -75,7 +75,8 @@ export async function runStep(
 ): Promise<void> {
   // Urgent mail overtakes other mail, but nobody who has the app open.
   const isUrgentMail = claimed.queue === 'mail' && claimed.priority === 'urgent';
-  await letOthersRun(isUrgentMail ? 'normal' : claimed.priority);
+  await waitForTurn(isUrgentMail ? 'normal' : claimed.priority);
+  const start = performance.now();
   const outcome = await attempt(ctx, claimed, job);
   const now = ctx.now();
   const store = outcome
@@ -85,4 +86,6 @@ export async function runStep(
         .where('id', '=', claimed.id)
     : ctx.db.deleteFrom('jobs').where('id', '=', claimed.id);
   await store.execute();
+  const isLowWork = claimed.queue === 'work' && claimed.priority === 'low';
+  if (isLowWork) await restAfter(performance.now() - start);
 }
