@@ -15,6 +15,7 @@ import { registerLimits } from './http/limits';
 import { registerAppAssociation } from './links/app-association';
 import { registerLinks } from './links/routes';
 import { registerLoans } from './loans/routes';
+import { registerMailing } from './mailing/routes';
 import { registerMap } from './map/routes';
 import { registerModeration } from './moderation/routes';
 import { registerNotifications } from './notifications/routes';
@@ -52,6 +53,7 @@ export const features: Feature[] = [
   registerSwaps,
   registerLoans,
   registerThreads,
+  registerMailing,
   registerGroups,
   registerMap,
   registerTown,

@@ -7,7 +7,7 @@ import { takeBack } from '../notifications/take-back';
 import type { Context } from '../platform/context';
 import { defineJob, inTransaction } from '../platform/jobs';
 import type { Tx } from '../platform/transaction';
-import { alters, postsUpdated, type PostUpdate } from '../posts/lifecycle';
+import { alters, postsChanged, updatesAmong, type PostChange } from '../posts/lifecycle';
 import { match, readText, type Found, type Text } from '../search/matcher';
 import { foundThingsOf, readWanted, wantedQuery } from '../search/wanted';
 import { postIsOpen } from '../visibility/posts';
@@ -94,8 +94,8 @@ function isIt(found: Found | null): boolean {
   );
 }
 
-async function followHandovers(updates: PostUpdate[], tx: Tx): Promise<void> {
-  const offers = updates.filter(alters(['status'])).filter(({ after }) => isOffer(after.type));
+async function followHandovers(changes: PostChange[], tx: Tx): Promise<void> {
+  const offers = updatesAmong(changes).filter(alters(['status'])).filter(({ after }) => isOffer(after.type));
   const postIds = offers.flatMap(({ after }) =>
     after.status === 'done' && after.reservedForId ? after.id : [],
   );
@@ -112,6 +112,6 @@ async function followHandovers(updates: PostUpdate[], tx: Tx): Promise<void> {
 
 /** Whoever is handed a thing that they asked for has it ticked off, or is asked to close the post. */
 export function followReceivedThings(ctx: Context): void {
-  ctx.events.on(postsUpdated, followHandovers);
+  ctx.events.on(postsChanged, followHandovers);
   ctx.jobs.register(thingsReceived, thingReturned);
 }

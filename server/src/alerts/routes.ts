@@ -2,7 +2,7 @@ import { ApiError } from '@giveaway/core';
 import { homeMoved } from '../accounts/profile';
 import type { Api } from '../http/api';
 import { serveQuestion } from '../notifications/questions';
-import { postChanged } from '../posts/lifecycle';
+import { eachChange, postsChanged } from '../posts/lifecycle';
 import { ownPost, visiblePost } from '../posts/queries';
 import { reindexIfOutdated } from '../search/rebuild';
 import { reindexAlerts } from './alert-index';
@@ -104,7 +104,7 @@ export async function registerAlerts(api: Api): Promise<void> {
   ctx.bus.on(matchesChanged, userIds => {
     for (const userId of userIds) ctx.sockets.send(userId, 'matches:update', {});
   });
-  ctx.events.on(postChanged, followPost);
+  ctx.events.on(postsChanged, eachChange(followPost));
   ctx.events.on(homeMoved, ({ userId, home }, tx) => followHome(tx, userId, home));
   followReceivedThings(ctx);
   ctx.jobs.register(matchPost, listExistingPosts, pruneMatches, reindexAlerts);

@@ -1,4 +1,4 @@
-import { kindOfNotice, type NoticeCode, type NotificationKind } from '@giveaway/core';
+import { kindOfNotice, ruleOf, type NoticeCode, type NotificationKind } from '@giveaway/core';
 import type { ConversationRow } from '../db/tables/chat';
 import { notifyAll } from '../notifications/notify';
 import type { Tx } from '../platform/transaction';
@@ -24,6 +24,8 @@ export interface Notice {
 export type PlacedNotice = Notice & { conversation: ConversationRow };
 type SignedNotice = PlacedNotice & { actorId?: string };
 
+const kindOf = ({ code, notifyAs }: Notice): NotificationKind => notifyAs ?? kindOfNotice(code);
+
 /** A closed chat takes these and nothing else, so that it never ends on a promise. */
 const ENDINGS: NoticeCode[] = [
   'reservationEnded',
@@ -35,17 +37,23 @@ const ENDINGS: NoticeCode[] = [
 ];
 
 /**
- * Whoever is left after a suspension or deletion is told, without a name. After a block the name
- * stays on, and the visibility rule withholds the notification.
+ * Whoever is left after a suspension or deletion is told, without a name. So is someone whose pickup
+ * a block has ended, or they would set out for nothing. Other news after a block keeps the name, and
+ * the visibility rule withholds its notification.
  */
 async function sign(tx: Tx, notice: PlacedNotice, isOpen: boolean): Promise<SignedNotice[]> {
-  const partnerId = partnerOf(notice.conversation, notice.recipientId);
-  if (isOpen) return [{ ...notice, actorId: partnerId }];
+  const people = [notice.recipientId, partnerOf(notice.conversation, notice.recipientId)];
+  if (isOpen) return [{ ...notice, actorId: people[1] }];
   if (!ENDINGS.includes(notice.code)) return [];
+  const block = await tx.db
+    .selectFrom('blocks')
+    .select('blockedId')
+    .where('blockerId', 'in', people)
+    .where('blockedId', 'in', people)
+    .executeTakeFirst();
+  if (block && ruleOf(kindOf(notice)).pickup) return [{ ...notice, recipientId: block.blockedId }];
   const active = [];
-  for (const userId of [notice.recipientId, partnerId]) {
-    if (await holds(tx, isActiveUser(userId))) active.push(userId);
-  }
+  for (const userId of people) if (await holds(tx, isActiveUser(userId))) active.push(userId);
   const [recipientId, actorId] = active;
   return recipientId ? [{ ...notice, recipientId, actorId }] : [];
 }
@@ -73,13 +81,13 @@ export async function addNotices(tx: Tx, all: PlacedNotice[]): Promise<void> {
   );
   await notifyAll(
     tx,
-    rings.map(([{ conversation, recipientId, actorId, code, notifyAs, headline }, ...others]) => ({
-      userId: recipientId,
-      actorId,
-      kind: notifyAs ?? kindOfNotice(code),
-      detail: headline ?? code,
-      conversationId: conversation.id,
-      postId: conversation.postId,
+    rings.map(([first, ...others]) => ({
+      userId: first.recipientId,
+      actorId: first.actorId,
+      kind: kindOf(first),
+      detail: first.headline ?? first.code,
+      conversationId: first.conversation.id,
+      postId: first.conversation.postId,
       alsoPostIds: others.map(other => other.conversation.postId),
     })),
   );

@@ -1,8 +1,6 @@
 import type { Api } from '../http/api';
 import { countUnseen, inboxPage } from './inbox';
 import { deliverLive } from './live';
-import { bundleMail } from './mail/bundle';
-import { sendMail } from './mail/send';
 import { serveUnsubscribe } from './mail/unsubscribe';
 import { pruneNotifications } from './prune';
 import { serveAnswers } from './questions';
@@ -46,7 +44,7 @@ export async function registerNotifications(api: Api): Promise<void> {
   });
 
   deliverLive(ctx);
-  ctx.jobs.register(bundleMail, sendMail, pruneNotifications);
+  ctx.jobs.register(pruneNotifications);
   await serveUnsubscribe(ctx, fastify);
   await serveAnswers(api);
 }

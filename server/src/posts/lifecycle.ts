@@ -187,12 +187,3 @@ export async function deletePost(tx: Tx, post: PostRow): Promise<PostRow> {
     exactLng: post.approxLng,
   });
 }
-
-/** Forwarded from `postsChanged`, for listeners that have yet to move to it. */
-export const postChanged = signal<PostChange>('post.changed');
-export const postsUpdated = signal<PostUpdate[]>('posts.updated');
-
-export async function forwardChanges(changes: PostChange[], tx: Tx): Promise<void> {
-  await tx.emit(postsUpdated, updatesAmong(changes));
-  for (const change of changes) await tx.emit(postChanged, change);
-}

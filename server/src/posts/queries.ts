@@ -105,7 +105,7 @@ export const IN_LINE_ORDER = sql`case when posts."lifeLeft" is not null then pos
   case when posts.status = 'active' then posts."waitingSince" end, posts.seq`;
 
 /** How many people have asked for the post. */
-export function countReplies(only: Condition = sql`1 = 1`): RawBuilder<number> {
+function countReplies(only: Condition): RawBuilder<number> {
   return sql`(select count(*) from conversations as reply
     where reply."postId" = posts.id and reply."askedSeq" is not null and ${only}
     and ${personVisibleTo(sql.ref('reply.visitorId'), sql.ref('posts.ownerId'))})`;

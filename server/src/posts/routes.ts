@@ -1,7 +1,6 @@
 import { ApiError } from '@giveaway/core';
 import type { Api } from '../http/api';
 import { sweepExpiry } from './expiry';
-import { forwardChanges, postsChanged } from './lifecycle';
 import { ownPost, showPost } from './queries';
 import { renewPost } from './slots';
 import { publishNow, takeTurns } from './turns';
@@ -37,7 +36,6 @@ export function registerPosts({ ctx, route }: Api): void {
     }),
   );
 
-  ctx.events.on(postsChanged, forwardChanges);
   ctx.jobs.register(sweepExpiry);
   ctx.jobs.register(takeTurns);
 }

@@ -1,6 +1,6 @@
 import { DAY_MS, MINUTE_MS } from '@giveaway/core';
 import { expect, test, vi } from 'vitest';
-import { bundleMail } from '../../src/notifications/mail/bundle';
+import { bundleMail } from '../../src/mailing/bundle';
 import { notify, notifyAll } from '../../src/notifications/notify';
 import { openSocket } from '../support/socket';
 import { openPostOffice } from './post-office';

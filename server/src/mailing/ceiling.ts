@@ -1,6 +1,6 @@
 import { DAY_MS, HANDOVER_LIMITS, MINUTE_MS } from '@giveaway/core';
-import type { Scope } from '../../platform/transaction';
-import type { SentMail } from './times';
+import type { SentMail } from '../notifications/mail/times';
+import type { Scope } from '../platform/transaction';
 
 /** The day's last mail waits for such a pause, so that it tells how things were left. */
 const PAUSE_MS = 15 * MINUTE_MS;

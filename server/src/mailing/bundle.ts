@@ -1,18 +1,18 @@
 import { randomUUID } from 'node:crypto';
 import { DAY_MS, kindsWhere, ruleOf, type NotificationKind } from '@giveaway/core';
 import { sql, type ExpressionBuilder, type Expression, type SqlBool } from 'kysely';
-import { flag } from '../../db/columns';
-import type { Tables } from '../../db/database';
-import { isAmongIds } from '../../db/lists';
-import { CLOCK_SLACK_MS, isRecent } from '../../platform/clock';
-import type { Context } from '../../platform/context';
-import { groupBy } from '../../platform/group-by';
-import { BATCH_SIZE, defineJob } from '../../platform/jobs';
-import type { Tx } from '../../platform/transaction';
-import { deliverable } from '../inbox';
+import { flag } from '../db/columns';
+import type { Tables } from '../db/database';
+import { isAmongIds } from '../db/lists';
+import { deliverable } from '../notifications/inbox';
+import { allowedFrom, type SentMail } from '../notifications/mail/times';
+import { CLOCK_SLACK_MS, isRecent } from '../platform/clock';
+import type { Context } from '../platform/context';
+import { groupBy } from '../platform/group-by';
+import { BATCH_SIZE, defineJob } from '../platform/jobs';
+import type { Tx } from '../platform/transaction';
 import { stepMailAllowedFrom } from './ceiling';
 import { MOST_IN_BUNDLE, readersAmong, sendMail } from './send';
-import { allowedFrom, type SentMail } from './times';
 
 const URGENCIES = ['urgent', 'whenDue', 'ifUnseen'] as const;
 

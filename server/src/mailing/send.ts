@@ -1,17 +1,17 @@
 import { appName, ruleOf, type Notification } from '@giveaway/core';
 import { sql } from 'kysely';
-import { deliver } from '../../accounts/deliver';
-import { isAmongIds } from '../../db/lists';
-import { prepared, type Blanks } from '../../db/prepared';
-import type { Priority } from '../../db/tables/platform';
-import { exactPointOf } from '../../location/post-place';
-import type { Context } from '../../platform/context';
-import { defineJob } from '../../platform/jobs';
-import { deliverable } from '../inbox';
-import { answerUrl } from '../questions';
+import { deliver } from '../accounts/deliver';
+import { isAmongIds } from '../db/lists';
+import { prepared, type Blanks } from '../db/prepared';
+import type { Priority } from '../db/tables/platform';
+import { exactPointOf } from '../location/post-place';
+import { deliverable } from '../notifications/inbox';
+import { unsubscribeUrl } from '../notifications/mail/unsubscribe';
+import { answerUrl } from '../notifications/questions';
+import type { Context } from '../platform/context';
+import { defineJob } from '../platform/jobs';
 import { calendarFiles } from './calendar';
 import { composeMail, isQuestion, type Item } from './compose';
-import { unsubscribeUrl } from './unsubscribe';
 
 export const MOST_IN_BUNDLE = 100;
 /** The rest are counted, with a link to the inbox. Questions all show, each with its link. */

@@ -9,10 +9,10 @@ import {
   type Locale,
   type Notification,
 } from '@giveaway/core';
-import type { Attachment, Mail } from '../../platform/mail';
+import { laidOut, type Card, type Row } from '../notifications/mail/layout';
+import { WORDING } from '../notifications/mail/wording';
+import type { Attachment, Mail } from '../platform/mail';
 import type { CalendarFile } from './calendar';
-import { laidOut, type Card, type Row } from './layout';
-import { WORDING } from './wording';
 
 export interface Item {
   notification: Notification;

@@ -1,10 +1,10 @@
 import { HANDOVER_LIMITS, type Locale } from '@giveaway/core';
 import { pickupCalendar } from '@giveaway/core/calendar';
 import { sql } from 'kysely';
-import type { Context } from '../../platform/context';
-import { isoTime } from '../../platform/records';
-import { personVisibleTo } from '../../visibility/people';
-import { postVisibleTo } from '../../visibility/posts';
+import type { Context } from '../platform/context';
+import { isoTime } from '../platform/records';
+import { personVisibleTo } from '../visibility/people';
+import { postVisibleTo } from '../visibility/posts';
 
 export interface CalendarFile {
   content: string;
