@@ -95,7 +95,9 @@ function isIt(found: Found | null): boolean {
 }
 
 async function followHandovers(changes: PostChange[], tx: Tx): Promise<void> {
-  const offers = updatesAmong(changes).filter(alters(['status'])).filter(({ after }) => isOffer(after.type));
+  const offers = updatesAmong(changes)
+    .filter(alters(['status']))
+    .filter(({ after }) => isOffer(after.type));
   const postIds = offers.flatMap(({ after }) =>
     after.status === 'done' && after.reservedForId ? after.id : [],
   );

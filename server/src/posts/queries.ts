@@ -1,5 +1,5 @@
 import { ApiError, metresBetween, roundedDistanceKm, type Point, type Post } from '@giveaway/core';
-import { sql, type RawBuilder, type SelectQueryBuilder } from 'kysely';
+import { sql, type SelectQueryBuilder } from 'kysely';
 import { toPerson } from '../accounts/person';
 import type { Tables } from '../db/database';
 import { isAmong } from '../db/lists';
@@ -104,15 +104,10 @@ export const IN_LINE_ORDER = sql`case when posts."lifeLeft" is not null then pos
   posts.status <> 'waiting', posts."goBy" nulls last,
   case when posts.status = 'active' then posts."waitingSince" end, posts.seq`;
 
-/** How many people have asked for the post. */
-function countReplies(only: Condition): RawBuilder<number> {
-  return sql`(select count(*) from conversations as reply
-    where reply."postId" = posts.id and reply."askedSeq" is not null and ${only}
-    and ${personVisibleTo(sql.ref('reply.visitorId'), sql.ref('posts.ownerId'))})`;
-}
-
 /** Nobody is in line for it. */
-export const postIsUnanswered: Condition = sql`(${countReplies(sql`reply.withdrew = 0`)} = 0)`;
+export const postIsUnanswered: Condition = sql`(not exists (select 1 from conversations as reply
+  where reply."postId" = posts.id and reply."askedSeq" is not null and reply.withdrew = 0
+    and ${personVisibleTo(sql.ref('reply.visitorId'), sql.ref('posts.ownerId'))}))`;
 
 export function toPost(row: ShownPost, viewer: Onlooker, now: number): Post {
   const knowsReservation = viewer.id === row.ownerId || viewer.id === row.reservedForId;

@@ -87,7 +87,9 @@ test('each conversation of a thread keeps its own visibility', async () => {
   expect(thread.conversations.filter(chat => chat.closed)).toMatchObject([
     { post: { title: 'Jam', photoKey: null, visible: false } },
   ]);
-  expect(await ben.outcome('sendMessage', { params: { id: thread.writeToId }, body: { text: 'Hi' } })).toBe('200');
+  expect(
+    await ben.outcome('sendMessage', { params: { id: thread.writeToId }, body: { text: 'Hi' } }),
+  ).toBe('200');
 
   expect(await cleo.call('getThread', withPerson(ada))).toMatchObject({ conversations: [] });
   expect((await cleo.call('threadMessages', withPerson(ada))).items).toEqual([]);

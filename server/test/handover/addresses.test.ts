@@ -60,7 +60,10 @@ test('it stays while anything is left to collect, also when things and time chan
   await ben.call('releasePost', on([sofa]));
   await ada.call('deletePost', { params: { id: lamp } });
   const pickupAt = inHours(9);
-  await ada.call('reservePost', on([table, kettle], { userId: ben.id, replaces: ben.id, pickupAt }));
+  await ada.call(
+    'reservePost',
+    on([table, kettle], { userId: ben.id, replaces: ben.id, pickupAt }),
+  );
   expect((await ben.call('myPickups')).items).toMatchObject([{ id, pickupAt, address: params }]);
   await expectReadable();
 });

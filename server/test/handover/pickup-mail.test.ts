@@ -66,7 +66,7 @@ const CALLING_OFF = {
 test.for(Object.keys(CALLING_OFF))('%s says that the pickup is off, and cancels it', async way => {
   const scene = await reserved();
   await CALLING_OFF[way](scene);
-  await scene.town.advance(5000);
+  await scene.town.advance(3 * MINUTE_MS);
   expect(scene.mails().at(-1).subject).toBe('Sofa: Your pickup is off');
   expect(calendarAfter(scene.mails())).toEqual({});
   expect(JSON.stringify(scene.mails().at(-1)).includes('With Ada')).toBe(way !== 'block');

@@ -132,7 +132,8 @@ test('after any steps, pickups, chat rows, mail and calendars agree, and address
     for (const address of addresses) {
       // Its pickup may have become part of another.
       address.pickupId = open.find(it => it.address?.id === address.id)?.id ?? address.pickupId;
-      address.hasEnded ||= !idsOf(open).includes(address.pickupId) && !collected.has(address.pickupId);
+      address.hasEnded ||=
+        !idsOf(open).includes(address.pickupId) && !collected.has(address.pickupId);
     }
     for (const person of people) {
       const pickups = lists.get(person);
@@ -160,7 +161,8 @@ test('after any steps, pickups, chat rows, mail and calendars agree, and address
         const reserved = pickups.flatMap(({ posts }) => posts.map(post => post.title));
         expect(reserved, step).toEqual(expect.arrayContaining(titles.match(/Thing \d+/g) ?? []));
       }
-      if (neighbours.includes(person)) await checkNeighbour(step, person, pickups, rows, mails, knows);
+      if (neighbours.includes(person))
+        await checkNeighbour(step, person, pickups, rows, mails, knows);
     }
     expect(JSON.stringify(town.mails.splice(0))).not.toContain('Door code');
   }
@@ -204,14 +206,20 @@ test('after any steps, pickups, chat rows, mail and calendars agree, and address
     const chosen = needsPickup ? pick(held()) : undefined;
     const name = needsPickup && !chosen ? 'reserve' : wished;
     const [giver, neighbour] = [chosen?.giver ?? pick(givers), chosen?.holder ?? pick(neighbours)];
-    const spare = () => things.filter(it => it.giver === giver && !it.isDone && it.holder !== neighbour);
+    const spare = () =>
+      things.filter(it => it.giver === giver && !it.isDone && it.holder !== neighbour);
     while (spare().filter(thing => !thing.holder).length < 2)
       things.push({ id: (await giver.post({ title: `Thing ${things.length}` })).id, giver });
 
     const pickup = (await pickupsOf(giver)).find(it => idsOf(it.posts).includes(chosen?.id));
     const theirs = things.filter(thing => idsOf(pickup?.posts ?? []).includes(thing.id));
     const others = [...new Set([pick(spare()), pick(spare())])];
-    const chance = { some: someOf(theirs), others, time: pick(times), coin: pick([true, true, false]) };
+    const chance = {
+      some: someOf(theirs),
+      others,
+      time: pick(times),
+      coin: pick([true, true, false]),
+    };
     const knows = [];
     const state = { things, addresses, collected, later, knows };
     await STEPS[name]({ giver, neighbour, pickup, theirs, ...chance, ...state });

@@ -1,6 +1,11 @@
 import { DAY_MS, HOUR_MS } from '@giveaway/core';
 import { expect, test } from 'vitest';
-import { SECOND_RELEASE, townOfSecondRelease, upgraded, upgradedThirdRelease } from '../operating/released-data';
+import {
+  SECOND_RELEASE,
+  townOfSecondRelease,
+  upgraded,
+  upgradedThirdRelease,
+} from '../operating/released-data';
 import { Client } from '../support';
 import { on, told } from './house';
 
@@ -42,10 +47,9 @@ test('release 0.3.0’s pins become addresses that end, and its pickups keep the
 
   // Zoe collected an hour ago, Lea four days ago, and Max did not come.
   expect(await Promise.all([tom, zoe, lea, max].map(readsPin))).toEqual([true, true, false, false]);
-  const [{ id }] = (await gus.call('getThread', { params: { id: zoe.id } })).conversations.map(
-    chat => ({ id: chat.postId }),
-  );
-  expect((await gus.call('getHandover', { params: { id } })).mayUndo).toBe(true);
+  const { conversations } = await gus.call('getThread', { params: { id: zoe.id } });
+  const { postId } = conversations.find(chat => chat.post.title === 'Toy box');
+  expect(await gus.outcome('undoHandover', on([postId]))).toBe('409 already_rated');
   await gus.call('releasePost', on(ids));
   await advance(DAY_MS);
   expect(await Promise.all([tom, zoe].map(readsPin))).toEqual([false, false]);
