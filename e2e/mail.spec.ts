@@ -58,7 +58,7 @@ test('with every app closed, a give-away runs from match to pickup on mail links
     await inSheet(page, 'Reserve').click();
     await expect(shown(page, 'Reserved for Ben')).toBeVisible();
   });
-  await follow(ben, /^Wooden cot: Reserved for you · .*\d\d:00$/, 'Open the chat', page =>
+  await follow(ben, /^Wooden cot: Reserved for you · .*\d\d:00 CES?T$/, 'Open the chat', page =>
     expect(page.getByRole('log').getByText('Reserved for you')).toBeVisible(),
   );
 

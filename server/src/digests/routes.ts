@@ -55,8 +55,11 @@ export function registerDigests({ ctx, fastify }: Api): void {
   fastify.addHook('preHandler', async request => {
     const viewer = request.getDecorator<Viewer | null>('viewer');
     const isReader = viewer?.digest && viewer.digest !== 'off';
-    if (isReader && Math.abs(ctx.now() - viewer.visitedAt) > DAY_MS)
-      await ctx.transact(tx => keepUp(tx, viewer.id));
+    if (!isReader || Math.abs(ctx.now() - viewer.visitedAt) <= DAY_MS) return;
+    // Reading goes on when this fails, as it does on a full disk.
+    await ctx
+      .transact(tx => keepUp(tx, viewer.id))
+      .catch((error: unknown) => ctx.log.warn({ err: error }, 'a reader’s visit was not noted'));
   });
   ctx.jobs.register(queueDigests);
   ctx.jobs.register(sendDigest);

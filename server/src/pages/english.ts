@@ -42,7 +42,7 @@ Giveaway has no advertising and no tracking, and your data is not sold.
 {{contact}}
 
 ## What is stored, and why
-To run the service for you, we store your e-mail address, display name, profile photo, home location and settings, and what you create: posts, photos, messages, search alerts, swaps, loans, ratings, group memberships, suggested places, blocks and reports. If you sign in with Google or Apple, we store the id that they give you.
+To run the service for you, we store your e-mail address, display name, profile photo, home location and settings, and what you create: posts, photos, messages, search alerts, swaps, loans, ratings, group memberships, suggested places, blocks and reports. If you choose “New near you”, we store the day of your last visit, and stop that mail after six months without one. If you sign in with Google or Apple, we store the id that they give you.
 
 To slow down abuse, a keyed hash of your network address is kept for a day when you ask for or enter a sign-in code, and then for as long as that sign-in lasts. The only cookie keeps you signed in.
 

@@ -42,7 +42,7 @@ Giveaway hat keine Werbung und kein Tracking, und deine Daten werden nicht verka
 {{contact}}
 
 ## Was gespeichert wird und warum
-Um den Dienst für dich zu betreiben, speichern wir E-Mail-Adresse, Anzeigename, Profilfoto, Wohnort und Einstellungen sowie das, was du anlegst: Beiträge, Fotos, Nachrichten, Suchaufträge, Tauschvorschläge, Ausleihen, Bewertungen, Mitgliedschaften, vorgeschlagene Orte, Blockierungen und Meldungen. Meldest du dich mit Google oder Apple an, speichern wir deine dortige Kennung.
+Um den Dienst für dich zu betreiben, speichern wir E-Mail-Adresse, Anzeigename, Profilfoto, Wohnort und Einstellungen sowie das, was du anlegst: Beiträge, Fotos, Nachrichten, Suchaufträge, Tauschvorschläge, Ausleihen, Bewertungen, Mitgliedschaften, vorgeschlagene Orte, Blockierungen und Meldungen. Wählst du „Neu in deiner Nähe“, speichern wir den Tag deines letzten Besuchs und beenden diese E-Mail nach sechs Monaten ohne Besuch. Meldest du dich mit Google oder Apple an, speichern wir deine dortige Kennung.
 
 Gegen Missbrauch bleibt ein geheimer Prüfwert deiner Netzwerkadresse einen Tag lang gespeichert, wenn du einen Anmeldecode anforderst oder eingibst, und danach so lange, wie diese Anmeldung besteht. Das einzige Cookie hält dich angemeldet.
 

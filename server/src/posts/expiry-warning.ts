@@ -25,6 +25,7 @@ export async function takeExpiring(tx: Tx, ownerId: string, time: number): Promi
     .where(post => post.or([isListed, isResting(tx.now())]))
     .where(needsWarningBy(time))
     .orderBy('expiresAt', 'desc')
+    .orderBy('seq', 'desc')
     .execute();
   return changePosts(tx, posts, () => ({ expiryWarned: 1 }));
 }

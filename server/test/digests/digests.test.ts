@@ -7,7 +7,7 @@ import { nextDigestAt } from '../../src/digests/schedule';
 import { kmAway } from '../support';
 import { ask } from '../support/chat';
 import { linksIn, mailsTo, openLink } from '../support/mail-links';
-import { openAtNoon, START, titlesIn } from './support';
+import { openAtNoon, titlesIn } from './support';
 
 const wish = (person, title) => person.post({ type: 'wanted', title, photoKeys: [] });
 
@@ -91,7 +91,8 @@ test('twelve things of many givers, the rest counted, weigh under 300 KB even as
   expect(digests(ben)[0].text).toContain('5 mehr in der App ansehen');
 });
 
-test('mornings are the reader’s own, spread over two hours, also when the clocks change', () => {
+test('mornings are the reader’s own, spread over two hours, also when the clocks change', async () => {
+  const { town } = await openAtNoon();
   const clock = (time, timeZone) => new Date(time).toLocaleString('sv', { timeZone }).slice(5, 16);
   for (const [timeZone, homeLat, homeLng, day] of [
     ['Europe/Berlin', 52.5, 13.4, '03-30'],
@@ -99,7 +100,7 @@ test('mornings are the reader’s own, spread over two hours, also when the cloc
   ]) {
     const times = Array.from({ length: 240 }, (_, index) => {
       const person = { id: index.toString(16), digest: 'weekly', homeLat, homeLng };
-      return clock(nextDigestAt(person, START, true), timeZone);
+      return clock(nextDigestAt(town.ctx, person, true), timeZone);
     });
     expect([...new Set(times)].sort()).toHaveLength(120);
     for (const time of times) expect(time).toMatch(new RegExp(`^${day} 0[78]:`));
