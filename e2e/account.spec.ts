@@ -162,3 +162,22 @@ test.describe('in a town with a centre', () => {
     });
   });
 });
+
+test('someone whose mail is refused is told on Home, and changes the address with a code', async ({ town, openApp }) => {
+  const ada = await town.signUp({ email });
+  await town.ctx.db.updateTable('users').set({ emailRefused: 1 }).execute();
+  const page = await openApp(ada);
+  await button(page, /^Our e-mails don’t reach you/).click();
+  await expect(page.getByText(`Mail to ${email} is refused`)).toBeVisible();
+  await expectAccessible(page);
+  await page.getByRole('textbox', { name: 'E-mail address' }).fill('New@example.org');
+  await button(page, 'Send code').click();
+  await page.getByLabel('Sign-in code').waitFor();
+  await page.reload();
+  await page.getByLabel('Sign-in code').fill(await town.codeFor('new@example.org'));
+  await expect(page.getByText('You now sign in with new@example.org')).toBeVisible();
+  await expect(button(page, 'New post')).toBeVisible();
+  await expect(button(page, /^Our e-mails don’t reach you/)).toHaveCount(0);
+  await page.goto('/settings');
+  await expect(button(page, /^Change e-mail address.*new@example.org/)).toBeVisible();
+});

@@ -1,6 +1,7 @@
 import { ApiError } from '@giveaway/core';
 import { Command } from 'commander';
 import { addAccountCommands } from './commands/account';
+import { addCheckCommand } from './commands/check';
 import { addDataCommands } from './commands/data';
 import { addJobCommands } from './commands/jobs';
 import { addModeratorCommands } from './commands/moderator';
@@ -14,6 +15,7 @@ program
   .command('serve', { isDefault: true })
   .description('serve the API and the web app (the default)')
   .action(serve);
+addCheckCommand(program);
 addModeratorCommands(program);
 addAccountCommands(program);
 addPlacesCommands(program);

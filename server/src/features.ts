@@ -31,6 +31,7 @@ import { registerSocket } from './socket/routes';
 import { registerSwaps } from './swaps/routes';
 import { registerThreads } from './threads/routes';
 import { registerTown } from './town/routes';
+import { registerUpkeep } from './upkeep/routes';
 
 /** Event listeners run in this order. Limits and the socket come first, as they hook every route. */
 export const features: Feature[] = [
@@ -66,4 +67,5 @@ export const features: Feature[] = [
   registerLinks,
   registerAppAssociation,
   registerBackup,
+  registerUpkeep,
 ];

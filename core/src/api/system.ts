@@ -1,6 +1,10 @@
 import * as z from 'zod';
 import type { RouteTable } from './route';
 
+/** What `giveaway check` looks at. */
+export const UPKEEP_TOPICS = ['mail', 'address', 'map', 'imprint', 'moderators', 'photos', 'disk', 'backup', 'jobs'] as const;
+export type UpkeepTopic = (typeof UPKEEP_TOPICS)[number];
+
 export const systemRoutes = {
   health: {
     method: 'GET',
@@ -8,6 +12,20 @@ export const systemRoutes = {
     access: 'public',
     summary: 'Whether server and database answer',
     response: z.object({ ok: z.literal(true), service: z.literal('giveaway') }),
+  },
+  arrival: {
+    method: 'GET',
+    path: '/arrival',
+    access: 'public',
+    summary: 'Which town this request reached, and through how many proxies',
+    response: z.object({ fingerprint: z.string(), proxies: z.number() }),
+  },
+  townFaults: {
+    method: 'GET',
+    path: '/moderation/faults',
+    access: 'moderator',
+    summary: 'What the operator has to see to, as of the last minute',
+    response: z.object({ faults: z.array(z.enum(UPKEEP_TOPICS)) }),
   },
   openApi: {
     method: 'GET',

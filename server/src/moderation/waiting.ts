@@ -9,7 +9,7 @@ import type { Scope, Tx } from '../platform/transaction';
 /** Broadcast, for the badge on the moderators' tab. */
 export const queuesChanged = signal<null>('moderation.queuesChanged');
 
-async function moderatorIds({ db }: Scope): Promise<string[]> {
+export async function moderatorIds({ db }: Scope): Promise<string[]> {
   const moderators = await db
     .selectFrom('users')
     .select('id')

@@ -1,10 +1,11 @@
 import { existsSync } from 'node:fs';
 import { readFile } from 'node:fs/promises';
 import { join } from 'node:path';
-import { PUBLIC_PAGES, type Locale, type PublicPage } from '@giveaway/core';
+import { LOCALES, PUBLIC_PAGES, type Locale, type PublicPage } from '@giveaway/core';
 import * as z from 'zod';
 import type { Api } from '../http/api';
 import { askedLocale, sendPage } from '../http/html-page';
+import type { Context } from '../platform/context';
 import { parseSettings } from '../platform/settings';
 import { sentryDsn } from '../platform/sentry';
 import { PAGE_TEXTS, renderPage } from './render';
@@ -16,17 +17,25 @@ const settings = z.object({
 
 const asPlainMarkdown = (text: string): string => text.replace(/[\\`*_[\]<>&#]/g, '\\$&');
 
+/** The operator's own version of a page, if there is one. */
+function ownFileOf(ctx: Context, page: PublicPage, locale: Locale): string | undefined {
+  const { PAGES_DIR = join(ctx.settings.DATA_DIR, 'pages') } = parseSettings(settings, ctx.env);
+  return [`${page}.${locale}.md`, `${page}.md`].map(name => join(PAGES_DIR, name)).find(existsSync);
+}
+
+export function hasImprint(ctx: Context): boolean {
+  const { OPERATOR_CONTACT } = parseSettings(settings, ctx.env);
+  return Boolean(OPERATOR_CONTACT) || LOCALES.every(locale => ownFileOf(ctx, 'imprint', locale));
+}
+
 /** Rules, privacy, contact and account deletion, which app stores want readable without the app. */
 export function registerPages({ ctx, fastify }: Api): void {
-  const { OPERATOR_CONTACT = ctx.settings.MAIL_FROM, PAGES_DIR } = parseSettings(settings, ctx.env);
-  const folder = PAGES_DIR ?? join(ctx.settings.DATA_DIR, 'pages');
+  const { OPERATOR_CONTACT = ctx.settings.MAIL_FROM } = parseSettings(settings, ctx.env);
   const reportsCrashes = sentryDsn(ctx.env) !== null;
 
   async function markdownOf(page: PublicPage, locale: Locale): Promise<string> {
     const { bodies, noContact, crashReports } = PAGE_TEXTS[locale];
-    const own = [`${page}.${locale}.md`, `${page}.md`]
-      .map(name => join(folder, name))
-      .find(existsSync);
+    const own = ownFileOf(ctx, page, locale);
     const markdown = own ? new TextDecoder().decode(await readFile(own)) : bodies[page];
     return markdown
       .replaceAll('{{contact}}', () => asPlainMarkdown(OPERATOR_CONTACT ?? noContact))

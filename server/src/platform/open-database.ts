@@ -73,6 +73,6 @@ export async function assertTownExists(settings: Settings, log: Logger): Promise
   if (exists) return;
   throw new SettingError(
     settingOf(settings),
-    `${DATABASE_URL ? 'that database' : DATA_DIR} holds no town. Give the command the same settings as the server`,
+    `${DATABASE_URL ? 'that database' : DATA_DIR} holds no town. Start the server first, and give the command the same settings`,
   );
 }

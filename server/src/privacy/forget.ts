@@ -81,6 +81,33 @@ const deleteUnfinishedAccounts = defineJob<object>({
     }),
 });
 
+/** Chats and pickups stay for the other side, until that has left too. */
+const forgetDealsOfTheDeleted = defineJob<object>({
+  name: 'accounts.forgetDeals',
+  ...WEEKLY,
+  async step(ctx) {
+    const chatParts = await columnsNamed(ctx, /^conversationId$/);
+    return ctx.transact(async ({ db, engine }) => {
+      const gone = db.selectFrom('users').select('id').where('status', '=', 'deleted');
+      const pickups = db.selectFrom('pickups').select('id').where('giverId', 'in', gone).where('collectorId', 'in', gone);
+      const chats = await db
+        .selectFrom('conversations')
+        .select('id')
+        .where('ownerId', 'in', gone)
+        .where('visitorId', 'in', gone)
+        .limit(BATCH_SIZE)
+        .execute();
+      const ids = chats.map(chat => chat.id);
+      for (const [table, column] of [...chatParts, ['conversations', 'id']] as Column[])
+        await sql`delete from ${sql.table(table)} where ${isAmongIds(engine, sql.ref(column), ids)}`.execute(db);
+      if (chats.length > 0) return {};
+      await db.deleteFrom('pickupThings').where('pickupId', 'in', pickups).execute();
+      await db.deleteFrom('pickups').where('id', 'in', pickups).execute();
+      return undefined;
+    });
+  },
+});
+
 const forgetPostStubs = defineJob<{ afterSeq?: number }>({
   name: 'posts.forgetStubs',
   ...WEEKLY,
@@ -96,6 +123,9 @@ const forgetPostStubs = defineJob<{ afterSeq?: number }>({
       .execute();
     const last = stubs.at(-1);
     if (!last) return undefined;
+    const ofStubs = isAmongIds(ctx.engine, sql`"postId"`, stubs.map(stub => stub.id));
+    // They serve only to undo a handover.
+    await ctx.db.deleteFrom('closings').where(ofStubs).execute();
     const ids = await unmentioned(
       ctx,
       stubs,
@@ -150,6 +180,7 @@ const forgetDeletedAccounts = defineJob<{ afterId?: string }>({
 
 export const FORGETTING_JOBS = [
   deleteUnfinishedAccounts,
+  forgetDealsOfTheDeleted,
   forgetPostStubs,
   forgetDeletedAccounts,
 ] as const;

@@ -50,6 +50,7 @@ test('the server serves the route table and nothing undeclared', async () => {
 test('only these routes are open to someone who is signed out', () => {
   expect(entries.flatMap(([name, { access }]) => (access === 'public' ? name : [])).sort()).toEqual(
     [
+      'arrival',
       'getTown',
       'health',
       'mapTile',

@@ -2,6 +2,7 @@ import { account } from './account';
 import { asking } from './asking';
 import { chat } from './chat';
 import { common } from './common';
+import { email } from './email';
 import { groups } from './groups';
 import { handover } from './handover';
 import { home } from './home';
@@ -37,6 +38,7 @@ export const features = {
   wanted,
   swaps,
   loans,
+  email,
   groups,
   map,
   photos,

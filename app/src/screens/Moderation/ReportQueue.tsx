@@ -1,9 +1,10 @@
 import type { QueuedReport } from '@giveaway/core';
 import type { ReactElement } from 'react';
-import { EmptyState, PagedList } from '../../components';
+import { Column, EmptyState, PagedList } from '../../components';
 import { useT } from '../../libs/i18n';
 import { useApiList } from '../../services/api';
 import { CaseCard, type Case } from './CaseCard';
+import { TownFaults } from './TownFaults';
 import { TownFigures } from './TownFigures';
 
 /** Reports on one target are settled together, so they share a card. */
@@ -25,7 +26,7 @@ export function ReportQueue(): ReactElement {
     <PagedList
       list={{ ...reports, items: toCases(reports.items) }}
       renderItem={item => <CaseCard key={item.id} item={item} />}
-      header={<TownFigures />}
+      header={<Column gap="md"><TownFaults /><TownFigures /></Column>}
       empty={
         <EmptyState
           icon="shield-check-outline"

@@ -4,6 +4,7 @@ export type SettingsParams = {
   Settings: undefined;
   EditProfile: undefined;
   EditHome: undefined;
+  ChangeEmail: undefined;
   DeleteAccount: undefined;
 };
 
@@ -11,5 +12,6 @@ export const settingsRoutes: FeatureRoutes<SettingsParams> = {
   Settings: { path: 'settings', load: () => import('./SettingsScreen') },
   EditProfile: { path: 'settings/profile', load: () => import('./EditProfileScreen') },
   EditHome: { path: 'settings/home', load: () => import('./EditHomeScreen') },
+  ChangeEmail: { path: 'settings/email', load: () => import('./ChangeEmailScreen') },
   DeleteAccount: { path: 'settings/delete', load: () => import('./DeleteAccountScreen') },
 };

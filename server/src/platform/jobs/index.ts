@@ -1,2 +1,2 @@
 export { BATCH_SIZE, defineJob, inTransaction, type Job } from './job';
-export { listFailedJobs, retryFailedJobs, type FailedJobs } from './store';
+export { lastErrorOf, listFailedJobs, retryFailedJobs, type FailedJobs } from './store';

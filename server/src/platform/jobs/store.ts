@@ -56,3 +56,9 @@ export async function retryFailedJobs({ db, now }: Scope): Promise<number> {
     .executeTakeFirstOrThrow();
   return Number(numUpdatedRows);
 }
+
+/** Why a recurring job's latest attempt failed, if it did. */
+export async function lastErrorOf({ db }: Scope, name: string): Promise<string | undefined> {
+  const job = await db.selectFrom('jobs').select('error').where('id', '=', name).executeTakeFirst();
+  return job?.error ?? undefined;
+}

@@ -1,7 +1,7 @@
 import { LIMITS } from '@giveaway/core';
 import { useState, type ReactElement } from 'react';
 import { StyleSheet, TextInput, View } from 'react-native';
-import { Text } from '../../components';
+import { Text } from '..';
 import { useT } from '../../libs/i18n';
 import { makeStyles, radius, space, typography } from '../../libs/theme';
 

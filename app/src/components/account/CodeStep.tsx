@@ -1,9 +1,9 @@
-import { LIMITS } from '@giveaway/core';
+import { LIMITS, MINUTE_MS } from '@giveaway/core';
+import { useMutation } from '@tanstack/react-query';
 import { useEffect, useState, type ReactElement } from 'react';
-import { Button, Column, InlineError, Screen, StepHeading, Text, toast } from '../../components';
-import { useLanguage, useT } from '../../libs/i18n';
-import { startSession } from '../../services/account/session.service';
-import { hasCode, useApiMutation } from '../../services/api';
+import { Button, Column, InlineError, Screen, StepHeading, Text, toast } from '..';
+import { useT } from '../../libs/i18n';
+import { hasCode } from '../../services/api';
 import { CodeBoxes } from './CodeBoxes';
 
 /** Reads the clock, since timers stand still while the person is in their mail app. */
@@ -24,65 +24,63 @@ export interface SentCode {
   at: number;
 }
 
+/** A phone often reloads the page while the person is in their mail app, fetching the code. */
+export function isAwaited(sent: SentCode): boolean {
+  return Date.now() - sent.at < LIMITS.codeMinutes * MINUTE_MS;
+}
+
 interface CodeStepProps {
+  /** Of the screen and of its button. */
+  title: string;
   sent: SentCode;
-  onResent: () => void;
-  /** Awaited before the session starts. */
-  onUsed: () => Promise<void>;
+  sendCode: (email: string) => Promise<void>;
+  submit: (email: string, code: string) => Promise<void>;
   onBack: () => void;
 }
 
-export function CodeStep({
-  sent: { email, at },
-  onResent,
-  onUsed,
-  onBack,
-}: CodeStepProps): ReactElement {
+export function CodeStep({ title, sent: { email, at }, sendCode, submit, onBack }: CodeStepProps): ReactElement {
   const t = useT();
-  const locale = useLanguage();
   const [code, setCode] = useState('');
   const seconds = useResendCountdown(at);
 
-  const verify = useApiMutation('verifyCode', {
-    invalidates: [],
-    onSuccess: session => onUsed().then(() => startSession(session)),
+  const verify = useMutation({
+    mutationFn: (digits: string) => submit(email, digits),
     onError(error) {
       if (hasCode(error, 'code_wrong', 'code_expired')) setCode('');
     },
   });
-  const resend = useApiMutation('requestCode', {
-    invalidates: [],
+  const resend = useMutation({
+    mutationFn: () => sendCode(email),
     onSuccess() {
       verify.reset();
       setCode('');
-      onResent();
       toast(t('account.resent'));
     },
   });
 
-  function signIn(digits: string): void {
+  function send(digits: string): void {
     resend.reset();
-    verify.mutate({ body: { email, code: digits, locale } });
+    verify.mutate(digits);
   }
 
   function type(digits: string): void {
     if (verify.isPending || digits === code) return;
     setCode(digits);
-    if (digits.length === LIMITS.codeDigits) signIn(digits);
+    if (digits.length === LIMITS.codeDigits) send(digits);
   }
 
   return (
     <Screen
       scroll
-      title={t('account.signIn')}
+      title={title}
       onBack={onBack}
       offlineText={null}
       footer={
         <Button
-          label={t('account.signIn')}
+          label={title}
           busy={verify.isPending}
           disabled={code.length < LIMITS.codeDigits}
-          onPress={() => signIn(code)}
+          onPress={() => send(code)}
         />
       }
     >
@@ -104,7 +102,7 @@ export function CodeStep({
           variant="outline"
           label={t('account.resend')}
           busy={resend.isPending}
-          onPress={() => resend.mutate({ body: { email, locale } })}
+          onPress={() => resend.mutate()}
         />
       )}
     </Screen>

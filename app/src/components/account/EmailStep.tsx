@@ -1,30 +1,26 @@
 import { routes } from '@giveaway/core';
 import type { ReactElement } from 'react';
-import { Button, InlineError, Screen, StepHeading, TextField } from '../../components';
+import { Button, InlineError, Screen, StepHeading, TextField } from '..';
 import { useForm } from '../../hooks/useForm';
-import { useLanguage, useT } from '../../libs/i18n';
-import { api } from '../../services/api';
+import { useT } from '../../libs/i18n';
 
 interface EmailStepProps {
+  title: string;
+  heading: { title: string; intro: string };
   initial: string;
-  onSent: (email: string) => void;
-  onBack: () => void;
+  sendCode: (email: string) => Promise<void>;
+  onBack?: () => void;
 }
 
-export function EmailStep({ initial, onSent, onBack }: EmailStepProps): ReactElement {
+export function EmailStep({ title, heading, initial, sendCode, onBack }: EmailStepProps): ReactElement {
   const t = useT();
-  const locale = useLanguage();
   const form = useForm(routes.requestCode.body, { email: initial });
-
-  const send = form.submit(async ({ email }) => {
-    await api('requestCode', { body: { email, locale } });
-    onSent(email);
-  });
+  const send = form.submit(({ email }) => sendCode(email));
 
   return (
     <Screen
       scroll
-      title={t('account.signIn')}
+      title={title}
       onBack={onBack}
       offlineText={null}
       footer={
@@ -34,7 +30,7 @@ export function EmailStep({ initial, onSent, onBack }: EmailStepProps): ReactEle
         </>
       }
     >
-      <StepHeading title={t('account.emailTitle')} intro={t('account.emailIntro')} />
+      <StepHeading {...heading} />
       <TextField
         {...form.field('email')}
         label={t('account.email')}
