@@ -163,7 +163,10 @@ test.describe('in a town with a centre', () => {
   });
 });
 
-test('someone whose mail is refused is told on Home, and changes the address with a code', async ({ town, openApp }) => {
+test('someone whose mail is refused is told on Home, and changes the address with a code', async ({
+  town,
+  openApp,
+}) => {
   const ada = await town.signUp({ email });
   await town.ctx.db.updateTable('users').set({ emailRefused: 1 }).execute();
   const page = await openApp(ada);

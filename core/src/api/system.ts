@@ -2,7 +2,17 @@ import * as z from 'zod';
 import type { RouteTable } from './route';
 
 /** What `giveaway check` looks at. */
-export const UPKEEP_TOPICS = ['mail', 'address', 'map', 'imprint', 'moderators', 'photos', 'disk', 'backup', 'jobs'] as const;
+export const UPKEEP_TOPICS = [
+  'mail',
+  'address',
+  'map',
+  'imprint',
+  'moderators',
+  'photos',
+  'disk',
+  'backup',
+  'jobs',
+] as const;
 export type UpkeepTopic = (typeof UPKEEP_TOPICS)[number];
 
 export const systemRoutes = {

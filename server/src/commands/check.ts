@@ -21,7 +21,9 @@ async function check(): Promise<void> {
     for (const { topic, isFault, text } of findings)
       console.log(`${isFault ? 'TO DO' : 'ok   '}  ${HEADINGS[topic]}: ${text}`);
     const isWell = findings.every(finding => !finding.isFault);
-    console.log(isWell ? '\nAll is well.' : '\nAfter changing a setting, restart the server and check again.');
+    console.log(
+      isWell ? '\nAll is well.' : '\nAfter changing a setting, restart the server and check again.',
+    );
     process.exitCode = isWell ? 0 : 1;
   });
   // A mail server that stays silent would keep its connection open for minutes.
@@ -29,5 +31,8 @@ async function check(): Promise<void> {
 }
 
 export function addCheckCommand(program: Command): void {
-  program.command('check').description('say what is well and what to do; exits with 1 if something needs doing').action(check);
+  program
+    .command('check')
+    .description('say what is well and what to do; exits with 1 if something needs doing')
+    .action(check);
 }

@@ -57,11 +57,11 @@ To slow down abuse, a keyed hash of your network address is kept for a day when 
 {{crashReports}}
 
 ## How long
-Your data stays until you delete it or your account. The copy of something reported is erased within 30 days after the case is closed.
+Your data stays until you delete it or your account. An account whose profile was never set up is deleted after about a month, and a sign-in ends after a year without use. The copy of something reported is erased within 30 days after the case is closed.
 
 When you delete your account, it is hidden at once, and your profile, posts, photos and the text of your messages are erased within 30 days, usually within minutes. Reported content is kept until its case is closed, and for 30 days at most. Groups, approved places and the stars that you gave remain, without your name.
 
-**A keyed hash of your e-mail address stays.** It cannot be turned back into the address. It only serves to ensure that rejoining escapes no suspension, block or limit on reports.
+**A keyed hash of your e-mail address stays.** It cannot be turned back into the address. It only serves to ensure that rejoining escapes no suspension, block or limit on reports. Without any of these, it goes after 400 days.
 
 ## Your rights
 In Settings you can correct your profile, export all your data and [delete your account](/delete-account?lang=en). You may also object to the use of your data, ask us to restrict it, and complain to your data protection authority.`,

@@ -57,11 +57,11 @@ Gegen Missbrauch bleibt ein geheimer Prüfwert deiner Netzwerkadresse einen Tag 
 {{crashReports}}
 
 ## Wie lange
-Deine Daten bleiben, bis du sie oder dein Konto löschst. Die Kopie eines gemeldeten Inhalts wird spätestens 30 Tage nach Abschluss des Falls gelöscht.
+Deine Daten bleiben, bis du sie oder dein Konto löschst. Ein Konto, dessen Profil nie eingerichtet wurde, wird nach etwa einem Monat gelöscht, und eine Anmeldung endet nach einem Jahr ohne Nutzung. Die Kopie eines gemeldeten Inhalts wird spätestens 30 Tage nach Abschluss des Falls gelöscht.
 
 Löschst du dein Konto, ist es sofort unsichtbar. Profil, Beiträge, Fotos und der Text deiner Nachrichten werden innerhalb von 30 Tagen gelöscht, meist binnen Minuten. Gemeldete Inhalte bleiben bis zum Abschluss des Falls, höchstens 30 Tage. Gruppen, freigegebene Orte und von dir vergebene Sterne bleiben ohne deinen Namen erhalten.
 
-**Ein geheimer Prüfwert (Hash) deiner E-Mail-Adresse bleibt.** Die Adresse lässt sich daraus nicht zurückrechnen. Er sorgt nur dafür, dass niemand durch eine neue Anmeldung einer Sperre, einer Blockierung oder der Obergrenze für Meldungen entgeht.
+**Ein geheimer Prüfwert (Hash) deiner E-Mail-Adresse bleibt.** Die Adresse lässt sich daraus nicht zurückrechnen. Er sorgt nur dafür, dass niemand durch eine neue Anmeldung einer Sperre, einer Blockierung oder der Obergrenze für Meldungen entgeht. Liegt nichts davon vor, wird er nach 400 Tagen gelöscht.
 
 ## Deine Rechte
 In den Einstellungen kannst du dein Profil berichtigen, alle Daten exportieren und [dein Konto löschen](/delete-account?lang=de). Du kannst außerdem der Verarbeitung widersprechen, ihre Einschränkung verlangen und dich bei deiner Datenschutzbehörde beschweren.`,

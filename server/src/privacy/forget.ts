@@ -89,7 +89,11 @@ const forgetDealsOfTheDeleted = defineJob<object>({
     const chatParts = await columnsNamed(ctx, /^conversationId$/);
     return ctx.transact(async ({ db, engine }) => {
       const gone = db.selectFrom('users').select('id').where('status', '=', 'deleted');
-      const pickups = db.selectFrom('pickups').select('id').where('giverId', 'in', gone).where('collectorId', 'in', gone);
+      const pickups = db
+        .selectFrom('pickups')
+        .select('id')
+        .where('giverId', 'in', gone)
+        .where('collectorId', 'in', gone);
       const chats = await db
         .selectFrom('conversations')
         .select('id')
@@ -99,7 +103,9 @@ const forgetDealsOfTheDeleted = defineJob<object>({
         .execute();
       const ids = chats.map(chat => chat.id);
       for (const [table, column] of [...chatParts, ['conversations', 'id']] as Column[])
-        await sql`delete from ${sql.table(table)} where ${isAmongIds(engine, sql.ref(column), ids)}`.execute(db);
+        await sql`delete from ${sql.table(table)} where ${isAmongIds(engine, sql.ref(column), ids)}`.execute(
+          db,
+        );
       if (chats.length > 0) return {};
       await db.deleteFrom('pickupThings').where('pickupId', 'in', pickups).execute();
       await db.deleteFrom('pickups').where('id', 'in', pickups).execute();
@@ -123,7 +129,11 @@ const forgetPostStubs = defineJob<{ afterSeq?: number }>({
       .execute();
     const last = stubs.at(-1);
     if (!last) return undefined;
-    const ofStubs = isAmongIds(ctx.engine, sql`"postId"`, stubs.map(stub => stub.id));
+    const ofStubs = isAmongIds(
+      ctx.engine,
+      sql`"postId"`,
+      stubs.map(stub => stub.id),
+    );
     // They serve only to undo a handover.
     await ctx.db.deleteFrom('closings').where(ofStubs).execute();
     const ids = await unmentioned(

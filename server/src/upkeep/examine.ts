@@ -16,7 +16,9 @@ const CHECKS: Record<UpkeepTopic, Check> = {
     const file = await checkedStreetFile(settings.MAP_FILE);
     return file
       ? well(`It is drawn from ${file}.`)
-      : fault('People see no streets. Cut a map as docs/map-and-places.md shows, and set MAP_FILE.');
+      : fault(
+          'People see no streets. Cut a map as docs/map-and-places.md shows, and set MAP_FILE.',
+        );
   },
   imprint: async ctx =>
     hasImprint(ctx)
@@ -36,7 +38,9 @@ const CHECKS: Record<UpkeepTopic, Check> = {
     const failed = (await listFailedJobs(ctx)).map(({ name, count }) => `${count} of ${name}`);
     return failed.length === 0
       ? well('None is set aside.')
-      : fault(`Set aside: ${failed.join(', ')}. "giveaway jobs" says why, and "giveaway jobs retry" runs them again.`);
+      : fault(
+          `Set aside: ${failed.join(', ')}. "giveaway jobs" says why, and "giveaway jobs retry" runs them again.`,
+        );
   },
 };
 

@@ -16,12 +16,15 @@ export const fingerprintOf = (ctx: Context): string => ctx.keyedHash('fingerprin
 
 export const checkMail: Check = async ctx => {
   const { SMTP_URL, MAILS_PER_DAY } = ctx.settings;
-  if (!SMTP_URL) return fault('It is only printed, so nobody gets a code. Set SMTP_URL and MAIL_FROM.');
+  if (!SMTP_URL)
+    return fault('It is only printed, so nobody gets a code. Set SMTP_URL and MAIL_FROM.');
   const { hostname } = new URL(SMTP_URL);
   const silence = sleep(PATIENCE_MS, 'no answer', { ref: false });
   const problem = await Promise.race([ctx.mailer.verify?.().catch(causeOf), silence]);
   if (problem)
-    return fault(`${hostname} does not let us in (${problem}). Check the host, port and password in SMTP_URL.`);
+    return fault(
+      `${hostname} does not let us in (${problem}). Check the host, port and password in SMTP_URL.`,
+    );
   const last = await ctx.db.selectFrom('mailFault').selectAll().executeTakeFirst();
   if (last) {
     return fault(
@@ -33,13 +36,17 @@ export const checkMail: Check = async ctx => {
   const usage = `${sent} of ${MAILS_PER_DAY} mails were sent in 24 hours`;
   return sent < MAILS_PER_DAY * QUOTA_SHARES.news
     ? well(`${hostname} lets us in, and ${usage}.`)
-    : fault(`${usage}, so all but codes and pickups wait. Get a larger quota, and raise MAILS_PER_DAY.`);
+    : fault(
+        `${usage}, so all but codes and pickups wait. Get a larger quota, and raise MAILS_PER_DAY.`,
+      );
 };
 
 export const checkAddress: Check = async ctx => {
   const { PUBLIC_URL, TRUST_PROXY, HOST, PORT } = ctx.settings;
   if (!PUBLIC_URL?.startsWith('https:'))
-    return fault('Put a proxy such as Caddy in front of the server, and set PUBLIC_URL to its https address.');
+    return fault(
+      'Put a proxy such as Caddy in front of the server, and set PUBLIC_URL to its https address.',
+    );
   const advice = `Check that the server runs, and that the proxy passes requests on to ${HOST}:${PORT}.`;
   const signal = AbortSignal.timeout(PATIENCE_MS);
   const response = await fetch(PUBLIC_URL + routeUrl('arrival'), { signal }).catch(causeOf);
@@ -51,16 +58,22 @@ export const checkAddress: Check = async ctx => {
   if (arrival?.fingerprint !== fingerprintOf(ctx))
     return fault(`Something other than this town answers at ${PUBLIC_URL}. ${advice}`);
   if (arrival.proxies === 0)
-    return fault('The proxy hides who is asking, so everyone shares one limit. Have it send X-Forwarded-For.');
+    return fault(
+      'The proxy hides who is asking, so everyone shares one limit. Have it send X-Forwarded-For.',
+    );
   if (arrival.proxies !== TRUST_PROXY)
-    return fault(`The server counts on ${TRUST_PROXY} proxies, and cannot tell people apart. Set TRUST_PROXY=${arrival.proxies}.`);
+    return fault(
+      `The server counts on ${TRUST_PROXY} proxies, and cannot tell people apart. Set TRUST_PROXY=${arrival.proxies}.`,
+    );
   return well(`${PUBLIC_URL} answers, and the proxy says who is asking.`);
 };
 
 export const checkPhotoStore: Check = async ({ photos, settings }) => {
   try {
     await photos.probe?.();
-    return well(`They are in ${settings.S3_BUCKET ? `the bucket ${settings.S3_BUCKET}` : settings.DATA_DIR}.`);
+    return well(
+      `They are in ${settings.S3_BUCKET ? `the bucket ${settings.S3_BUCKET}` : settings.DATA_DIR}.`,
+    );
   } catch (error) {
     if (error instanceof SettingError) throw error;
     return fault(`S3_ENDPOINT does not answer (${causeOf(error)}). Check that the store runs.`);

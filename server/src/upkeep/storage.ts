@@ -19,13 +19,19 @@ export const checkDisk: Check = async ({ settings }) => {
 export const checkBackup: Check = async ctx => {
   const { BACKUP_DIR } = ctx.settings;
   if (!BACKUP_DIR) return fault('None are made. Set BACKUP_DIR to a folder, best on another disk.');
-  const advice = 'Check that the server runs, and that it can write to BACKUP_DIR and has room there.';
+  const advice =
+    'Check that the server runs, and that it can write to BACKUP_DIR and has room there.';
   const failure =
     (await lastErrorOf(ctx, NIGHTLY_JOB)) ?? (await updateDeletionLog(ctx).catch(causeOf));
-  if (failure) return fault(`A backup or the deletion log could not be written (${failure}). ${advice}`);
+  if (failure)
+    return fault(`A backup or the deletion log could not be written (${failure}). ${advice}`);
   const [newest] = existsSync(BACKUP_DIR) ? await ownBackupsIn(ctx, BACKUP_DIR) : [];
   const since = newest?.madeAt ?? (await foundedAt(ctx)) ?? ctx.now();
   if (ctx.now() - since > BACKUP_OVERDUE_MS)
     return fault(`${BACKUP_DIR} has none from the last two days. ${advice}`);
-  return well(newest ? `The newest is ${newest.file}.` : `The first goes to ${BACKUP_DIR} within an hour of the first sign-in.`);
+  return well(
+    newest
+      ? `The newest is ${newest.file}.`
+      : `The first goes to ${BACKUP_DIR} within an hour of the first sign-in.`,
+  );
 };

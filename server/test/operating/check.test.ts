@@ -38,7 +38,9 @@ test('the check leads from an empty folder to a town that is well, and tells whe
     'BACKUP_DIR',
   ]);
   await runCommand(['moderator', 'add', ada.email], env);
-  expect(await ada.call('townFaults')).toEqual({ faults: ['mail', 'address', 'map', 'imprint', 'backup'] });
+  expect(await ada.call('townFaults')).toEqual({
+    faults: ['mail', 'address', 'map', 'imprint', 'backup'],
+  });
   await trial.stop();
 
   const [smtp, proxy] = [await startSmtp(), await startHttpsProxy(Number(env.PORT))];
@@ -53,7 +55,10 @@ test('the check leads from an empty folder to a town that is well, and tells whe
   Object.assign(smtp.mood, { refusesAt: 'login', refusal: '535 5.7.8 Wrong password' });
   proxy.mood.hops = [];
   const faults = await check(env);
-  expect(faults).toEqual([expect.stringMatching(/535 5.7.8.*SMTP_URL/), expect.stringContaining('X-Forwarded-For')]);
+  expect(faults).toEqual([
+    expect.stringMatching(/535 5.7.8.*SMTP_URL/),
+    expect.stringContaining('X-Forwarded-For'),
+  ]);
   expect(faults.join()).not.toContain('hunter2');
   smtp.mood.refusal = '';
   proxy.mood.hops = ['198.51.100.1', '198.51.100.2'];
@@ -68,14 +73,18 @@ test('a refused sender shows until a mail goes out, and so does a quota that is 
   const smtp = await startSmtp();
   const town = await openTown({ ...smtp.env, MAILS_PER_DAY: '5', LOG_LEVEL: 'silent' });
   let number = 0;
-  const askForCode = () => town.stranger.outcome('requestCode', { body: { email: `${number++}@example.org` } });
+  const askForCode = () =>
+    town.stranger.outcome('requestCode', { body: { email: `${number++}@example.org` } });
   smtp.mood.refusal = '553 5.7.1 Sender address rejected';
   await askForCode();
   expect(await findingOf(town, 'mail')).toMatchObject(faultWith(/553 5.7.1.*MAIL_FROM/));
   smtp.mood.refusal = '';
   await askForCode();
   expect(await findingOf(town, 'mail')).toMatchObject({ isFault: false });
-  await town.ctx.db.insertInto('sentMails').values(Array(3).fill({ sentAt: town.now() })).execute();
+  await town.ctx.db
+    .insertInto('sentMails')
+    .values(Array(3).fill({ sentAt: town.now() }))
+    .execute();
   expect(await findingOf(town, 'mail')).toMatchObject(faultWith('4 of 5 mails'));
 });
 
@@ -92,7 +101,11 @@ test('moderators see a backup that fails or is overdue, and jobs that are set as
   const broken = vi.spyOn(town.ctx.photos, 'get').mockRejectedValue(new Error('EIO'));
   expect(await faultsAfter(2 * DAY_MS)).toEqual(['backup']);
   expect(await findingOf(town, 'backup')).toMatchObject(faultWith('EIO'));
-  await town.ctx.db.updateTable('jobs').set({ attempts: 99 }).where('error', 'is not', null).execute();
+  await town.ctx.db
+    .updateTable('jobs')
+    .set({ attempts: 99 })
+    .where('error', 'is not', null)
+    .execute();
   expect(await faultsAfter(HOUR_MS)).toEqual(['backup', 'jobs']);
   broken.mockRestore();
   expect(await faultsAfter(HOUR_MS)).toEqual([]);
@@ -106,7 +119,12 @@ test.runIf(hasSmallDisks)('a disk that is nearly full shows', async () => {
   const town = await openTown({ DATABASE_URL: undefined });
   const DATA_DIR = await scratchFolder();
   await town.stop();
-  const bringData = ['sh', '-c', `cp ${town.env.DATA_DIR}/giveaway.sqlite ${DATA_DIR} && exec "$@"`, 'sh'];
+  const bringData = [
+    'sh',
+    '-c',
+    `cp ${town.env.DATA_DIR}/giveaway.sqlite ${DATA_DIR} && exec "$@"`,
+    'sh',
+  ];
   const [program, ...args] = [...onSmallDisk(DATA_DIR, 14_500), ...bringData, ...CLI, 'check'];
   const { stdout } = spawnSync(program, args, { env: { PATH: process.env.PATH, DATA_DIR } });
   expect(String(stdout)).toMatch(/^TO DO +Disk space: Only 0.0 GB/m);

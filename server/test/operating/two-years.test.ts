@@ -22,7 +22,13 @@ async function liveSixWeeks(town, { ada, ben, moderator }) {
   await moderator.call('dismissReport', { params: await report(ben, 'post', lamp.id) });
   await moderator.call('hideReported', { params: await report(moderator, 'post', lamp.id) });
   await ada.call('deletePost', { params: lamp });
-  const body = { kind: 'freeshop', name: 'Shelf', addressText: 'Elm Street 1', lat: 52.5, lng: 13.4 };
+  const body = {
+    kind: 'freeshop',
+    name: 'Shelf',
+    addressText: 'Elm Street 1',
+    lat: 52.5,
+    lng: 13.4,
+  };
   await moderator.call('rejectPlace', { params: await ben.call('suggestPlace', { body }) });
 
   const [giver, taker] = [await town.signUp(), await town.signUp()];
@@ -39,42 +45,59 @@ async function liveSixWeeks(town, { ada, ben, moderator }) {
 }
 
 async function measure(town) {
-  const rows = Object.entries(await dump(town.ctx)).map(([table, json]) => [table, JSON.parse(json).length]);
+  const rows = Object.entries(await dump(town.ctx)).map(([table, json]) => [
+    table,
+    JSON.parse(json).length,
+  ]);
   const { DATA_DIR, BACKUP_DIR } = town.env;
   return {
     ...Object.fromEntries(rows),
     'photo files': (await storedPhotos(town.ctx)).length,
     'data files': (await readdir(DATA_DIR)).length,
     'backup files': (await readdir(BACKUP_DIR)).length,
-    'deletion log': (await readFile(join(DATA_DIR, 'deletions.log'), 'utf8')).match(/^[\w-]{36}$/gm).length,
+    'deletion log': (await readFile(join(DATA_DIR, 'deletions.log'), 'utf8')).match(/^[\w-]{36}$/gm)
+      .length,
   };
 }
 
-test('in a town’s second year nothing grows, and what people may still read is there', { timeout: 300_000 }, async () => {
-  const town = await openTown({ BACKUP_DIR: await scratchFolder(), MAILS_PER_DAY: '100' });
-  const [ada, ben, rex, leaver] = [await town.signUp(), await town.signUp(), await town.signUp(), await town.signUp()];
-  const moderator = await moderatorOf(town);
-  await ben.call('createAlert', { body: { keywords: 'lamp', radiusKm: 5 } });
-  await ben.call('updateMe', { body: { prefs: { digest: 'weekly' } } });
-  const vase = await leaver.post({ title: 'Blue vase' });
-  const chat = await ask(ben, vase.id, { text: 'Is it chipped?' });
-  await ada.call('blockUser', { params: { userId: leaver.id } });
-  await leaver.call('deleteMe');
-  await suspend(moderator, rex);
-  const hidden = await ada.post({ title: 'Fireworks' });
-  const hiding = await moderator.call('hideReported', { params: await report(ben, 'post', hidden.id) });
+test(
+  'in a town’s second year nothing grows, and what people may still read is there',
+  { timeout: 300_000 },
+  async () => {
+    const town = await openTown({ BACKUP_DIR: await scratchFolder(), MAILS_PER_DAY: '100' });
+    const [ada, ben, rex, leaver] = [
+      await town.signUp(),
+      await town.signUp(),
+      await town.signUp(),
+      await town.signUp(),
+    ];
+    const moderator = await moderatorOf(town);
+    await ben.call('createAlert', { body: { keywords: 'lamp', radiusKm: 5 } });
+    await ben.call('updateMe', { body: { prefs: { digest: 'weekly' } } });
+    const vase = await leaver.post({ title: 'Blue vase' });
+    const chat = await ask(ben, vase.id, { text: 'Is it chipped?' });
+    await ada.call('blockUser', { params: { userId: leaver.id } });
+    await leaver.call('deleteMe');
+    await suspend(moderator, rex);
+    const hidden = await ada.post({ title: 'Fireworks' });
+    const hiding = await moderator.call('hideReported', {
+      params: await report(ben, 'post', hidden.id),
+    });
 
-  const sizes = [];
-  for (let round = 1; round <= ROUNDS; round++) {
-    await liveSixWeeks(town, { ada, ben, moderator });
-    if (round === ROUNDS - 3 || round === ROUNDS) sizes.push(await measure(town));
-  }
-  const grown = Object.entries(sizes[1]).filter(([name, size]) => size > sizes[0][name]);
-  expect(grown).toEqual([]);
+    const sizes = [];
+    for (let round = 1; round <= ROUNDS; round++) {
+      await liveSixWeeks(town, { ada, ben, moderator });
+      if (round === ROUNDS - 3 || round === ROUNDS) sizes.push(await measure(town));
+    }
+    const grown = Object.entries(sizes[1]).filter(([name, size]) => size > sizes[0][name]);
+    expect(grown).toEqual([]);
 
-  expect(await thread(ben, chat)).toContainEqual(expect.objectContaining({ text: 'Is it chipped?' }));
-  await expect(town.signIn(rex.email)).rejects.toThrow('suspended');
-  await moderator.call('undoAction', { params: hiding });
-  expect(await ben.feedTitles()).toEqual(['Fireworks']);
-  expect(await (await town.signUp({ email: leaver.email })).feedTitles()).toEqual([]);
-});
+    expect(await thread(ben, chat)).toContainEqual(
+      expect.objectContaining({ text: 'Is it chipped?' }),
+    );
+    await expect(town.signIn(rex.email)).rejects.toThrow('suspended');
+    await moderator.call('undoAction', { params: hiding });
+    expect(await ben.feedTitles()).toEqual(['Fireworks']);
+    expect(await (await town.signUp({ email: leaver.email })).feedTitles()).toEqual([]);
+  },
+);

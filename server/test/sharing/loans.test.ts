@@ -171,7 +171,7 @@ test('a loan that really is a year overdue is reported once the time has held', 
   await lendTo(ben, days(0, 2));
   await town.advance(365 * DAY_MS);
   await town.advance(5 * MINUTE_MS);
-  expect(await kindsFor(ben)).toContain('loanOverdue');
+  expect(await kindsFor(await town.signIn(ben.email))).toContain('loanOverdue');
 });
 
 test.each(['leaving the group', 'deleting the post'])(

@@ -38,7 +38,13 @@ interface CodeStepProps {
   onBack: () => void;
 }
 
-export function CodeStep({ title, sent: { email, at }, sendCode, submit, onBack }: CodeStepProps): ReactElement {
+export function CodeStep({
+  title,
+  sent: { email, at },
+  sendCode,
+  submit,
+  onBack,
+}: CodeStepProps): ReactElement {
   const t = useT();
   const [code, setCode] = useState('');
   const seconds = useResendCountdown(at);

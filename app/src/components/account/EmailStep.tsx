@@ -12,7 +12,13 @@ interface EmailStepProps {
   onBack?: () => void;
 }
 
-export function EmailStep({ title, heading, initial, sendCode, onBack }: EmailStepProps): ReactElement {
+export function EmailStep({
+  title,
+  heading,
+  initial,
+  sendCode,
+  onBack,
+}: EmailStepProps): ReactElement {
   const t = useT();
   const form = useForm(routes.requestCode.body, { email: initial });
   const send = form.submit(({ email }) => sendCode(email));

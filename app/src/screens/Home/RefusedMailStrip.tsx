@@ -10,6 +10,11 @@ export function RefusedMailStrip({ children }: PropsWithChildren): ReactNode {
   const { navigate } = useNavigation();
   if (!useMe().emailRefused) return children;
   return (
-    <Strip icon="email-alert-outline" text={t('email.refused')} detail={t('email.change')} onPress={() => navigate('ChangeEmail')} />
+    <Strip
+      icon="email-alert-outline"
+      text={t('email.refused')}
+      detail={t('email.change')}
+      onPress={() => navigate('ChangeEmail')}
+    />
   );
 }

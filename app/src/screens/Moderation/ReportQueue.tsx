@@ -26,7 +26,12 @@ export function ReportQueue(): ReactElement {
     <PagedList
       list={{ ...reports, items: toCases(reports.items) }}
       renderItem={item => <CaseCard key={item.id} item={item} />}
-      header={<Column gap="md"><TownFaults /><TownFigures /></Column>}
+      header={
+        <Column gap="md">
+          <TownFaults />
+          <TownFigures />
+        </Column>
+      }
       empty={
         <EmptyState
           icon="shield-check-outline"

@@ -10,6 +10,10 @@ export function TownFaults(): ReactElement | null {
   if (!faults?.length) return null;
   const lines = faults.map(topic => `• ${t(`moderation.faults.${topic}`)}`);
   return (
-    <Banner icon="wrench-outline" title={t('moderation.faultsTitle')} text={[...lines, t('moderation.faultsHint')].join('\n')} />
+    <Banner
+      icon="wrench-outline"
+      title={t('moderation.faultsTitle')}
+      text={[...lines, t('moderation.faultsHint')].join('\n')}
+    />
   );
 }

@@ -29,10 +29,20 @@ export default function ChangeEmailScreen(): ReactElement {
 
   const title = t('email.change');
   if (sent && isAwaited(sent)) {
-    return <CodeStep title={title} sent={sent} sendCode={sendCode} submit={change} onBack={() => setSent(undefined)} />;
+    return (
+      <CodeStep
+        title={title}
+        sent={sent}
+        sendCode={sendCode}
+        submit={change}
+        onBack={() => setSent(undefined)}
+      />
+    );
   }
   const heading = me.emailRefused
     ? { title: t('email.refused'), intro: t('email.refusedHint', { email: me.email }) }
     : { title: t('email.newTitle'), intro: t('email.newIntro') };
-  return <EmailStep title={title} heading={heading} initial={sent?.email ?? ''} sendCode={sendCode} />;
+  return (
+    <EmailStep title={title} heading={heading} initial={sent?.email ?? ''} sendCode={sendCode} />
+  );
 }

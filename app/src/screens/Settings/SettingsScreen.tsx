@@ -31,7 +31,12 @@ export default function SettingsScreen(): ReactElement {
           value={t('common.km', { km: me.radiusKm })}
           onPress={() => navigate('EditHome')}
         />
-        <MenuRow icon="at" label={t('email.change')} hint={me.email} onPress={() => navigate('ChangeEmail')} />
+        <MenuRow
+          icon="at"
+          label={t('email.change')}
+          hint={me.email}
+          onPress={() => navigate('ChangeEmail')}
+        />
       </Section>
       <Section title={t('settings.notifications')}>
         <PermissionBanner />

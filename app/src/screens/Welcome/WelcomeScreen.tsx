@@ -37,10 +37,24 @@ export default function WelcomeScreen(): ReactElement {
 
   const title = t('account.signIn');
   if (step === 'code' && sent) {
-    return <CodeStep title={title} sent={sent} sendCode={sendCode} submit={signIn} onBack={() => setStep('email')} />;
+    return (
+      <CodeStep
+        title={title}
+        sent={sent}
+        sendCode={sendCode}
+        submit={signIn}
+        onBack={() => setStep('email')}
+      />
+    );
   }
   if (step === 'landing') return <Landing onEmail={() => setStep('email')} />;
   return (
-    <EmailStep title={title} heading={{ title: t('account.emailTitle'), intro: t('account.emailIntro') }} initial={sent?.email ?? ''} sendCode={sendCode} onBack={() => setStep('landing')} />
+    <EmailStep
+      title={title}
+      heading={{ title: t('account.emailTitle'), intro: t('account.emailIntro') }}
+      initial={sent?.email ?? ''}
+      sendCode={sendCode}
+      onBack={() => setStep('landing')}
+    />
   );
 }
