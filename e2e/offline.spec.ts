@@ -200,7 +200,7 @@ test('a refused group post keeps its text and audience, and the rest of the queu
   await expect.poll(() => myTitles(giver)).toEqual(['Oak chair']);
   await button(page, /^Music stand/).click();
   await button(page, 'Publish').click();
-  await expect(shown(page, 'Please check the marked field.')).toBeVisible();
+  await expect(page.getByRole('alert').filter({ visible: true })).toHaveText(/^Only members/);
   await expect(button(page, /^Only (the group|Choir)/)).toBeVisible();
   expect(await myTitles(giver)).toEqual(['Oak chair']);
 });
