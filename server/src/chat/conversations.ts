@@ -42,7 +42,7 @@ export function findConversation(
     .executeTakeFirst();
 }
 
-export function conversationById({ db }: Scope, id: string): Promise<ConversationRow | undefined> {
+function conversationById({ db }: Scope, id: string): Promise<ConversationRow | undefined> {
   return db.selectFrom('conversations').selectAll().where('id', '=', id).executeTakeFirst();
 }
 

@@ -1,8 +1,12 @@
 import { sql } from 'kysely';
 import type { ConversationRow } from '../db/tables/chat';
 import type { PostRow } from '../db/tables/posts';
+import { signal } from '../platform/signal';
 import type { Tx } from '../platform/transaction';
 import { conversationsWith } from './conversations';
+
+/** Event, after someone has asked for posts of this owner. */
+export const lineJoined = signal<{ ownerId: string }>('chat.lineJoined');
 
 /** Someone's place in line is the `seq` of the message that brought them there. */
 export async function joinLines(

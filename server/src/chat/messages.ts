@@ -9,7 +9,7 @@ import { signal } from '../platform/signal';
 import type { Tx } from '../platform/transaction';
 import { idsOf, postById } from '../posts/queries';
 import { openAmong, partnerOf } from './conversations';
-import { isOutOfLine, joinLines, lineUpForOffer } from './line';
+import { isOutOfLine, joinLines, lineJoined, lineUpForOffer } from './line';
 import { moveToTop } from './seats';
 
 /** Broadcast, of messages between two people. */
@@ -21,16 +21,6 @@ export type Content = Pick<MessageRow, 'kind'> &
 type Addressed = Content &
   Pick<MessageRow, 'senderId' | 'recipientId'> &
   Partial<Pick<MessageRow, 'code' | 'pickupAt'>>;
-
-export interface Writing {
-  /** Each chat as it was before, with the `seq` of the message in it. */
-  chats: { conversation: ConversationRow; seq: number }[];
-  senderId: string;
-  content: Content;
-}
-
-/** Event, after someone's message is stored. */
-export const messageWritten = signal<Writing>('chat.written');
 
 interface Line {
   conversation: ConversationRow;
@@ -132,10 +122,6 @@ export async function addMessage(
     { conversation, message: { ...message, id }, isNews: !silent },
     ...copyTo.map(other => ({ conversation: other, message, isNews: false })),
   ]);
-  const chats = stored.map(({ seq, conversationId }) => ({
-    seq,
-    conversation: found(all.find(chat => chat.id === conversationId)),
-  }));
   const joining = all.filter(chat => chat.visitorId === senderId && isOutOfLine(chat));
   await joinLines(
     tx,
@@ -144,7 +130,7 @@ export async function addMessage(
   const offered = content.kind === 'offer' ? content.refId : undefined;
   if (offered)
     await lineUpForOffer(tx, await postById(tx, offered), recipientId, found(stored[0]).seq);
-  await tx.emit(messageWritten, { chats, senderId, content });
+  if (joining.length > 0) await tx.emit(lineJoined, { ownerId: conversation.ownerId });
   if (silent) return id;
   await notify(tx, {
     userId: recipientId,

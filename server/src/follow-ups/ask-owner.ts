@@ -1,6 +1,5 @@
 import { ASKED_AHEAD_MS } from '../notifications/inbox';
 import { notifyAll, type NewNotification } from '../notifications/notify';
-import type { Writing } from '../chat/messages';
 import { defineJob, inTransaction } from '../platform/jobs';
 import type { Tx } from '../platform/transaction';
 import { takeExpiring } from '../posts/expiry-warning';
@@ -39,13 +38,8 @@ export const checkReplies = defineJob<{ ownerId: string }>({
   }),
 });
 
-export async function watchFirstReply({ chats, senderId }: Writing, tx: Tx): Promise<void> {
-  const joined = chats.find(
-    ({ conversation: { visitorId, askedSeq, withdrew } }) =>
-      visitorId === senderId && (askedSeq === null || withdrew),
-  );
-  if (!joined) return;
-  await tx.enqueue(checkReplies, { ownerId: joined.conversation.ownerId }, tx.now() + PATIENCE_MS);
+export function watchFirstReply(owner: { ownerId: string }, tx: Tx): Promise<void> {
+  return tx.enqueue(checkReplies, owner, tx.now() + PATIENCE_MS);
 }
 
 /** Replies are meant to wait for a time to choose, so their five days begin then. */

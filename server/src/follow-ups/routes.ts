@@ -1,4 +1,4 @@
-import { messageWritten } from '../chat/messages';
+import { lineJoined } from '../chat/line';
 import type { Api } from '../http/api';
 import { serveQuestion } from '../notifications/questions';
 import { expiryNears } from '../posts/expiry-warning';
@@ -14,7 +14,7 @@ export function registerFollowUps(api: Api): void {
   serveQuestion(api, 'pickupCheck', askIfCollected);
 
   events.on(expiryNears, ({ ownerId }, tx) => askOwner(tx, ownerId));
-  events.on(messageWritten, watchFirstReply);
+  events.on(lineJoined, watchFirstReply);
   events.on(postsChanged, eachChange(watchTimeToChoose));
   jobs.register(checkReplies);
 }

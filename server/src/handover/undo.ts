@@ -43,14 +43,13 @@ export async function mayUndo(scope: Scope, post: PostRow): Promise<boolean> {
 }
 
 /** Both sides are asked anew, for a rating of whatever is left of the visit. */
-async function shortenVisit(tx: Tx, visit: Visit, undone: PostRow[]): Promise<void> {
+async function shortenVisit(tx: Tx, visit: Visit, undoneIds: string[]): Promise<void> {
   const { userId, partnerId } = visit;
-  await forgetHandovers(tx, visit, idsOf(undone));
+  await forgetHandovers(tx, visit, undoneIds);
   const left = idsOf((await loadThings(tx, [visit]))(visit));
-  const postId = [...idsOf(undone), ...left];
+  const postId = [...undoneIds, ...left];
   await takeBack(tx, { userId: [userId, partnerId], kind: 'rate', postId });
   for (const side of bothSidesOf(visit)) await askForRating(tx, side, left);
-  await tellInChats(tx, undone, partnerId, { code: 'handoverUndone', recipientId: partnerId });
 }
 
 export async function undoHandovers(tx: Tx, things: Several): Promise<void> {
@@ -60,13 +59,18 @@ export async function undoHandovers(tx: Tx, things: Several): Promise<void> {
   things.check(post => !closingOf(post).rated, 'already_rated');
   await tx.db.deleteFrom('closings').where('postId', 'in', idsOf(things.posts)).execute();
 
-  for (const posts of groupBy(things.posts, post => [
-    post.reservedForId,
-    closingOf(post).visitAt,
-  ])) {
-    const { partnerId, visitAt } = closingOf(posts[0]);
-    if (partnerId && visitAt)
-      await shortenVisit(tx, { userId: posts[0].ownerId, partnerId, visitAt }, posts);
+  const handoverOf = (post: PostRow) => {
+    const { partnerId, visitAt, heldForId } = closingOf(post);
+    return { partnerId, visitAt, wasTheirs: heldForId === partnerId };
+  };
+  for (const posts of groupBy(things.posts, handoverOf)) {
+    const { partnerId, visitAt, wasTheirs } = handoverOf(posts[0]);
+    if (!partnerId || !visitAt) continue;
+    await shortenVisit(tx, { userId: posts[0].ownerId, partnerId, visitAt }, idsOf(posts));
+    // Their pickup is on again, which their calendar has to hear of.
+    const notifyAs = wasTheirs ? 'reservedForYou' : undefined;
+    const notice = { code: 'handoverUndone', recipientId: partnerId, notifyAs } as const;
+    await tellInChats(tx, posts, partnerId, notice);
   }
   const held = things.posts.filter(post => closingOf(post).stillHeld);
   const reservationOf = (post: PostRow) =>

@@ -33,14 +33,15 @@ export interface Seat {
   finished: unknown;
 }
 
-function selectSeats({ db }: Scope, viewerId: string) {
+function selectChats({ db }: Scope, viewerId: string) {
   return db
-    .selectFrom('chatSeats as mine')
-    .innerJoin('conversations', 'conversations.id', 'mine.conversationId')
+    .selectFrom('conversations')
     .innerJoin('posts', 'posts.id', 'conversations.postId')
+    .leftJoin('chatSeats as mine', join =>
+      join.onRef('mine.conversationId', '=', 'conversations.id').on('mine.userId', '=', viewerId),
+    )
     .select('conversations.id')
-    .where('mine.userId', '=', viewerId)
-    .orderBy('mine.seq', 'desc')
+    .orderBy('mine.seq', order => order.desc().nullsLast())
     .limit(CHATS_SORTED);
 }
 
@@ -49,31 +50,24 @@ function partnerIdFor(viewerId: string) {
     then conversations."visitorId" else conversations."ownerId" end`;
 }
 
-function selectProgress({ db, now }: Scope, viewerId: string) {
+function selectProgress(scope: Scope, viewerId: string) {
   const ownSeq = sql<
     number | null
   >`(select seq from messages where "conversationId" = conversations.id
     and "recipientId" <> ${viewerId} and "senderId" is not null order by position desc limit 1)`;
-  return db
-    .selectFrom('conversations')
-    .innerJoin('posts', 'posts.id', 'conversations.postId')
-    .leftJoin('chatSeats as mine', join =>
-      join.onRef('mine.conversationId', '=', 'conversations.id').on('mine.userId', '=', viewerId),
-    )
+  return selectChats(scope, viewerId)
     .leftJoin('messages as last', join =>
       join
         .onRef('last.conversationId', '=', 'conversations.id')
         .onRef('last.position', '=', 'conversations.lastPosition'),
     )
-    .select(['conversations.id', 'mine.unread', 'last.seq as lastSeq', ownSeq.as('ownSeq')])
+    .select(['mine.unread', 'last.seq as lastSeq', ownSeq.as('ownSeq')])
     .select([
       partnerIdFor(viewerId).as('partnerId'),
       presses(viewerId).as('presses'),
       waitsFor(viewerId).as('waits'),
-      isFinished(now()).as('finished'),
-    ])
-    .orderBy('mine.seq', order => order.desc().nullsLast())
-    .limit(CHATS_SORTED);
+      isFinished(scope.now()).as('finished'),
+    ]);
 }
 
 /** The latest news first. */
@@ -103,7 +97,8 @@ function mentions(word: string) {
 export async function search(scope: Scope, viewerId: string, q: string): Promise<Set<string>> {
   const words = q.split(' ').slice(0, WORDS_SEARCHED);
   const said = words.map(word => sql`case when ${mentions(word)} then '1' else '0' end`);
-  const rows = await selectSeats(scope, viewerId)
+  const rows = await selectChats(scope, viewerId)
+    .where('mine.userId', '=', viewerId)
     .innerJoin('users', join => join.on('users.id', '=', partnerIdFor(viewerId)))
     .select([
       sql<string>`case when users.status = 'deleted' then '' else "displayName" end`.as('name'),

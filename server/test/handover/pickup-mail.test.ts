@@ -85,6 +85,17 @@ test('gone elsewhere is undone for a day, back to the same pickup and entry', as
   expect(await ada.outcome('undoHandover', on([kettle]))).toBe('409 wrong_state');
 });
 
+test('an undone handover brings back its entry, also after the rest has moved', async () => {
+  const { town, ada, sofa, lamp, inHours, reserve, mails, expected } = await reserved();
+  await reserve([sofa, lamp], inHours(31));
+  await ada.call('handOverPost', on([sofa]));
+  await reserve([lamp], inHours(50));
+  await ada.call('undoHandover', on([sofa]));
+  await town.advance(3 * MINUTE_MS);
+  expect(Object.keys(await expected())).toHaveLength(2);
+  expect(calendarAfter(mails())).toEqual(await expected());
+});
+
 test('a bundle holds only the latest state of a thing', async () => {
   const { town, ada, ben, cleo, sofa } = await house();
   const dan = await town.signUp();
