@@ -48,14 +48,15 @@ test('with every app closed, a give-away runs from match to pickup on mail links
   await follow(ben, /^New match: Wooden cot$/, 'See the post', async page => {
     await button(page, 'Contact').click();
     await button(page, 'I can collect tomorrow').click();
+    await button(page, 'Send').click();
     await expect.poll(async () => (await ada.call('notifications')).unseen).toBe(1);
   });
 
   await town.advance(2 * MINUTE_MS);
   await follow(ada, /^Wooden cot: New message from Ben$/, 'Open the chat', async page => {
     await button(page, 'Reserve for Ben').click();
-    await button(page, 'Tomorrow, 10:00').click();
-    await inSheet(page, 'Reserve').click();
+    await button(page, '10:00').click();
+    await inSheet(page, 'Reserve, address later').click();
     await expect(shown(page, 'Reserved for Ben')).toBeVisible();
   });
   await follow(ben, /^Wooden cot: Reserved for you · .*\d\d:00 CES?T$/, 'Open the chat', page =>
@@ -154,7 +155,7 @@ test('no toast covers the screen that it is about', async ({ town, openApp }) =>
   await listenAt(page, `/posts/${post.id}`);
   await ask(ben, post.id);
   await expect(toast).toBeVisible();
-  await button(page, 'Replies (1)').click();
+  await button(page, 'Choose someone').click();
   await expect(button(page, 'Reserve for Ben')).toBeVisible();
   expect(await toast.count()).toBe(0);
 

@@ -93,7 +93,7 @@ test('a suggested place is corrected and approved, and then everyone finds it', 
   await expect(page.getByText('Sat 10–14')).toBeVisible();
   await expectAccessible(page);
   await page.evaluate(() => (window.open = url => void (window.opened = url)));
-  await button(page, 'Directions').click();
+  await button(page, 'Show the way').click();
   expect(await page.evaluate(() => window.opened)).toContain(
     `directions?to=${here.lat},${here.lng}`,
   );

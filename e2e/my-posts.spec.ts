@@ -1,5 +1,6 @@
 import { DAY_MS, metresBetween } from '@giveaway/core';
 import { expect, expectAccessible, kmAway, test } from './support';
+import { fromMenu } from './support/locate';
 import { button, myTitles, pickPhotos, shown, titleField } from './support/posting';
 
 test('an edit keeps the place until the pin is moved', async ({ town, openApp }) => {
@@ -42,7 +43,7 @@ test('only the owner can edit, and deletes after a question', async ({ town, ope
   await expect(shown(visitor, 'This post can’t be edited')).toBeVisible();
 
   const page = await openApp(giver, `/posts/${id}`);
-  await button(page, 'Delete post').click();
+  await fromMenu(page, 'Delete post');
   await button(page, 'Delete').click();
   await expect(shown(page, /^Nothing nearby yet/)).toBeVisible();
   expect(await myTitles(giver)).toEqual([]);

@@ -1,6 +1,7 @@
 import { DAY_MS } from '@giveaway/core';
 import type { Page } from '@playwright/test';
 import { expect, expectAccessible, test } from './support';
+import { fromMenu } from './support/locate';
 import {
   button,
   expectNoDrafts,
@@ -80,7 +81,7 @@ test('the app is killed with 25 drafts queued: each goes out once, the last five
   await expect.poll(() => myTitles(giver), { timeout: 60_000 }).toEqual(titles);
 
   await button(page, /^Thing 20/).click();
-  await button(page, 'Delete post').click();
+  await fromMenu(page, 'Delete post');
   await button(page, 'Delete').click();
   await expect(button(page, /^Thing 21/)).toBeVisible();
   expect((await giver.feedTitles()).reverse()).toEqual([...titles.slice(0, 19), 'Thing 21']);

@@ -4,7 +4,7 @@ import type { Locator, Page } from '@playwright/test';
 import { on } from '../server/test/handover/house';
 import { ask } from '../server/test/support/chat';
 import { expect, expectAccessible, test } from './support';
-import { text as shown } from './support/locate';
+import { fromMenu, text as shown } from './support/locate';
 
 const button = (within: Page | Locator, name: string | RegExp) =>
   within.getByRole('button', { name, exact: true }).filter({ visible: true });
@@ -53,14 +53,16 @@ test('moving house: 30 things and 12 neighbours, of whom one takes four and one 
   await cleo.call('askFor', on(ids.slice(4, 7), { text: 'These three, please' }));
   await dan.call('askFor', on([ids[4], ids[0]], { text: 'Either of these' }));
 
+  await ada.call('saveDoorstep', { body: { notes: 'No. 12, ring at Okafor' } });
   const giver = await openApp(ada, `/posts/${ids[0]}`);
   const reserving = await tapsDuring(giver, async () => {
-    await button(giver, 'Replies (2)').click();
+    await button(giver, 'Choose someone').click();
     await expect(shown(giver, 'Also asked for: Floor lamp, Dining table, Kettle')).toBeVisible();
     await button(giver, 'Reserve for Ben').click();
-    await button(giver, 'Tomorrow, 18:00').click();
+    await button(giver, '18:00').click();
+    await expect(sheet(giver).getByRole('textbox')).toHaveValue('No. 12, ring at Okafor');
     await expectAccessible(giver);
-    await button(giver, 'Reserve 4 things').click();
+    await button(giver, 'Reserve 4 things and send address').click();
     await expect(shown(giver, 'Reserved for Ben')).toBeVisible();
   });
   expect(reserving).toBe(4);
@@ -74,14 +76,9 @@ test('moving house: 30 things and 12 neighbours, of whom one takes four and one 
   }
 
   await giver.goto('/');
-  await button(giver, /^Pickup today, .* Cleo: Wardrobe, Mirror, Rug/).click();
+  await button(giver, /^Send address, .* Cleo: Wardrobe, Mirror, Rug/).click();
   const bensPickup = pickupWith(giver, 'Ben');
-  await button(bensPickup, 'Send the spot').click();
-  await giver.getByLabel('Directions (optional)').fill('No. 12, ring at Okafor');
-  await expectAccessible(giver);
-  await button(sheet(giver), /Ben/).click();
-  await expect(button(bensPickup, 'Send the spot')).toBeHidden();
-  expect(await ada.call('getDoorstep')).toEqual({ notes: 'No. 12, ring at Okafor' });
+  await expect(button(bensPickup, 'Open chat')).toBeVisible();
 
   await taker.goto('/pickups');
   await expect(shown(taker, 'No. 12, ring at Okafor')).toBeVisible();
@@ -100,7 +97,8 @@ test('moving house: 30 things and 12 neighbours, of whom one takes four and one 
   await expectAccessible(giver);
 
   const handingOver = await tapsDuring(giver, async () => {
-    await button(bensPickup, 'Collected').click();
+    await button(bensPickup, 'More about the pickup with Ben').click();
+    await button(giver, 'Mark handed over').click();
     await expect(tick(giver, 'Kettle')).toBeChecked();
     await expectAccessible(giver);
     await button(giver, 'Hand over 4 things').click();
@@ -110,7 +108,8 @@ test('moving house: 30 things and 12 neighbours, of whom one takes four and one 
     await button(giver, 'Send rating').click();
     await expect(shown(giver, 'Thank you for your rating')).toBeVisible();
   });
-  expect(handingOver).toBe(4);
+  // A day early, it is one tap further away.
+  expect(handingOver).toBe(5);
 
   expect(await ben.call('getUser', { params: ben })).toMatchObject({
     ratingCount: 1,
@@ -121,7 +120,7 @@ test('moving house: 30 things and 12 neighbours, of whom one takes four and one 
   await expect(shown(await openApp(cleo, '/profile'), '1 recent no-show')).toBeVisible();
 });
 
-test('an extra at the door, an undo, and "I’ve got it" confirmed in one tap', async ({
+test('an extra at the door, an undo, and "I’ve collected it" confirmed in one tap', async ({
   town,
   openApp,
 }) => {
@@ -129,11 +128,14 @@ test('an extra at the door, an undo, and "I’ve got it" confirmed in one tap', 
   const ids = [];
   for (const title of ['Sofa', 'Lamp', 'Kettle']) ids.push((await ada.post({ title })).id);
   const chat = await ben.call('askFor', on(ids.slice(0, 2), { text: 'Both, please' }));
-  await ada.call('reservePost', on(ids.slice(0, 2), { userId: ben.id }));
+  await ada.call(
+    'reservePost',
+    on(ids.slice(0, 2), { userId: ben.id, address: { words: 'Elm Street 4' } }),
+  );
   const statuses = async () => (await ada.call('myPosts')).items.map(post => post.status).reverse();
 
   const giver = await openApp(ada, '/pickups');
-  await button(giver, 'Collected').click();
+  await button(giver, 'Mark handed over').click();
   await button(giver, 'Add something else').click();
   await tick(giver, 'Kettle').click();
   await tick(giver, 'Lamp').click();
@@ -141,13 +143,13 @@ test('an extra at the door, an undo, and "I’ve got it" confirmed in one tap', 
   await button(giver, 'Wrong person? Undo').click();
   expect(await statuses()).toEqual(['done', 'reserved', 'done']);
   await expect(tick(giver, 'Kettle')).toBeChecked();
-  await button(giver, 'Undo handover').click();
+  await button(sheet(giver), 'Undo').click();
   await expect.poll(statuses).toEqual(['reserved', 'reserved', 'active']);
 
   const taker = await openApp(ben, '/pickups');
-  await button(taker, 'I’ve got it').click();
+  await button(taker, 'I’ve collected it').click();
   await expectAccessible(taker);
-  await button(taker, 'Yes, I’ve got it').click();
+  await button(taker, 'Yes, I’ve collected it').click();
   await expect(shown(taker, 'Waiting for Ada to confirm')).toBeVisible();
   await button(giver, 'Yes').click();
   await expect(shown(giver, 'How did it go with Ben?')).toBeVisible();
@@ -156,8 +158,53 @@ test('an extra at the door, an undo, and "I’ve got it" confirmed in one tap', 
   await ben.call('rate', { params: { id: ids[1] }, body: { stars: 2 } });
   await ada.call('deletePost', { params: { id: ids[0] } });
   await taker.goto(`/chats/${chat.id}`);
-  await button(taker, 'Change your rating').click();
+  await fromMenu(taker, 'Change your rating');
   await expect(taker.getByRole('radio', { name: '2 stars' })).toBeChecked();
+});
+
+test('a thing that two others asked for first says so, and is left unticked', async ({
+  town,
+  openApp,
+}) => {
+  const [ada, ben] = [await town.signUp({ name: 'Ada' }), await town.signUp({ name: 'Ben' })];
+  const [tent, skis] = [await ada.post({ title: 'Tent' }), await ada.post({ title: 'Skis' })];
+  for (const earlier of [await town.signUp(), await town.signUp()]) await ask(earlier, tent.id);
+  await ben.call('askFor', on([tent.id, skis.id], { text: 'Both, please' }));
+  for (const path of [`/posts/${skis.id}/replies`, `/chats/with/${ben.id}`]) {
+    const giver = await openApp(ada, path);
+    await button(giver, 'Reserve for Ben').click();
+    await expect(tick(giver, 'Tent 2 neighbours asked for it first')).not.toBeChecked();
+    await expect(tick(giver, 'Skis')).toBeChecked();
+  }
+});
+
+test('"Was it collected?" for nine things leaves a small chat usable, and is no no-show once some were', async ({
+  town,
+  openApp,
+}) => {
+  const [ada, ben] = [await town.signUp({ name: 'Ada' }), await town.signUp({ name: 'Ben' })];
+  const ids = [];
+  for (const title of THINGS.slice(0, 9)) ids.push((await ada.post({ title })).id);
+  await ben.call('askFor', on(ids, { text: 'All of these, please' }));
+  const pickupAt = new Date(town.now() + HOUR_MS).toISOString();
+  await ada.call('reservePost', on(ids, { userId: ben.id, pickupAt }));
+  await town.advance(2 * HOUR_MS);
+  const viewport = { width: 360, height: 640 };
+  const giver = await openApp(ada, `/chats/with/${ben.id}`, { viewport });
+  await expect(shown(giver, 'Were all 9 things collected?')).toBeVisible();
+  expect((await giver.getByRole('log').boundingBox()).height).toBeGreaterThan(320);
+  await expectAccessible(giver);
+
+  await ada.call('handOverPost', on(ids.slice(1)));
+  await expect(shown(giver, 'Was it collected?')).toBeVisible();
+  await button(giver, 'No').click();
+  await expect(shown(giver, /^Nobody else is waiting/)).toBeVisible();
+  await expect(tick(giver, 'Ben did not show up')).toHaveCount(0);
+  await button(giver, 'Make it available again').click();
+  await expect(sheet(giver)).toBeHidden();
+  expect((await ada.call('replies', { params: { id: ids[0] } })).items).toMatchObject([
+    { recentNoShows: 0 },
+  ]);
 });
 
 test('pickups read offline', async ({ town, openApp }) => {
@@ -204,7 +251,7 @@ test('a fair chance: the time to choose, next in line from Matches, and leaving 
   const next = async () => (await ada.call('getHandover', { params: { id } })).next?.user.id;
   expect(await next()).toBe(cleo.id);
   await page.goto(`/posts/${id}`);
-  await button(page, 'I no longer need it').click();
+  await fromMenu(page, 'I no longer need it');
   await button(page, 'Leave the line').click();
   await expect(button(page, 'Put me next in line for Wooden cot')).toBeVisible();
   expect(await next()).toBeUndefined();
@@ -224,8 +271,12 @@ test('a date without a time, a lost answer and a late opener each show the truth
 
   const giver = await openApp(ada, `/posts/${params.id}/replies`);
   await button(giver, 'Reserve for Ben').click();
-  await giver.getByLabel('Pickup time (optional)').pressSequentially('11112030');
-  await button(sheet(giver), 'Reserve').click();
+  await button(giver, 'Tomorrow').click();
+  await button(sheet(giver), 'Reserve, address later').click();
+  await expect(shown(giver, 'Add the time of day to this date')).toBeVisible();
+  await button(giver, 'Other…').click();
+  await giver.getByLabel('Pickup time').pressSequentially('11112030');
+  await button(sheet(giver), 'Reserve, address later').click();
   await expect(shown(giver, 'Add the time of day to this date')).toBeVisible();
   expect((await ada.call('getPost', { params })).status).toBe('active');
 
@@ -235,13 +286,14 @@ test('a date without a time, a lost answer and a late opener each show the truth
     await route.abort();
   });
   await button(giver, 'No time yet').click();
-  await button(sheet(giver), 'Reserve').click();
+  await button(sheet(giver), 'Reserve, address later').click();
   await expect(sheet(giver)).toBeHidden();
-  await button(giver, 'Mark handed over').click();
+  await fromMenu(giver, 'Mark handed over');
   await button(sheet(giver), 'Mark handed over').click();
   await expect(shown(giver, 'How did it go with Ben?')).toBeVisible();
 
   await button(late, 'I can collect today').click();
+  await button(late, 'Send').click();
   await expect(shown(late, 'No longer available')).toBeVisible();
   expect((await ada.call('replies', { params })).items).toHaveLength(1);
 });

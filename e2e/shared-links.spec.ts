@@ -1,4 +1,5 @@
 import { expect, expectAccessible, test } from './support';
+import { fromMenu } from './support/locate';
 import { button, shown } from './support/posting';
 import { askForCode, enterCode, finishSetup } from './support/sign-up';
 
@@ -57,7 +58,7 @@ test('a shared link leads a stranger through sign-in and setup to a sent message
   const [reply] = (await giver.call('replies', { params: post })).items;
   await giver.call('reservePost', { params: post, body: { userId: reply.user.id } });
   await owner.reload();
-  await button(owner, 'Share').click();
+  await fromMenu(owner, 'Share');
   await button(owner, 'Switch off the link').click();
   await expect(shown(owner, 'The link is switched off')).toBeVisible();
   await page.goto(link);

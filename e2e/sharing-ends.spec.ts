@@ -2,7 +2,7 @@ import { DAY_MS } from '@giveaway/core';
 import { day, groupOf, on } from '../server/test/sharing/setting';
 import { moderatorOf, report } from '../server/test/trust/support';
 import { expect, expectAccessible, test } from './support';
-import { button, text } from './support/locate';
+import { button, fromMenu, text } from './support/locate';
 
 const agree = (page, name) => page.getByRole('dialog').last().getByRole('button', { name }).click();
 
@@ -40,7 +40,7 @@ test('the loan form shows taken days, a retry sends the new dates, and an overdu
   await expect(text(page, /^Overdue$/)).toBeVisible();
   await expectAccessible(page);
   const anns = await openApp(ann, `/posts/${post.id}`);
-  await button(anns, 'Delete post').click();
+  await fromMenu(anns, 'Delete post');
   await expect(text(anns, 'It is out on loan')).toBeVisible();
 });
 
@@ -106,19 +106,14 @@ test('a moderator sees the badge move, hides a group, dismisses a pest and is wa
   await expect(text(page, 'This event is over')).toBeVisible();
 });
 
-test('Back closes the Report sheet with its screen, and keeps what was typed', async ({
-  town,
-  openApp,
-}) => {
+test('Back in the Report sheet asks before what was typed is lost', async ({ town, openApp }) => {
   await (await town.signUp()).post();
   const page = await openApp(await town.signUp());
   await text(page, 'Wooden chair').click();
-  await button(page, 'Report post').click();
+  await fromMenu(page, 'Report post');
   await page.getByLabel('Tell us more').fill('Asks for money');
   await page.goBack();
-  await expect(page.getByRole('dialog')).toHaveCount(0);
-  await text(page, 'Wooden chair').click();
-  await button(page, 'Report post').click();
+  await button(page, 'Keep editing').click();
   await expect(page.getByLabel('Tell us more')).toHaveValue('Asks for money');
 });
 

@@ -2,10 +2,11 @@ import type { Page } from '@playwright/test';
 import { day } from '../server/test/sharing/setting';
 import { block, moderatorOf } from '../server/test/trust/support';
 import { expect, expectAccessible, test } from './support';
-import { button, text } from './support/locate';
+import { button, fromMenu, text } from './support/locate';
 
 async function handOver(page: Page) {
-  await button(page, 'Mark handed over').click();
+  await expect(button(page, 'Send address')).toBeVisible();
+  await fromMenu(page, 'Mark handed over');
   await page.getByRole('dialog').getByRole('button', { name: 'Mark handed over' }).click();
 }
 
@@ -127,12 +128,13 @@ test('a repair request is answered and marked repaired', async ({ town, openApp 
   const bens = await openApp(ben, `/posts/${id}`);
   await button(bens, 'I can help').click();
   await text(bens, 'I can help with this').click();
+  await button(bens, 'Send').click();
   await expect
     .poll(async () => (await ann.call('replies', { params: { id } })).items.length)
     .toBe(1);
 
   const anns = await openApp(ann, `/posts/${id}`);
-  await button(anns, 'Mark repaired').click();
+  await fromMenu(anns, 'Mark repaired');
   await anns.getByRole('dialog').getByText('Ben').click();
   await anns.getByRole('dialog').getByRole('button', { name: 'Mark repaired' }).click();
   await expect.poll(() => ben.outcome('rate', { params: { id }, body: { stars: 5 } })).toBe('200');

@@ -6,6 +6,7 @@ import { PUBLIC_PAGES } from '@giveaway/core';
 import { ask } from '../server/test/support/chat';
 import { moderatorOf, report, unzip } from '../server/test/trust/support';
 import { expect, expectAccessible, test } from './support';
+import { fromMenu } from './support/locate';
 
 const button = (page, name) => page.getByRole('button', { name, exact: typeof name === 'string' });
 const card = (page, title) => button(page, new RegExp(`^${title},`));
@@ -24,7 +25,7 @@ test('acceptance check 8: B blocks A, whose posts vanish and who cannot start a 
 
   const bens = await openApp(b);
   await card(bens, 'Oak chair').click();
-  await button(bens, 'Block Ada').click();
+  await fromMenu(bens, 'Block Ada');
   await button(bens, 'Block').click();
   await expect(card(bens, 'Blue bike')).toBeVisible();
   await expect(card(bens, '(Oak chair|Desk lamp)')).toHaveCount(0);
@@ -55,7 +56,7 @@ test('acceptance check 11: three reports hide a post and put it in the Moderatio
   for (const name of ['Ada', 'Ben', 'Cem']) {
     const page = await openApp(await town.signUp({ name }));
     await card(page, 'Fireworks').click();
-    await button(page, 'Report post').click();
+    await fromMenu(page, 'Report post');
     await button(page, 'Send report').click();
     await expect(page.getByText('Choose a reason')).toBeVisible();
     await page.getByRole('radio', { name: 'Prohibited item' }).click();
@@ -94,7 +95,7 @@ test('on a small phone the Report sheet scrolls, and typed text is not lost unas
   const page = await openApp(await town.signUp(), `/posts/${post.id}`, {
     viewport: { width: 320, height: 420 },
   });
-  await button(page, 'Report post').click();
+  await fromMenu(page, 'Report post');
   await page.getByLabel('Tell us more').click();
   await page.keyboard.type('Asks for money');
   for (const name of ['Send report', 'Close'])

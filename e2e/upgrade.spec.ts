@@ -76,7 +76,8 @@ test('drafts, a clear-out, queues, a pin and the cache of release 0.3.0 open who
   await button(page, /^Brass lamp/).click();
   await expect(page.getByRole('heading', { name: 'Brass lamp' })).toBeVisible();
   await page.goto(`/chats/${conversationId}`);
-  await expect(shown(page, 'Is it still there?')).toBeVisible();
+  // Each has asked the other about a thing, and both are in the one thread.
+  await expect(shown(page, 'Is it still there?')).toHaveCount(2);
   await expect(page.getByRole('textbox', { name: 'Message' })).toHaveValue('Half a sentence');
 
   await page.context().unrouteAll();

@@ -8,7 +8,7 @@ async function pickPhoto(page) {
   await (await choosing).setFiles({ name: 'a.jpg', mimeType: 'image/jpeg', buffer: await jpeg() });
 }
 
-test('from asking to "Got it", with two offers and a rating', async ({ town, openApp }) => {
+test('from asking to "Found", with two offers and a rating', async ({ town, openApp }) => {
   const [ada, ben, cleo] = await Promise.all(
     ['Ada', 'Ben', 'Cleo'].map(name => town.signUp({ name })),
   );
@@ -36,15 +36,15 @@ test('from asking to "Got it", with two offers and a rating', async ({ town, ope
 
   const other = await openApp(cleo, `/posts/${postId}`);
   await button(other, 'I have this').click();
-  await expect(button(other, 'Red bicycle Give')).toBeVisible();
+  await expect(button(other, 'Red bicycle Give away')).toBeVisible();
   await expectAccessible(other);
-  await button(other, 'Red bicycle Give').click();
+  await button(other, 'Red bicycle Give away').click();
   await expect(other).toHaveURL(/\/chats\//);
   await expect(button(seeker, 'Offers (2)')).toBeVisible();
   await expect(button(seeker, 'Matches (2)')).toBeVisible();
 
-  await button(seeker, 'Got it').click();
-  const confirm = seeker.getByRole('dialog').getByRole('button', { name: 'Got it' });
+  await button(seeker, 'Found').click();
+  const confirm = seeker.getByRole('dialog').getByRole('button', { name: 'Found' });
   await confirm.click();
   await expect(seeker.getByRole('alert')).toHaveText('Choose one first');
   await seeker.getByRole('radio', { name: 'Ada' }).click();
@@ -90,7 +90,7 @@ test('the form shows what it understood, takes changes, and follows an edited ti
   await page.reload();
   await expect(page.getByText('Watching for: desk, stool')).toBeVisible();
   await button(page, 'Publish').click();
-  await expect(button(page, 'Got it')).toBeVisible();
+  await expect(button(page, 'Found')).toBeVisible();
   expect(await alertKeywords(ben)).toEqual(['desk or stool']);
 
   await button(page, 'Edit').click();
@@ -109,7 +109,7 @@ test('several things are ticked off one by one, for all to see', async ({ town, 
     alert: {},
   });
   const page = await openApp(ben, `/posts/${id}`);
-  await button(page, 'Got it').click();
+  await button(page, 'Found').click();
   await page.getByRole('checkbox', { name: 'cot' }).click();
   await expectAccessible(page);
   await button(page, 'Keep looking for the rest').click();
@@ -119,7 +119,7 @@ test('several things are ticked off one by one, for all to see', async ({ town, 
     (await openApp(ada, `/posts/${id}`)).getByText('Still looking for: pram'),
   ).toBeVisible();
 
-  await button(page, 'Got it').click();
+  await button(page, 'Found').click();
   await button(page, 'That is all I need').click();
   await expect(page.getByText('Nobody has written about this post.')).toBeVisible();
 });
@@ -148,7 +148,7 @@ test('a title that names nothing asks for a keyword, and bad ones say what to ch
   await page.reload();
   await expect(askField(page)).toHaveValue('Can anyone help please?');
   await button(page, 'Publish').click();
-  await expect(button(page, 'Got it')).toBeVisible();
+  await expect(button(page, 'Found')).toBeVisible();
   expect(await alertKeywords(ben)).toEqual(['Fahrrad rot']);
 
   await page.goto('/ask');

@@ -9,7 +9,10 @@ async function reservedChair(town) {
   const [ada, ben] = [await town.signUp(), await town.signUp()];
   const chair = await ada.post();
   await ask(ben, chair.id);
-  await ada.call('reservePost', { params: chair, body: { userId: ben.id } });
+  await ada.call('reservePost', {
+    params: chair,
+    body: { userId: ben.id, address: { words: 'Elm Street 4' } },
+  });
   return { ada, chair };
 }
 
@@ -34,7 +37,7 @@ test('zoomed in, Home folds its filters away unless one is on', async ({ town, o
 test('zoomed in, a reserved post can be read and handed over', async ({ town, openApp }) => {
   const { ada, chair } = await reservedChair(town);
   const page = await openApp(ada, `/posts/${chair.id}`, LAPTOP_AT_200_PERCENT);
-  await button(page, 'Replies (1)').waitFor();
+  await button(page, 'Mark handed over').waitFor();
   await expect(page.getByRole('heading', { name: 'Wooden chair' })).toBeInViewport({ ratio: 1 });
   await button(page, 'Mark handed over').click();
   await button(page.getByRole('dialog'), 'Mark handed over').click();

@@ -1,5 +1,6 @@
 import { ruleOf, type Notification } from '@giveaway/core';
 import { destinationOf } from '../screens/Inbox/openNotification';
+import { threadShows } from '../services/chat';
 import { navigationRef } from './navigationRef';
 
 interface Showing {
@@ -28,12 +29,14 @@ export function isOnScreen(notification: Notification): boolean {
   const { name, params } = showing();
   const { pickup, opens } = ruleOf(kind);
   const isItsPost = things.some(({ id }) => id === params.postId);
+  const inThread = threadShows(params, conversationId);
   const tellsIt: Partial<Record<string, boolean>> = {
     Inbox: true,
     Matches: kind === 'alert',
     AlertMatches: kind === 'alert',
     Chats: opens === 'chat',
-    Chat: params.conversationId === conversationId,
+    Chat: inThread,
+    Thread: inThread,
     Pickups: pickup,
     Replies: isItsPost,
     Rate: isItsPost,

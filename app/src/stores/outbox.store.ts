@@ -1,4 +1,4 @@
-import type { ErrorCode, NewMessage, NewPost } from '@giveaway/core';
+import type { ErrorCode, NewMessage, NewPost, Post } from '@giveaway/core';
 import { useShallow } from 'zustand/react/shallow';
 import { createCollection } from './collection';
 
@@ -29,11 +29,28 @@ export interface Draft extends Entry {
 
 export interface Unsent extends Entry {
   kind: 'message';
+  /** Names its thread. Those that release 0.3.0 queued lack it. */
+  personId?: string;
   conversationId: string;
   body: Omit<NewMessage, 'id'>;
 }
 
-export type Item = Draft | Unsent;
+/** One message about several things, whose conversations need not exist yet. */
+export interface Ask extends Entry {
+  kind: 'ask';
+  personId: string;
+  things: Pick<Post, 'id' | 'title'>[];
+  body: { text: string; collect?: NewMessage['collect'] };
+}
+
+export interface TakeBack extends Entry {
+  kind: 'takeBack';
+  personId: string;
+  addressId: string;
+}
+
+export type ChatItem = Unsent | Ask | TakeBack;
+export type Item = Draft | ChatItem;
 
 export const outboxPrefix = (accountId: string): string => `outbox:${accountId}:v2:`;
 
@@ -58,8 +75,6 @@ export function useDrafts(): Draft[] {
   return outbox.use(useShallow(state => outboxItems(state).filter(item => item.kind === 'post')));
 }
 
-export function useUnsent(conversationId: string): Unsent[] {
-  const inChat = (item: Item): item is Unsent =>
-    item.kind === 'message' && item.conversationId === conversationId;
-  return outbox.use(useShallow(state => outboxItems(state).filter(inChat)));
+export function useUnsent(): ChatItem[] {
+  return outbox.use(useShallow(state => outboxItems(state).filter(item => item.kind !== 'post')));
 }

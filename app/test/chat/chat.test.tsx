@@ -11,11 +11,13 @@ import {
   writeMessage,
 } from '../support/app';
 
+const RESERVE = 'Reserve and send address';
+
 test('a message arrives over the socket and is marked as read', async () => {
   const { ada, ben, id } = await chatting();
   await openApp({ as: ada, at: '/chats' });
   await press('Ben, Oak chair, Still there?, 1 new');
-  await screen.findByText('Your first chat with each other');
+  await screen.findByText('Safety tips');
   await ben.api('sendMessage', { params: { id }, body: { text: 'I have a van' } });
   await screen.findByText('I have a van');
   await waitFor(async () => expect(await ada.api('unreadMessages')).toEqual({ count: 0 }));
@@ -87,7 +89,9 @@ test('the giver reserves from the chat, hands over and rates', async () => {
   const { ada, ben, id } = await chatting();
   await openApp({ as: ada, at: `/chats/${id}` });
   await press('Reserve for Ben');
-  await press('Reserve');
+  await user.paste(await screen.findByLabelText('Address'), 'Elm Street 4');
+  await waitFor(() => expect(screen.getByRole('button', { name: RESERVE })).toBeEnabled());
+  await press(RESERVE);
   await press('Mark handed over');
   await screen.findByRole('radio', { name: /Ben/, checked: true });
   await user.press(screen.getAllByRole('button', { name: 'Mark handed over' }).at(-1));
@@ -103,6 +107,8 @@ test('the chosen person withdraws from the post', async () => {
   const params = { id: post.id };
   await ada.api('reservePost', { params, body: { userId: ben.id } });
   await openApp({ as: ben, at: `/posts/${post.id}` });
+  await screen.findByText('Reserved for you');
+  await press('More options');
   await press('Withdraw');
   await press('Yes, withdraw');
   await waitFor(async () => expect((await ada.api('getPost', { params })).status).toBe('active'));

@@ -23,7 +23,9 @@ test('on a phone, a pickup goes to the calendar as a file, and is handed over fr
   await removeCalendarFile();
   expect(await exists(url)).toBe(false);
 
-  await press('Collected');
+  await press('More about the pickup with Ben');
+  await press('Mark handed over');
+  await screen.findByText('Who got it?');
   await waitFor(() =>
     expect(screen.getByRole('button', { name: 'Mark handed over' })).toBeEnabled(),
   );

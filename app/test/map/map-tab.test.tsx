@@ -33,7 +33,7 @@ test('the map shows posts and places by layer, and a place leads to directions',
 
   act(() => markers()[0].props.onPress());
   expect(await screen.findByText('Sat 10–14')).toBeVisible();
-  await press('Directions');
+  await press('Show the way');
   expect(Linking.openURL).toHaveBeenLastCalledWith(
     Platform.select({
       ios: 'https://maps.apple.com/?daddr=40.025,10',

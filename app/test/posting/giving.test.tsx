@@ -207,6 +207,7 @@ test('a post is opened from My posts, shared, edited and deleted', async () => {
   await screen.findByText('Changes saved');
   expect(await titlesOf(giver)).toEqual(['Two oak chairs']);
 
+  await press('More options');
   await press('Delete post');
   await answerDialog('Delete');
   expect(await screen.findByText('No active posts')).toBeOnTheScreen();

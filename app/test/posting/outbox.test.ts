@@ -116,7 +116,12 @@ async function live(steps) {
     unpick: index => change(open(index), post => ({ photoKeys: post.photoKeys.slice(-1) })),
     async write(withPhoto) {
       written.push(withPhoto ? { photoKey: (await pick())[0] } : { text: `Word ${++count}` });
-      await app.queueMessage(chat.id, written.at(-1));
+      await app.queueInChat({
+        kind: 'message',
+        personId: chat.partner.id,
+        conversationId: chat.id,
+        body: written.at(-1),
+      });
     },
     // Mostly the photos get through, or few posts would come as far as a lost answer.
     network(name, sparePhotos) {

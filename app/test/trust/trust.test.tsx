@@ -6,7 +6,7 @@ import * as Files from '@dr.pogodin/react-native-fs';
 import { fireEvent, screen, waitFor } from '@testing-library/react-native';
 import Share from 'react-native-share';
 // The sheet loads lazily, and compiling it would outlast a test's wait.
-import '../../src/screens/Safety/ReportSheet';
+import '../../src/components/safety/ReportSheet';
 import {
   captureCrash,
   startCrashReports,
@@ -20,6 +20,7 @@ test('a report is sent from a post, and a moderator hides the post', async () =>
   await server.command('moderator', 'add', mo.email);
   await openApp({ as: mo, at: `/posts/${id}` });
 
+  await press('More options');
   await press('Report post');
   await press('Send report');
   await screen.findByText('Choose a reason');

@@ -23,11 +23,11 @@ test('the alert follows the title until keywords are typed, and is saved with th
   await press('Larger radius');
   await press('Larger radius');
   await press('Publish');
-  await screen.findByRole('button', { name: 'Got it' });
+  await screen.findByRole('button', { name: 'Found' });
   expect(await alertsOf(ben)).toMatchObject([{ keywords: 'sofa green', radiusKm: 10 }]);
 });
 
-test('a Wanted post can go without an alert, and "Got it" closes it when nobody wrote', async () => {
+test('a Wanted post can go without an alert, and "Found" closes it when nobody wrote', async () => {
   const ben = await neighbour('Ben');
   await openApp({ as: ben, at: '/ask' });
   await user.paste(await screen.findByLabelText('What are you looking for?'), 'Ladder');
@@ -35,9 +35,9 @@ test('a Wanted post can go without an alert, and "Got it" closes it when nobody 
   fireEvent(screen.getByLabelText('Tell me when it is offered'), 'valueChange', false);
   await press('Publish');
   await screen.findByRole('button', { name: 'Add an alert' });
-  await press('Got it');
+  await press('Found');
   await screen.findByText('Nobody has written about this post.');
-  await user.press(screen.getAllByRole('button', { name: 'Got it' }).at(-1));
+  await user.press(screen.getAllByRole('button', { name: 'Found' }).at(-1));
   await screen.findByText('The post is closed');
   expect((await ben.api('myPosts')).items).toMatchObject([{ status: 'done' }]);
 });

@@ -1,19 +1,24 @@
-import { askFields, COLLECT_TIMES, refusalsOf, type CollectTime, type Post } from '@giveaway/core';
+import {
+  askFields,
+  COLLECT_TIMES,
+  refusalsOf,
+  type CollectTime,
+  type Person,
+  type Post,
+} from '@giveaway/core';
 import { useNavigation } from '@react-navigation/native';
 import { useState, type ReactElement } from 'react';
 import { Button, Chip, ChipRow, Field, InlineError, Sheet, TextField } from '..';
 import { PostTicks, useTicks } from '../posts/PostTicks';
-import { useStep } from '../../hooks/useStep';
+import { tickProblem } from '../../hooks/useStep';
 import { useT } from '../../libs/i18n';
 import { errorText } from '../../services/api';
-import { keepConversation } from '../../services/chat';
-import { newId } from '../../services/device/device.service';
-import { askForNotifications } from '../../services/push/permission';
+import { expectThread } from '../../services/chat';
+import { queueInChat } from '../../services/outbox';
 import { useKept } from '../../stores/kept.store';
 
 interface AskSheetProps {
-  ownerId: string;
-  name: string;
+  owner: Person;
   gifts: (Post & { inLine: boolean })[];
   /** Ticked at first. */
   postId?: string;
@@ -21,32 +26,30 @@ interface AskSheetProps {
 }
 
 /** Several things of one neighbour, asked for with one message. */
-export function AskSheet({ ownerId, name, gifts, postId, onClose }: AskSheetProps): ReactElement {
+export function AskSheet({ owner, gifts, postId, onClose }: AskSheetProps): ReactElement {
   const t = useT();
   const { navigate } = useNavigation();
   const ticks = useTicks(gifts, post => post.id === postId);
-  const [id] = useState(newId);
   const [collect, setCollect] = useState<CollectTime>();
-  const [note, setNote] = useKept(`ask:${ownerId}`, '');
-  const ask = useStep('askFor', {
-    onSuccess(conversation) {
-      setNote('');
-      onClose();
-      keepConversation(conversation);
-      navigate('Chat', { conversationId: conversation.id });
-    },
-  });
+  const [note, setNote] = useKept(`ask:${owner.id}`, '');
+  const [state, setState] = useState<'tried' | 'saving' | 'failed'>();
+  const name = owner.displayName;
   const count = ticks.ticked.length;
   const things = ticks.ticked.map(post => post.title).join(', ');
   const lines = [t('asking.several.message', { things }), collect && t(`chat.openers.${collect}`)];
   const text = [...lines, note.trim()].filter(Boolean).join('\n');
   const checked = askFields.safeParse({ text, collect });
-  const tooLong = checked.error && errorText(refusalsOf(checked.error)[0]);
+  const problem = tickProblem(count) ?? (checked.error && errorText(refusalsOf(checked.error)[0]));
 
-  function send(): void {
-    if (!checked.data) return;
-    askForNotifications();
-    ask.take(ticks.ticked, { id, ...checked.data });
+  async function send(): Promise<void> {
+    if (problem || !checked.data) return setState('tried');
+    setState('saving');
+    const wanted = ticks.ticked.map(({ id, title }) => ({ id, title }));
+    await queueInChat({ kind: 'ask', personId: owner.id, things: wanted, body: checked.data });
+    setNote('');
+    onClose();
+    expectThread(owner);
+    navigate('Thread', { userId: owner.id });
   }
 
   return (
@@ -56,11 +59,11 @@ export function AskSheet({ ownerId, name, gifts, postId, onClose }: AskSheetProp
       onClose={onClose}
       footer={
         <>
-          <InlineError error={tooLong ?? ask.error} />
+          <InlineError error={state === 'failed' ? t('chat.notSaved') : state && problem} />
           <Button
             label={count ? t('asking.several.send', { count }) : t('asking.several.sendNone')}
-            busy={ask.busy}
-            onPress={send}
+            busy={state === 'saving'}
+            onPress={() => send().catch(() => setState('failed'))}
           />
         </>
       }

@@ -15,7 +15,7 @@ export function ContactButton({ post, ...button }: ContactButtonProps): ReactEle
   const t = useT();
   const { navigate } = useNavigation();
   const start = useApiMutation('startConversation', {
-    invalidates: ['conversations'],
+    invalidates: ['myThreads'],
     onSuccess: conversation => {
       keepConversation(conversation);
       navigate('Chat', { conversationId: conversation.id });
@@ -26,7 +26,7 @@ export function ContactButton({ post, ...button }: ContactButtonProps): ReactEle
       <InlineError error={start.error} />
       <Button
         icon="chat-outline"
-        label={t(post.type === 'repair' ? 'handover.canHelp' : 'handover.contact')}
+        label={t(post.type === 'repair' ? 'handover.canHelp' : 'handover.next.contact')}
         busy={start.isPending}
         onPress={() => start.mutate({ body: { postId: post.id } })}
         {...button}

@@ -2,8 +2,8 @@ import type { Post } from '@giveaway/core';
 import { useState, type ReactElement } from 'react';
 import { Button, confirm, InlineError, toast, type ButtonProps } from '..';
 import { useStep } from '../../hooks/useStep';
-import { useT } from '../../libs/i18n';
-import { useApiMutation, useApiQuery } from '../../services/api';
+import { t, useT } from '../../libs/i18n';
+import { api, errorText, invalidate, useApiQuery } from '../../services/api';
 import { newId } from '../../services/device/device.service';
 import { askForNotifications } from '../../services/push/permission';
 
@@ -33,39 +33,36 @@ function Join({ post, ...button }: LineButtonProps): ReactElement {
   );
 }
 
-function Leave({ post, style }: LineButtonProps): ReactElement {
-  const t = useT();
-  const leave = useApiMutation('leaveLine', { onSuccess: () => toast(t('asking.line.left')) });
-  async function ask(): Promise<void> {
-    const agreed = await confirm({
-      title: t('asking.line.leaveQuestion'),
-      message: t('asking.line.leaveEffect'),
-      confirmLabel: t('asking.line.leaveConfirm'),
-    });
-    if (agreed) leave.mutate({ params: { id: post.id } });
-  }
-  return (
-    <>
-      <InlineError error={leave.error} />
-      <Button
-        small
-        variant="text"
-        label={t('asking.line.leave')}
-        busy={leave.isPending}
-        onPress={ask}
-        style={style}
-      />
-    </>
-  );
+export async function leaveLine({ id }: Post): Promise<void> {
+  const agreed = await confirm({
+    title: t('asking.line.leaveQuestion'),
+    message: t('asking.line.leaveEffect'),
+    confirmLabel: t('asking.line.leaveConfirm'),
+  });
+  if (!agreed) return;
+  const left = api('leaveLine', { params: { id } });
+  toast(await left.then(() => t('asking.line.left'), errorText));
+  await invalidate();
 }
 
 /** For someone else's gift: joins the line of a reserved one, and leaves any line that I am in. */
 export function LineButton(props: LineButtonProps): ReactElement | null {
-  const { id, type, status, reservedForId } = props.post;
+  const { post, style } = props;
+  const { id, type, status, reservedForId } = post;
+  const t = useT();
   const hasLine = type === 'give' && (status === 'active' || status === 'reserved');
   const enabled = hasLine && !reservedForId;
   const { data } = useApiQuery('getHandover', { params: { id } }, { enabled });
   if (!enabled || !data) return null;
-  if (data.inLine) return <Leave {...props} />;
+  if (data.inLine)
+    return (
+      <Button
+        small
+        variant="text"
+        label={t('handover.next.leave')}
+        style={style}
+        onPress={() => leaveLine(post)}
+      />
+    );
   return status === 'reserved' ? <Join {...props} /> : null;
 }

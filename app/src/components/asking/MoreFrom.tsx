@@ -84,13 +84,7 @@ export function MoreFrom({
         ]}
       />
       {asking && (
-        <AskSheet
-          ownerId={owner.id}
-          name={name}
-          gifts={gifts}
-          postId={postId}
-          onClose={() => setAsking(false)}
-        />
+        <AskSheet owner={owner} gifts={gifts} postId={postId} onClose={() => setAsking(false)} />
       )}
     </Section>
   );

@@ -11,7 +11,7 @@ export function DirectionsButton({ to }: { to: Point }): ReactElement {
       small
       variant="outline"
       icon="directions"
-      label={useT()('chat.directions')}
+      label={useT()('handover.next.showWay')}
       onPress={() => openDirections(to)}
     />
   );

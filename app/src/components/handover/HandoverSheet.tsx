@@ -22,7 +22,6 @@ function WhoGotIt({ post, onClose, suggestedId }: HandoverSheetProps): ReactElem
   const replies = useApiList('replies', { params });
   const handover = useHandover(post);
   const { chosen, givers = [] } = handover ?? {};
-  const finish = useFinish(onClose);
   const [picked = post.reservedForId ?? suggestedId, setPicked] = useState<string | null>();
   const [asked, setAsked] = useState(false);
   // On another device, or by a try whose answer never came.
@@ -41,17 +40,20 @@ function WhoGotIt({ post, onClose, suggestedId }: HandoverSheetProps): ReactElem
     post,
     userId,
     other =>
-      other.reservedForId === post.reservedForId &&
-      !!other.reservedForId &&
-      other.pickupAt === post.pickupAt,
+      other === post ||
+      (other.reservedForId === post.reservedForId &&
+        !!other.reservedForId &&
+        other.pickupAt === post.pickupAt),
   );
-  const count = things.ticked.length;
+  const closing = userId ? things.ticked : [post];
+  const finish = useFinish(onClose, closing);
+  const count = closing.length;
   const kind = post.type === 'repair' || post.type === 'wanted' ? post.type : 'offer';
   const question = t(`handover.who.${kind}`);
 
   function submit(): void {
     setAsked(true);
-    if (userId !== undefined) finish.take(userId ? things.ticked : [post], { userId });
+    if (userId !== undefined) finish.take(closing, { userId });
   }
 
   return (

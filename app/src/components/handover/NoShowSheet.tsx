@@ -4,12 +4,12 @@ import { Button, Card, ChoiceRow, InlineError, Section, Sheet, Text, toast } fro
 import { PostTicks, useTicks } from '../posts/PostTicks';
 import { useStep } from '../../hooks/useStep';
 import { useT } from '../../libs/i18n';
-import { ReplySummary } from './ReplyCard';
+import { ReplySummary } from './ReplySummary';
 import { postIf, useHandover } from './useHandover';
 
 interface NoShowSheetProps {
   posts: [Post, ...Post[]];
-  person: Person | null;
+  person: Person;
   onClose: () => void;
   onNewTime: () => void;
 }
@@ -22,7 +22,8 @@ export function NoShowSheet({ posts, person, onClose, onNewTime }: NoShowSheetPr
   // Each thing has a line of its own, so there is a next person for one thing only.
   const next = more.length === 0 && handover?.next;
   // Without an agreed time, nobody has failed to come unless the owner says so.
-  const [noShow, setNoShow] = useState(post.pickupAt !== null);
+  const [ticked, setTicked] = useState(post.pickupAt !== null);
+  const noShow = ticked && !!handover?.mayReportNoShow;
   const closeWith = (text: string) => (): void => {
     onClose();
     toast(text);
@@ -33,6 +34,7 @@ export function NoShowSheet({ posts, person, onClose, onNewTime }: NoShowSheetPr
     findOutcome: ({ params, body }) => postIf(params.id, it => it.reservedForId === body.userId),
   });
   const release = useStep('releasePost', {
+    ticked: ticks.ticked,
     onSuccess: closeWith(t('handover.release.done')),
     findOutcome: ({ params }) => postIf(params.id, it => it.status === 'active'),
   });
@@ -54,13 +56,15 @@ export function NoShowSheet({ posts, person, onClose, onNewTime }: NoShowSheetPr
           </Text>
         )
       )}
-      <ChoiceRow
-        checkbox
-        label={t('handover.noShow.count', { name: person?.displayName ?? t('handover.someone') })}
-        hint={t('handover.noShow.countHint')}
-        selected={noShow}
-        onPress={() => setNoShow(!noShow)}
-      />
+      {handover?.mayReportNoShow && (
+        <ChoiceRow
+          checkbox
+          label={t('handover.noShow.count', { name: person.displayName })}
+          hint={t('handover.noShow.countHint')}
+          selected={noShow}
+          onPress={() => setTicked(!ticked)}
+        />
+      )}
       {/* Not pinned, so that nobody taps on without having seen the tick above. */}
       <InlineError error={passOn.error ?? release.error} />
       {next && (
@@ -76,14 +80,12 @@ export function NoShowSheet({ posts, person, onClose, onNewTime }: NoShowSheetPr
         busy={release.busy}
         onPress={() => release.take(ticks.ticked, { noShow })}
       />
-      {person && (
-        <Button
-          small
-          variant="text"
-          label={t('handover.noShow.newTime', { name: person.displayName })}
-          onPress={onNewTime}
-        />
-      )}
+      <Button
+        small
+        variant="text"
+        label={t('handover.noShow.newTime', { name: person.displayName })}
+        onPress={onNewTime}
+      />
     </Sheet>
   );
 }

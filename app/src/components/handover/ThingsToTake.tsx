@@ -19,16 +19,15 @@ export interface Things extends Ticks, Theirs {
 export function useThings(
   post: Post,
   userId: string | null | undefined,
-  tickedAtFirst: (other: Post, theirs: Theirs) => boolean,
+  tickedAtFirst: (thing: Post, theirs: Theirs) => boolean,
 ): Things {
   const enabled = !!userId && (post.type === 'give' || post.type === 'swap');
   // A remembered answer would tick things that have gone to someone else since.
   const query = useApiQuery('thingsFor', { params: { id: userId ?? '' } }, { enabled, gcTime: 0 });
   const theirs = (enabled && query.data) || NOTHING;
   const more = [...theirs.reserved, ...theirs.asked, ...theirs.others];
-  const ticks = useTicks(
-    [post, ...more.filter(other => other.id !== post.id)],
-    other => other === post || tickedAtFirst(other, theirs),
+  const ticks = useTicks([post, ...more.filter(other => other.id !== post.id)], thing =>
+    tickedAtFirst(thing, theirs),
   );
   return { ...ticks, ...theirs, post, loading: query.isLoading, error: query.error };
 }
@@ -37,13 +36,15 @@ export function choosesLater({ status, chooseAt }: Post): boolean {
   return status === 'active' && !!chooseAt && new Date(chooseAt) > new Date();
 }
 
-function hintOf(other: Post, { post, asked }: Things): string | undefined {
+function hintOf(other: Post, { post, asked, others }: Things): string | undefined {
   const { status, pickupAt, chooseAt } = other;
+  const count = [...asked, ...others].find(({ id }) => id === other.id)?.aheadCount;
+  if (count) return t('handover.things.ahead', { count });
   if (other === post) return undefined;
   if (chooseAt && choosesLater(other))
     return t('handover.choice.mine', { time: formatDayTime(chooseAt) });
   if (status !== 'reserved')
-    return asked.some(it => it === other) ? t('handover.things.asked') : undefined;
+    return asked.some(one => one === other) ? t('handover.things.asked') : undefined;
   if (post.status === 'reserved' && post.pickupAt === pickupAt) return undefined;
   return pickupAt
     ? t('handover.pickupAt', { time: formatDayTime(pickupAt) })
@@ -56,7 +57,7 @@ export function ThingsToTake({ things }: { things: Things }): ReactElement {
   const [unfolded, setUnfolded] = useState(false);
   const { post, posts, others } = things;
   const shown = posts.filter(
-    other => unfolded || other === post || !others.some(it => it === other),
+    other => unfolded || other === post || !others.some(one => one === other),
   );
   return (
     <>

@@ -1,23 +1,23 @@
 import type { Post } from '@giveaway/core';
-import type { ReactElement } from 'react';
+import { useState, type ReactElement } from 'react';
 import { Button } from '..';
-import { useConfirmedStep } from './ConfirmedStep';
-import { useHandover, useTogether } from './useHandover';
+import { useT } from '../../libs/i18n';
+import { StepSheet } from './StepSheet';
+import { useHandover } from './useHandover';
 
 /** Shows only while the server would undo the handover. */
-export function UndoButton({
-  post,
-  onDone,
-}: {
-  post: Post;
-  onDone?: () => void;
-}): ReactElement | null {
-  const [undo, sheet] = useConfirmedStep('undo', useTogether(post), onDone);
-  if (!useHandover(post)?.mayUndo) return null;
+export function UndoButton(props: { post: Post; onDone?: () => void }): ReactElement | null {
+  const { post, onDone } = props;
+  const t = useT();
+  const handover = useHandover(post);
+  const [open, setOpen] = useState(false);
+  if (!handover?.mayUndo) return null;
+  const label = t(post.reservedForId ? 'handover.undo.wrongPerson' : 'handover.undo.confirm');
+  const posts = [post, ...handover.together];
   return (
     <>
-      <Button small variant="text" {...undo} />
-      {sheet}
+      <Button small variant="text" label={label} onPress={() => setOpen(true)} />
+      {open && <StepSheet kind="undo" {...{ posts, onDone }} onClose={() => setOpen(false)} />}
     </>
   );
 }

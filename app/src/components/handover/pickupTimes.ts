@@ -1,26 +1,39 @@
 import type { Reply } from '@giveaway/core';
 import {
   addDays,
-  addHours,
   differenceInCalendarDays,
+  isSameDay,
   isWeekend,
   nextSaturday,
   nextSunday,
   isSunday,
   parseISO,
+  set,
   setHours,
   startOfDay,
 } from 'date-fns';
 import { formatDate } from '../../libs/format';
 import { t } from '../../libs/i18n';
 
-/** A few likely times, so that most reservations need no date picker. */
-export function suggestedPickups(now: Date): string[] {
-  const today = startOfDay(now);
-  const tomorrow = addDays(today, 1);
-  const times = [setHours(today, 18), setHours(tomorrow, 10), setHours(tomorrow, 18)];
-  if (!isWeekend(tomorrow)) times.push(setHours(nextSaturday(today), 11));
-  return times.filter(time => time > addHours(now, 1)).map(time => time.toISOString());
+const HOURS = [9, 10, 11, 12, 13, 14, 15, 16, 17, 18, 19, 20];
+
+export function onDay(day: Date, time: Date): Date {
+  return set(startOfDay(day), { hours: time.getHours(), minutes: time.getMinutes() });
+}
+
+/** The full hours of a day that are still ahead, and among them the time that was chosen. */
+export function hoursOn(day: Date, now: Date, chosen?: Date): string[] {
+  const hours = HOURS.map(hour => setHours(startOfDay(day), hour)).filter(hour => hour > now);
+  if (chosen && isSameDay(chosen, day)) hours.push(chosen);
+  return [...new Set(hours.map(hour => hour.toISOString()))].sort();
+}
+
+/** The first day on which they said that they can collect. */
+export function likelyDayOf({ collect, collectSaidAt }: Reply): Date | undefined {
+  if (!collect || !collectSaidAt) return undefined;
+  const said = parseISO(collectSaidAt);
+  const weekend = isWeekend(said) ? said : nextSaturday(said);
+  return { today: said, tomorrow: addDays(said, 1), weekend }[collect];
 }
 
 /** "Tomorrow" said yesterday is today, and said last week it has passed. */

@@ -3,24 +3,16 @@ import { useNavigation } from '@react-navigation/native';
 import { toast } from '..';
 import { useStep, type Step } from '../../hooks/useStep';
 import { t } from '../../libs/i18n';
-import { api, useApiQuery } from '../../services/api';
+import { api, errorText, invalidate, useApiQuery } from '../../services/api';
 
 export function useHandover({ id }: Pick<Post, 'id'>): Handover | undefined {
   return useApiQuery('getHandover', { params: { id } }).data;
 }
 
-/** The post, with all that shares its pickup or its visit. */
-export function useTogether(post: Post): Post[] {
-  return [post, ...(useHandover(post)?.together ?? [])];
-}
-
-/** A lend post moves through its loans instead. */
-export function canHandOver({ type, status }: Post): boolean {
-  return type !== 'lend' && (status === 'active' || status === 'reserved');
-}
-
 export function finishLabel({ type }: Post): string {
-  return t(`handover.finish.${type === 'repair' || type === 'wanted' ? type : 'offer'}`);
+  return t(
+    type === 'repair' || type === 'wanted' ? `handover.finish.${type}` : 'handover.next.handOver',
+  );
 }
 
 export const titlesOf = (posts: Pick<Post, 'title'>[]): string =>
@@ -35,10 +27,18 @@ export async function postIf(
   return shows(post) ? post : undefined;
 }
 
+function reopen(id: string): void {
+  api('undoHandover', { params: { id }, body: {} }).then(
+    () => invalidate(),
+    error => toast(errorText(error)),
+  );
+}
+
 /** Closes the posts, and goes on to the rating if someone received them and is yet to be rated. */
-export function useFinish(onDone?: () => void): Step<'handOverPost'> {
+export function useFinish(onDone?: () => void, ticked?: Post[]): Step<'handOverPost'> {
   const { navigate } = useNavigation();
   return useStep('handOverPost', {
+    ticked,
     findOutcome: ({ params }) => postIf(params.id, post => post.status === 'done'),
     async onSuccess({ id, reservedForId }, { body }) {
       const chance =
@@ -46,7 +46,8 @@ export function useFinish(onDone?: () => void): Step<'handOverPost'> {
       onDone?.();
       if (chance && !chance.rating) navigate('Rate', { postId: id });
       else if (reservedForId) toast(t('handover.steps.handedOver'));
-      else toast(t(body?.userId ? 'handover.giverAsked' : 'handover.closed'));
+      else if (body?.userId) toast(t('handover.giverAsked'));
+      else toast(t('handover.closed'), { action: t('common.undo'), onPress: () => reopen(id) });
     },
   });
 }

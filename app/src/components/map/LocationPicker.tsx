@@ -36,6 +36,8 @@ interface LocationPickerProps {
   near?: Point;
   /** What it shows where there is no such point either. */
   within?: Bounds;
+  /** For a door, which no town's name finds. */
+  exact?: boolean;
   error?: string;
 }
 
@@ -45,12 +47,13 @@ export function LocationPicker({
   onChange,
   near,
   within,
+  exact,
   error,
 }: LocationPickerProps): ReactElement {
   const t = useT();
   const start = value ?? near;
   const [camera, setCamera] = useState(
-    start ? { centre: start, zoom: TOWN_ZOOM + 1 } : overviewOf(within),
+    start ? { centre: start, zoom: exact ? STREET_ZOOM : TOWN_ZOOM + 1 } : overviewOf(within),
   );
   const [status, setStatus] = useState<string>();
   const [locating, setLocating] = useState(false);
@@ -79,12 +82,14 @@ export function LocationPicker({
 
   return (
     <Column gap="md">
-      <TownSearch
-        onChoose={town => {
-          const zoom = town.kind === 'town' ? TOWN_ZOOM : STREET_ZOOM;
-          pin(town, t('map.picker.atTown', { name: town.name }), zoom);
-        }}
-      />
+      {!exact && (
+        <TownSearch
+          onChoose={town => {
+            const zoom = town.kind === 'town' ? TOWN_ZOOM : STREET_ZOOM;
+            pin(town, t('map.picker.atTown', { name: town.name }), zoom);
+          }}
+        />
+      )}
       <Button
         small
         variant="outline"

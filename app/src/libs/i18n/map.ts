@@ -4,7 +4,7 @@ export const map = defineTexts(
   {
     label: 'Map of posts and places',
     area: 'Map of the approximate area',
-    exactSpot: 'Map of the exact spot',
+    exactSpot: 'Map of the address',
     credits: '© OpenStreetMap · Natural Earth · GeoNames',
     zoomIn: 'Zoom in',
     zoomOut: 'Zoom out',
@@ -42,7 +42,7 @@ export const map = defineTexts(
   {
     label: 'Karte der Beiträge und Orte',
     area: 'Karte der ungefähren Gegend',
-    exactSpot: 'Karte der genauen Stelle',
+    exactSpot: 'Karte der Adresse',
     credits: '© OpenStreetMap · Natural Earth · GeoNames',
     zoomIn: 'Vergrößern',
     zoomOut: 'Verkleinern',

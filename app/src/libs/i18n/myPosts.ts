@@ -9,7 +9,6 @@ export const myPosts = defineTexts(
     newReplies_one: '{{count}} new reply',
     newReplies_other: '{{count}} new replies',
     noReplies: 'No replies yet',
-    seeReplies: 'See replies',
     tabs: {
       active: 'Active',
       reserved: 'Reserved',
@@ -90,7 +89,6 @@ export const myPosts = defineTexts(
     newReplies_one: '{{count}} neue Antwort',
     newReplies_other: '{{count}} neue Antworten',
     noReplies: 'Noch keine Antworten',
-    seeReplies: 'Antworten ansehen',
     tabs: {
       active: 'Aktiv',
       reserved: 'Reserviert',

@@ -1,43 +1,47 @@
-import type { Conversation } from '@giveaway/core';
+import type { Thread } from '@giveaway/core';
 import { useNavigation } from '@react-navigation/native';
 import type { ReactElement } from 'react';
-import { Column, MenuRow, Sheet } from '../../components';
-import { useT } from '../../libs/i18n';
+import { MenuRow } from '../../components';
+import { StepMenu } from '../../components/handover/Steps';
+import type { Subject } from '../../components/handover/situation';
 import { PersonSafetyRows } from '../../components/safety/PersonSafetyRows';
+import { useT } from '../../libs/i18n';
 
 interface ChatMenuProps {
-  conversation: Conversation;
-  visible: boolean;
-  onClose: () => void;
+  thread: Thread;
+  subject: Subject;
   onReportMessage: () => void;
 }
 
-export function ChatMenu(props: ChatMenuProps): ReactElement {
-  const { conversation, visible, onClose, onReportMessage } = props;
-  const { partner, closed } = conversation;
+export function ChatMenu({ thread, subject, onReportMessage }: ChatMenuProps): ReactElement {
+  const { person, conversations } = thread;
   const t = useT();
   const { navigate } = useNavigation();
-  const closeAnd = (action: () => void) => (): void => {
-    onClose();
-    action();
-  };
   return (
-    <Sheet visible={visible} title={partner.displayName} onClose={onClose}>
-      <Column>
-        {!closed && (
+    <StepMenu title={person.displayName} subject={subject} without={['chat', 'share', 'replies']}>
+      {close => (
+        <>
+          {conversations.some(({ closed }) => !closed) && (
+            <MenuRow
+              icon="account-outline"
+              label={t('handover.profile.view')}
+              onPress={() => {
+                close();
+                navigate('PublicProfile', { userId: person.id });
+              }}
+            />
+          )}
           <MenuRow
-            icon="account-outline"
-            label={t('handover.profile.view')}
-            onPress={closeAnd(() => navigate('PublicProfile', { userId: partner.id }))}
+            icon="message-alert-outline"
+            label={t('chat.reportMessage')}
+            onPress={() => {
+              close();
+              onReportMessage();
+            }}
           />
-        )}
-        <MenuRow
-          icon="message-alert-outline"
-          label={t('chat.reportMessage')}
-          onPress={closeAnd(onReportMessage)}
-        />
-        <PersonSafetyRows person={partner} onChosen={onClose} />
-      </Column>
-    </Sheet>
+          <PersonSafetyRows person={person} onChosen={close} />
+        </>
+      )}
+    </StepMenu>
   );
 }

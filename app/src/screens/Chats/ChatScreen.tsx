@@ -1,20 +1,22 @@
+import type { Conversation, Thread } from '@giveaway/core';
 import { useState, type ReactElement } from 'react';
-import { Banner, IconButton, QueryView, Screen, Text } from '../../components';
+import { Banner, QueryView, Screen, Text } from '../../components';
+import { nameOf } from '../../components/safety/blocking';
 import { useT } from '../../libs/i18n';
 import type { ScreenProps } from '../../libs/routing';
 import { useApiQuery } from '../../services/api';
-import { nameOf } from '../../components/safety/blocking';
 import { ChatMenu } from './ChatMenu';
 import { Composer } from './Composer';
-import { PostBar } from './PostBar';
-import { Thread } from './Thread';
+import { Messages } from './Messages';
+import { ThingsBar } from './ThingsBar';
+import { useSubjects, useTarget } from './useChat';
 
-function OneChat({ id }: { id: string }): ReactElement {
+function Chat({ thread, openedId }: { thread: Thread; openedId?: string }): ReactElement {
+  const { person, conversations } = thread;
   const t = useT();
-  const query = useApiQuery('getConversation', { params: { id } });
-  const [menuOpen, setMenuOpen] = useState(false);
   const [reporting, setReporting] = useState(false);
-  const chat = query.data;
+  const target = useTarget(thread, openedId);
+  const { lead, ofBar, ofMenu } = useSubjects(thread);
   const closedNote = (
     <Text role="status" variant="callout" color="muted" center>
       {t('chat.closed')}
@@ -26,49 +28,55 @@ function OneChat({ id }: { id: string }): ReactElement {
 
   return (
     <Screen
-      title={chat ? nameOf(chat.partner) : t('chat.title')}
+      title={nameOf(person)}
       offlineText={t('chat.offline')}
       actions={
-        chat?.partner.deleted === false && (
-          <IconButton
-            icon="dots-horizontal"
-            label={t('chat.menu')}
-            onPress={() => setMenuOpen(true)}
-          />
+        !person.deleted && (
+          <ChatMenu thread={thread} subject={ofMenu} onReportMessage={() => setReporting(true)} />
         )
       }
       footer={
-        chat && (
+        lead && (
           <>
             {reporting && reportHint}
-            {chat.closed ? closedNote : <Composer conversation={chat} />}
+            {target ? <Composer thread={thread} target={target} /> : closedNote}
           </>
         )
       }
     >
-      <QueryView query={query}>
-        {conversation => (
-          <>
-            <PostBar conversation={conversation} />
-            <Thread
-              conversation={conversation}
-              onReported={reporting ? () => setReporting(false) : undefined}
-            />
-            <ChatMenu
-              conversation={conversation}
-              visible={menuOpen}
-              onClose={() => setMenuOpen(false)}
-              onReportMessage={() => setReporting(true)}
-            />
-          </>
-        )}
-      </QueryView>
+      {lead && <ThingsBar things={conversations} lead={lead} subject={ofBar} />}
+      <Messages thread={thread} onReported={reporting ? () => setReporting(false) : undefined} />
     </Screen>
   );
 }
 
-export default function ChatScreen({ route }: ScreenProps<'Chat'>): ReactElement {
-  const { conversationId } = route.params;
-  // A notification can swap the chat under this screen, and typed text must not go along.
-  return <OneChat key={conversationId} id={conversationId} />;
+/** The conversation that led here comes first. It is enough to write in while the rest loads. */
+function startingWith(opened: Conversation, thread?: Thread): Thread {
+  const all = thread?.conversations ?? [];
+  const current = all.find(({ id }) => id === opened.id) ?? opened;
+  return {
+    ...(thread ?? { person: opened.partner, writeToId: null, pickups: [] }),
+    conversations: [current, ...all.filter(other => other !== current)],
+  };
+}
+
+export default function ChatScreen({ route }: ScreenProps<'Chat' | 'Thread'>): ReactElement {
+  const t = useT();
+  const { conversationId = '', userId }: Partial<Record<string, string>> = route.params;
+  const opening = useApiQuery(
+    'getConversation',
+    { params: { id: conversationId } },
+    { enabled: !userId },
+  );
+  const opened = opening.data;
+  const id = userId ?? opened?.partner.id ?? '';
+  const query = useApiQuery('getThread', { params: { id } }, { enabled: !!id });
+  const thread = opened ? startingWith(opened, query.data) : query.data;
+  // A notification can swap the chat under this screen, and its sheets must not go along.
+  if (thread) return <Chat key={userId ?? conversationId} thread={thread} openedId={opened?.id} />;
+  return (
+    <Screen title={t('chat.title')} offlineText={t('chat.offline')}>
+      <QueryView<unknown> query={userId ? query : opening}>{() => null}</QueryView>
+    </Screen>
+  );
 }

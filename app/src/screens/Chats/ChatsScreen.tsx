@@ -13,9 +13,9 @@ import {
 import { useDebounced } from '../../hooks/useDebounced';
 import { useT } from '../../libs/i18n';
 import { size, space } from '../../libs/theme';
-import { useChats } from '../../services/chat';
+import { useApiList } from '../../services/api';
+import { ChatRow } from './ChatRow';
 import { toEntries, type Entry } from './entries';
-import { PersonChats } from './PersonChats';
 
 /** A shorter list is taken in at a glance. */
 const SEARCH_FROM = 6;
@@ -38,12 +38,12 @@ export default function ChatsScreen(): ReactElement {
   const [typed, setTyped] = useState('');
   const [unfolded, setUnfolded] = useState(false);
   const q = useDebounced(typed.trim());
-  const chats = useChats(q);
+  const chats = useApiList('myThreads', q ? { query: { q } } : {}, { keepPrevious: true });
   const showsFinished = unfolded || q !== '';
   const restIsFolded = !showsFinished && chats.items.at(-1)?.shelf === 'finished';
 
   function renderEntry(entry: Entry): ReactElement {
-    if (entry.chats) return <PersonChats chats={entry.chats} />;
+    if (entry.row) return <ChatRow row={entry.row} />;
     if (entry.shelf === 'finished' && !q)
       return <Fold open={unfolded} onPress={() => setUnfolded(!unfolded)} />;
     return (

@@ -5,6 +5,7 @@ import {
   messageText,
   refusalsOf,
   type Conversation,
+  type Thread,
 } from '@giveaway/core';
 import { useState, type ReactElement } from 'react';
 import { StyleSheet } from 'react-native';
@@ -16,39 +17,51 @@ import {
   IconButton,
   InlineError,
   Row,
+  Text,
   useInputStyles,
 } from '../../components';
-import { PhotoSheet } from '../../components/photos';
+import { collectTimeIn, openerFor, type Opener } from '../../components/asking/openers';
+import { PhotoSheet, usePastedPhotos } from '../../components/photos';
+import { useShortLines } from '../../hooks/useLargeText';
 import { useT } from '../../libs/i18n';
 import { radius, size, space, useColors } from '../../libs/theme';
-import { queueMessage } from '../../services/outbox';
+import { queueInChat } from '../../services/outbox';
 import { readKept, useKept } from '../../stores/kept.store';
-import { useUnsent, type Unsent } from '../../stores/outbox.store';
-import { PinSheet } from '../../components/handover/PinSheet';
+import type { Unsent } from '../../stores/outbox.store';
 import { sendOnEnter } from './sendOnEnter';
-import { useShortLines } from '../../hooks/useLargeText';
+import { useUnsentIn } from './useChat';
 
 const MAX_INPUT_HEIGHT = 132;
 
-export function Composer({ conversation }: { conversation: Conversation }): ReactElement {
-  const { id, post, partner, lastMessage } = conversation;
+export function Composer({
+  thread,
+  target,
+}: {
+  thread: Thread;
+  target: Conversation;
+}): ReactElement {
+  const { id: conversationId, post, partner, lastMessage, withdrew } = target;
   const t = useT();
   const colors = useColors();
   const input = useInputStyles();
   const isNarrow = useShortLines();
-  const [text, setText] = useKept(`chat:${id}`, '');
+  // A thread has one half-typed message, whichever of its things it was begun for.
+  const draftNames = thread.conversations.map(({ id }) => `chat:${id}`);
+  const draftName = draftNames.find(name => readKept(name)) ?? `chat:${conversationId}`;
+  const [text, setText] = useKept(draftName, '');
   const [error, setError] = useState<unknown>();
-  const [sheet, setSheet] = useState<'photo' | 'pin'>();
-  const hasUnsent = useUnsent(id).length > 0;
-  const isOwner = post.ownerId !== partner.id;
-  const isFirst = !isOwner && !lastMessage && !hasUnsent && !text;
-  const closeSheet = (): void => setSheet(undefined);
+  const [picking, setPicking] = useState(false);
+  const hasUnsent = useUnsentIn(thread).length > 0;
+  const isVisitor = post.ownerId === partner.id;
+  const isFirst = isVisitor && !lastMessage && !hasUnsent && !text;
+  const sendPhotos = (keys: string[]): void => keys.forEach(photoKey => send({ photoKey }));
+  usePastedPhotos(LIMITS.photosPerPost, sendPhotos);
 
   function send(body: Unsent['body']): void {
     setError(undefined);
-    queueMessage(id, body).catch(() => {
+    queueInChat({ kind: 'message', personId: partner.id, conversationId, body }).catch(() => {
       setError(t('chat.notSaved'));
-      setText(readKept(`chat:${id}`) ?? body.text ?? '');
+      setText(readKept(draftName) ?? body.text ?? '');
     });
   }
 
@@ -56,12 +69,13 @@ export function Composer({ conversation }: { conversation: Conversation }): Reac
     const checked = messageText.safeParse(text);
     if (!checked.success) return setError(refusalsOf(checked.error)[0]);
     setText('');
-    send({ text: checked.data });
+    send({ text: checked.data, collect: isVisitor ? collectTimeIn(text) : undefined });
   }
 
-  const openers = isOffer(post.type)
-    ? COLLECT_TIMES.map(collect => ({ collect, text: t(`chat.openers.${collect}`) }))
-    : [{ text: t(post.type === 'repair' ? 'chat.openers.help' : 'chat.openers.have') }];
+  const openers: readonly Opener[] = isOffer(post.type)
+    ? COLLECT_TIMES
+    : [post.type === 'repair' ? 'help' : 'have'];
+  const rejoins = isVisitor && withdrew && ['open', 'taken'].includes(target.standing);
 
   const field = (
     <GrowingInput
@@ -69,7 +83,10 @@ export function Composer({ conversation }: { conversation: Conversation }): Reac
       placeholder={t('chat.message')}
       placeholderTextColor={colors.muted}
       value={text}
-      onChangeText={setText}
+      onChangeText={typed => {
+        setText(typed);
+        setError(undefined);
+      }}
       {...sendOnEnter(() => text.trim() && sendText())}
       style={[input.text, input.box, styles.input, !isNarrow && styles.betweenButtons]}
     />
@@ -80,25 +97,23 @@ export function Composer({ conversation }: { conversation: Conversation }): Reac
       {isFirst && (
         <ChipRow label={t('chat.openers.label')}>
           {openers.map(opener => (
-            <Chip key={opener.text} label={opener.text} onPress={() => send(opener)} />
+            <Chip
+              key={opener}
+              label={t(`chat.openers.${opener}`)}
+              onPress={() => setText(openerFor(opener))}
+            />
           ))}
         </ChipRow>
       )}
+      {rejoins && <Text variant="secondary">{t('chat.rejoins', { title: post.title })}</Text>}
       <InlineError error={error} />
       {isNarrow && field}
       <Row style={styles.row}>
         <IconButton
           icon="camera-outline"
           label={t('chat.sendPhoto')}
-          onPress={() => setSheet('photo')}
+          onPress={() => setPicking(true)}
         />
-        {isOwner && post.visible && !text && (
-          <IconButton
-            icon="map-marker-outline"
-            label={t('chat.pin.open')}
-            onPress={() => setSheet('pin')}
-          />
-        )}
         {isNarrow ? <Column grow /> : field}
         <IconButton
           icon="arrow-up"
@@ -110,14 +125,11 @@ export function Composer({ conversation }: { conversation: Conversation }): Reac
         />
       </Row>
       <PhotoSheet
-        visible={sheet === 'photo'}
+        visible={picking}
         limit={LIMITS.photosPerPost}
-        onClose={closeSheet}
-        onPhotos={keys => keys.forEach(photoKey => send({ photoKey }))}
+        onClose={() => setPicking(false)}
+        onPhotos={sendPhotos}
       />
-      {sheet === 'pin' && (
-        <PinSheet conversation={conversation} onClose={closeSheet} onSend={send} />
-      )}
     </>
   );
 }

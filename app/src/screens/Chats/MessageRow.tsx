@@ -1,4 +1,4 @@
-import type { Conversation, Message } from '@giveaway/core';
+import type { Message, Person } from '@giveaway/core';
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
 import { Button, Text } from '../../components';
@@ -13,19 +13,27 @@ import { noticeOf } from './wording';
 
 interface MessageRowProps {
   message: Message;
-  conversation: Conversation;
-  isMyLast: boolean;
+  partner: Person;
+  /** The things that it is about, if that needs saying. */
+  topic: string;
+  /** Sent or seen, on my last message. */
+  state?: string;
   onReported?: () => void;
 }
 
-function Notice({ message, conversation }: MessageRowProps): ReactElement {
+function Notice({ message, partner, topic }: MessageRowProps): ReactElement {
   const t = useT();
   const { pickupAt } = message;
   return (
     <View style={useStyles().notice}>
       <Text variant="secondary" color="accent" center>
-        {noticeOf(message, conversation)}
+        {noticeOf(message, partner)}
       </Text>
+      {!!topic && (
+        <Text variant="secondary" color="text" center numberOfLines={2}>
+          {topic}
+        </Text>
+      )}
       {!!pickupAt && (
         <Text variant="secondary" color="text" center>
           {t('handover.pickupAt', { time: formatDayTime(pickupAt) })}
@@ -36,8 +44,7 @@ function Notice({ message, conversation }: MessageRowProps): ReactElement {
 }
 
 export function MessageRow(props: MessageRowProps): ReactElement {
-  const { message, conversation, isMyLast, onReported } = props;
-  const { partner, partnerReadPosition } = conversation;
+  const { message, partner, topic, state, onReported } = props;
   const t = useT();
   if (message.kind === 'system') return <Notice {...props} />;
 
@@ -45,14 +52,12 @@ export function MessageRow(props: MessageRowProps): ReactElement {
   // What was saved on the device may be from before the account was deleted.
   if (!mine && partner.deleted) return <Bubble mine={false} text={t('chat.kinds.removed')} />;
 
-  const time = formatTime(message.createdAt);
-  const state = t(partnerReadPosition >= message.position ? 'chat.seen' : 'chat.sent');
-  const note = isMyLast ? `${time} · ${state}` : time;
+  const note = [formatTime(message.createdAt), state, topic].filter(Boolean).join(' · ');
   return (
     <Bubble
       mine={mine}
-      text={message.text}
-      attachment={attachmentOf(message)}
+      text={message.kind === 'pin' ? undefined : message.text}
+      attachment={attachmentOf(message, partner)}
       wide={message.kind !== 'photo'}
       note={note}
       noteLabel={`${mine ? t('chat.me') : nameOf(partner)}, ${note}`}

@@ -1,10 +1,8 @@
-import type { Message, Point } from '@giveaway/core';
+import type { Message, Person } from '@giveaway/core';
 import { useNavigation } from '@react-navigation/native';
 import { useState, type ReactElement } from 'react';
 import { StyleSheet } from 'react-native';
-import { Card, Photo, PostThumb, RowCard, Text, Touchable } from '../../components';
-import { DirectionsButton } from '../../components/controls/DirectionsButton';
-import { AreaMap } from '../../components/map';
+import { Photo, PostThumb, RowCard, Touchable } from '../../components';
 import { PhotoViewer } from '../../components/photos/PhotoViewer';
 import { formatDistance } from '../../libs/format';
 import { useT } from '../../libs/i18n';
@@ -12,6 +10,7 @@ import { radius } from '../../libs/theme';
 import { errorText, useApiQuery } from '../../services/api';
 import { LoanCard } from '../Loans/LoanCard';
 import { SwapCard } from '../Swaps/SwapCard';
+import { SentAddress } from './AddressCard';
 import { PHOTO_SIDE } from './Bubble';
 
 function ChatPhoto({ photoKey }: { photoKey: string }): ReactElement {
@@ -33,17 +32,6 @@ function ChatPhoto({ photoKey }: { photoKey: string }): ReactElement {
   );
 }
 
-function PinCard({ pin }: { pin: Point }): ReactElement {
-  const t = useT();
-  return (
-    <Card>
-      <Text variant="cardTitle">{t('chat.kinds.pin')}</Text>
-      <AreaMap exact point={pin} />
-      <DirectionsButton to={pin} />
-    </Card>
-  );
-}
-
 function OfferCard({ postId }: { postId: string }): ReactElement {
   const t = useT();
   const { navigate } = useNavigation();
@@ -62,9 +50,10 @@ function OfferCard({ postId }: { postId: string }): ReactElement {
   );
 }
 
-export function attachmentOf({ kind, photoKey, pin, refId }: Message): ReactElement | null {
+export function attachmentOf(message: Message, partner: Person): ReactElement | null {
+  const { kind, photoKey, refId } = message;
   if (photoKey) return <ChatPhoto photoKey={photoKey} />;
-  if (pin) return <PinCard pin={pin} />;
+  if (kind === 'pin') return <SentAddress message={message} partner={partner} />;
   if (!refId) return null;
   if (kind === 'swap') return <SwapCard id={refId} />;
   return kind === 'loan' ? <LoanCard id={refId} /> : <OfferCard postId={refId} />;

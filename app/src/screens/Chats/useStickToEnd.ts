@@ -5,17 +5,17 @@ const NEAR_END_PX = 80;
 
 /**
  * Keeps a scroll view at its end while content arrives or the keyboard opens, unless the person has
- * scrolled up to read. A new `ownMessageId` brings them back down. When `firstPosition` falls, what
+ * scrolled up to read. A new `ownMessageId` brings them back down. When `firstOrder` falls, what
  * they were reading stays where it is, and the earlier messages are above it.
  */
 export function useStickToEnd(
   ownMessageId: string | undefined,
-  firstPosition: number,
+  firstOrder: number,
 ): ScrollViewProps & { ref: RefObject<ScrollView | null> } {
   const ref = useRef<ScrollView>(null);
   const stuck = useRef(true);
   const lastOffset = useRef(0);
-  const measured = useRef({ height: 0, firstPosition });
+  const measured = useRef({ height: 0, firstOrder });
 
   function follow(): void {
     if (stuck.current) ref.current?.scrollToEnd({ animated: false });
@@ -23,8 +23,8 @@ export function useStickToEnd(
 
   function onContentSizeChange(_width: number, height: number): void {
     const before = measured.current;
-    measured.current = { height, firstPosition };
-    if (stuck.current || firstPosition >= before.firstPosition) return follow();
+    measured.current = { height, firstOrder };
+    if (stuck.current || firstOrder >= before.firstOrder) return follow();
     ref.current?.scrollTo({ y: lastOffset.current + height - before.height, animated: false });
   }
 

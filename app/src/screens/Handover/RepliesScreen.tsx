@@ -1,41 +1,25 @@
 import type { Person, Post } from '@giveaway/core';
 import { useState, type ReactElement } from 'react';
-import {
-  Button,
-  ButtonRow,
-  EmptyState,
-  PagedList,
-  PostThumb,
-  QueryView,
-  RowCard,
-  Screen,
-} from '../../components';
+import { EmptyState, PagedList, PostThumb, QueryView, RowCard, Screen } from '../../components';
+import { ChoiceNotice } from '../../components/handover/ChoiceNotice';
+import { NextStep, StepMenu } from '../../components/handover/Steps';
+import { nextStep } from '../../components/handover/nextStep';
+import { ReserveSheet } from '../../components/handover/ReserveSheet';
+import { useSituations, useSubject } from '../../components/handover/situation';
+import { useHandover } from '../../components/handover/useHandover';
 import { formatDayTime } from '../../libs/format';
 import { useT } from '../../libs/i18n';
 import type { ScreenProps } from '../../libs/routing';
 import { useApiList, useApiQuery } from '../../services/api';
 import { useMe } from '../../stores/session.store';
-import { ChoiceNotice } from '../../components/handover/ChoiceNotice';
-import { CollectedCheck, questionAbout } from '../../components/handover/CollectedCheck';
-import { useConfirmedStep } from '../../components/handover/ConfirmedStep';
-import { HandoverSheet } from '../../components/handover/HandoverSheet';
-import { ReplyCard } from '../../components/handover/ReplyCard';
-import { ReserveSheet } from '../../components/handover/ReserveSheet';
-import {
-  canHandOver,
-  finishLabel,
-  useHandover,
-  useTogether,
-} from '../../components/handover/useHandover';
+import { ReplyCard } from './ReplyCard';
 
 function Replies({ post }: { post: Post }): ReactElement {
   const t = useT();
   const replies = useApiList('replies', { params: { id: post.id } });
   const handover = useHandover(post);
-  const [release, releaseSheet] = useConfirmedStep('release', useTogether(post));
   const [reserving, setReserving] = useState<Person>();
-  const isReserved = post.status === 'reserved';
-  const chosen = isReserved && handover?.chosen;
+  const chosen = post.status === 'reserved' && handover?.chosen;
   const time = post.pickupAt && formatDayTime(post.pickupAt);
 
   const header = (
@@ -44,19 +28,7 @@ function Replies({ post }: { post: Post }): ReactElement {
       title={post.title}
       status={chosen ? t('handover.reservedFor', { name: chosen.displayName }) : undefined}
       detail={time ? t('handover.pickupAt', { time }) : t('handover.replies.order')}
-    >
-      {isReserved && (
-        <ButtonRow
-          buttons={[
-            !!chosen && {
-              label: t('handover.reserve.change'),
-              onPress: () => setReserving(chosen),
-            },
-            release,
-          ]}
-        />
-      )}
-    </RowCard>
+    />
   );
 
   return (
@@ -81,7 +53,6 @@ function Replies({ post }: { post: Post }): ReactElement {
           />
         }
       />
-      {releaseSheet}
       {reserving && (
         <ReserveSheet post={post} person={reserving} onClose={() => setReserving(undefined)} />
       )}
@@ -89,32 +60,19 @@ function Replies({ post }: { post: Post }): ReactElement {
   );
 }
 
-function NextStep({ post }: { post: Post }): ReactElement {
-  const handover = useHandover(post);
-  const [finishing, setFinishing] = useState(false);
-  const isReserved = post.status === 'reserved';
-  const question = questionAbout(post, handover);
-  if (question) return <CollectedCheck {...question} />;
-  return (
-    <>
-      <Button
-        variant={isReserved ? 'primary' : 'outline'}
-        label={finishLabel(post)}
-        onPress={() => setFinishing(true)}
-      />
-      <HandoverSheet post={post} visible={finishing} onClose={() => setFinishing(false)} />
-    </>
-  );
-}
-
 export default function RepliesScreen({ route }: ScreenProps<'Replies'>): ReactElement {
   const query = useApiQuery('getPost', { params: { id: route.params.postId } });
   const { data } = query;
-  const isMine = useMe().id === data?.ownerId;
+  const own = useMe().id === data?.ownerId ? data : undefined;
+  const subject = useSubject(own);
+  const next = nextStep(useSituations()(subject));
+  // While there is someone to choose, the filled buttons are on the cards.
+  const isPinned = next && next !== 'choose' && next !== 'replies';
   return (
     <Screen
       title={useT()('handover.replies.title')}
-      footer={isMine && canHandOver(data) && <NextStep post={data} />}
+      actions={own && <StepMenu title={own.title} subject={subject} without={['replies']} />}
+      footer={isPinned && <NextStep subject={subject} />}
     >
       <QueryView query={query}>{post => <Replies post={post} />}</QueryView>
     </Screen>

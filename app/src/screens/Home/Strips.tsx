@@ -1,21 +1,25 @@
 import type { ReactElement } from 'react';
 import { MatchesStrip } from '../../components/alerts/MatchesStrip';
-import { TodaysPickups } from './TodaysPickups';
 import { DigestStrip } from './DigestStrip';
 import { InstallStrip } from './InstallStrip';
 import { OutboxStrip } from './OutboxStrip';
+import { ChooseStrip, PickupStrip } from './StepStrips';
 
 /** Home's one strip, the most pressing outermost. Each shows its news, or else its children. */
 export function Strips(): ReactElement {
   return (
-    <TodaysPickups>
+    <PickupStrip pressing>
       <OutboxStrip>
         <MatchesStrip>
-          <InstallStrip>
-            <DigestStrip />
-          </InstallStrip>
+          <ChooseStrip>
+            <PickupStrip>
+              <InstallStrip>
+                <DigestStrip />
+              </InstallStrip>
+            </PickupStrip>
+          </ChooseStrip>
         </MatchesStrip>
       </OutboxStrip>
-    </TodaysPickups>
+    </PickupStrip>
   );
 }

@@ -1,12 +1,13 @@
 import type { MyPost } from '@giveaway/core';
 import { useNavigation } from '@react-navigation/native';
 import type { ReactElement } from 'react';
-import { Button, PostThumb, RowCard } from '../../components';
+import { PostThumb, RowCard } from '../../components';
 import { formatAge, formatDayTime, formatGoBy } from '../../libs/format';
 import { useT, type Translate } from '../../libs/i18n';
 import { daysLeft, needsRenewing } from '../../libs/ownPost';
 import { PublishNowButton } from '../../components/posts/PublishNowButton';
 import { RenewButton } from '../../components/posts/RenewButton';
+import { PostStep } from './PostStep';
 
 function statusOf(post: MyPost, t: Translate): string {
   const { status, pickupAt, replyCount, newReplyCount } = post;
@@ -29,8 +30,6 @@ export function MyPostCard({ post }: { post: MyPost }): ReactElement {
   const time =
     post.goBy && post.status !== 'done' ? formatGoBy(post.goBy) : formatAge(post.createdAt);
   const params = { postId: post.id };
-  const hasReplies =
-    post.replyCount > 0 && (post.status === 'active' || post.status === 'reserved');
   return (
     <RowCard
       leading={<PostThumb post={post} />}
@@ -43,14 +42,7 @@ export function MyPostCard({ post }: { post: MyPost }): ReactElement {
       {needsRenewing(post) && !post.leftGroup ? (
         <RenewButton small variant="outline" post={post} />
       ) : (
-        hasReplies && (
-          <Button
-            small
-            variant="outline"
-            label={t('myPosts.seeReplies')}
-            onPress={() => navigation.navigate('Replies', params)}
-          />
-        )
+        <PostStep post={post} />
       )}
     </RowCard>
   );

@@ -14,14 +14,13 @@ import {
   Touchable,
 } from '../../components';
 import { DirectionsButton } from '../../components/controls/DirectionsButton';
+import { NextStep, StepMenu } from '../../components/handover/Steps';
+import { nextStep } from '../../components/handover/nextStep';
+import { subjectOf, useSituations } from '../../components/handover/situation';
 import { formatTime } from '../../libs/format';
 import { useT } from '../../libs/i18n';
 import { size, space } from '../../libs/theme';
 import { useMe } from '../../stores/session.store';
-import { CollectorSteps } from '../../components/handover/CollectorSteps';
-import { calendarButton } from './calendarButton';
-import { OwnerSteps } from './OwnerSteps';
-import { PickupMenu } from './PickupMenu';
 
 function ThingRow({ post }: { post: Post }): ReactElement {
   const { navigate } = useNavigation();
@@ -35,15 +34,6 @@ function ThingRow({ post }: { post: Post }): ReactElement {
   );
 }
 
-function Spot({ spot }: { spot: NonNullable<Pickup['spot']> }): ReactElement {
-  const t = useT();
-  return (
-    <Banner icon="map-marker-outline" text={spot.notes || t('pickups.spotShared')}>
-      <DirectionsButton to={spot} />
-    </Banner>
-  );
-}
-
 function roleIn(posts: Post[], myId: string): 'giving' | 'collecting' | 'swapping' | 'repairing' {
   if (posts.every(post => post.type === 'repair')) return 'repairing';
   const given = posts.filter(post => (post.ownerId === myId) === isOffer(post.type));
@@ -52,16 +42,15 @@ function roleIn(posts: Post[], myId: string): 'giving' | 'collecting' | 'swappin
 }
 
 export function PickupCard({ pickup }: { pickup: Pickup }): ReactElement {
-  const { person, pickupAt, posts, conversationId, spot, receivedIds } = pickup;
+  const { person, pickupAt, posts, conversationId, address } = pickup;
   const t = useT();
   const { navigate } = useNavigation();
   const myId = useMe().id;
   const name = person.displayName;
-  const [mine, ...moreOfMine] = posts.filter(post => post.ownerId === myId);
-  const theirs = posts.filter(post => post.ownerId !== myId);
+  const subject = subjectOf(pickup);
+  const next = nextStep(useSituations()(subject));
   const role = roleIn(posts, myId);
   const facts = [pickupAt && formatTime(pickupAt), t(`pickups.roles.${role}`)].filter(Boolean);
-  const calendar = calendarButton(pickup);
 
   return (
     <Card role="group" aria-label={t('pickups.with', { name })}>
@@ -78,28 +67,34 @@ export function PickupCard({ pickup }: { pickup: Pickup }): ReactElement {
             </Text>
           </Column>
         </Touchable>
-        {!!conversationId && (
+        {!!conversationId && next !== 'chat' && (
           <IconButton
             icon="chat-outline"
             label={t('handover.replies.chatWith', { name })}
             onPress={() => navigate('Chat', { conversationId })}
           />
         )}
-        <PickupMenu pickup={pickup} />
+        <StepMenu
+          title={t('pickups.with', { name })}
+          label={t('pickups.more', { name })}
+          subject={subject}
+          without={['chat']}
+        />
       </Row>
       <Column>
         {posts.map(post => (
           <ThingRow key={post.id} post={post} />
         ))}
       </Column>
-      {spot && <Spot spot={spot} />}
-      {!spot && role === 'collecting' && !mine && (
-        <Text variant="secondary">{t('pickups.noSpot', { name })}</Text>
+      {address && (
+        <Banner icon="map-marker-outline" text={address.words || t('pickups.pinOnly')}>
+          {address.pin && next !== 'showWay' && <DirectionsButton to={address.pin} />}
+        </Banner>
       )}
-      {mine && <OwnerSteps pickup={pickup} posts={[mine, ...moreOfMine]} />}
-      {theirs.length > 0 && (
-        <CollectorSteps posts={theirs} receivedIds={receivedIds} before={[!mine && calendar]} />
+      {!address && role === 'collecting' && subject.post?.ownerId === person.id && (
+        <Text variant="secondary">{t('pickups.noAddress', { name })}</Text>
       )}
+      <NextStep small subject={subject} />
     </Card>
   );
 }

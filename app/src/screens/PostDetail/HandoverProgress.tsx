@@ -12,13 +12,13 @@ const STEPS = {
   wanted: ['open', 'agreed', 'found'],
   repair: ['open', 'agreed', 'repaired'],
 } as const;
-const REACHED: Partial<Record<PostStatus, number>> = { active: 0, reserved: 1, done: 2 };
+const REACHED: Partial<Record<PostStatus, number>> = { reserved: 1, done: 2 };
 
 export function HandoverProgress({ post }: { post: Post }): ReactElement | null {
   const t = useT();
   const styles = useStyles();
   const reached = REACHED[post.status];
-  if (post.type === 'lend' || post.expired || reached === undefined) return null;
+  if (post.type === 'lend' || reached === undefined) return null;
   const labels = STEPS[post.type].map(step => t(`handover.steps.${step}`));
   return (
     <Row

@@ -7,8 +7,8 @@ import { FoundThings } from '../../components/alerts/FoundThings';
 import { Afterwards } from '../../components/layout/Afterwards';
 import { AreaMap } from '../../components/map';
 import { useGoneMatch } from '../../hooks/useGoneMatch';
-import { useIsCramped } from '../../hooks/useIsCramped';
 import { usePost } from '../../hooks/usePost';
+import { formatDate } from '../../libs/format';
 import { useT } from '../../libs/i18n';
 import type { ScreenProps } from '../../libs/routing';
 import { makeStyles, radius, readable, size, space } from '../../libs/theme';
@@ -17,16 +17,14 @@ import { useMe } from '../../stores/session.store';
 import { MoreFrom } from '../../components/asking/MoreFrom';
 import { GroupPostTools } from '../Groups/GroupPostTools';
 import { ChoiceNotice } from '../../components/handover/ChoiceNotice';
-import { HandoverActions } from './HandoverActions';
+import { HandoverActions, Reservation } from './HandoverActions';
 import { HandoverProgress } from './HandoverProgress';
 import { LoanSection } from '../Loans/LoanSection';
-import { SafetyMenuItems } from './SafetyMenuItems';
 import { GroupInvitation } from './GroupInvitation';
 import { SwapSection } from '../Swaps/SwapSection';
 import { WantedActions } from './WantedActions';
 import { Hero } from './Hero';
 import { OwnerRow } from './OwnerRow';
-import { OwnerTools } from './OwnerTools';
 import { PostSummary } from './PostSummary';
 import { RenewButton } from '../../components/posts/RenewButton';
 import { StatusNotice } from './StatusNotice';
@@ -59,13 +57,9 @@ function PostDetail({ post }: { post: Post }): ReactElement {
       <MainAction post={post} mine={mine} />
     </Afterwards>
   );
-  // Decided once: a browser's keyboard shrinks the window, and moving the steps closes their sheet.
-  const [cramped] = useState(useIsCramped());
-  // The steps of a handover take several lines, and would leave none for the post.
-  const pinned = !awaitsAnswer && (!cramped || (!mine && post.reservedForId === null));
 
   return (
-    <Screen footer={pinned && actions}>
+    <Screen footer={!awaitsAnswer && actions}>
       <View style={{ height: top }} />
       <TopBar post={post} mine={mine} solid={pastHero} />
       <ScrollView
@@ -81,13 +75,13 @@ function PostDetail({ post }: { post: Post }): ReactElement {
           {!online && <Banner icon="wifi-off" text={t('common.offlineBanner')} />}
           <Column gap="sm">
             <PostSummary post={post} />
+            <Reservation post={post} />
             {!awaitsAnswer && description}
           </Column>
           <Afterwards>
             <FoundThings post={post} />
             <ChoiceNotice post={post} />
             <StatusNotice post={post} mine={mine} />
-            {!pinned && !awaitsAnswer && <Column gap="sm">{actions}</Column>}
             <SwapSection post={post} />
             <LoanSection post={post} />
             {awaitsAnswer && <Column gap="sm">{actions}</Column>}
@@ -101,10 +95,12 @@ function PostDetail({ post }: { post: Post }): ReactElement {
               <AreaMap point={{ lat: post.approxLat, lng: post.approxLng }} />
               <Text variant="secondary">{t(mine ? 'post.areaHintMine' : 'post.areaHint')}</Text>
             </Section>
-            <View>
-              <GroupPostTools post={post} />
-              {mine ? <OwnerTools post={post} /> : <SafetyMenuItems post={post} />}
-            </View>
+            <GroupPostTools post={post} />
+            {mine && post.status === 'active' && !post.expired && (
+              <Text variant="secondary">
+                {t('post.listedUntil', { date: formatDate(post.expiresAt) })}
+              </Text>
+            )}
           </Afterwards>
         </Column>
       </ScrollView>

@@ -8,8 +8,8 @@ import { openReport } from '../../components/safety/ReportHost';
 
 interface SafetyMenuItemsProps {
   post: Post;
-  /** Closes the menu that holds these rows, if there is one. */
-  onChosen?: () => void;
+  /** Closes the menu that holds these rows. */
+  onChosen: () => void;
 }
 
 /** Report and Block, for a visitor of a post. A block leaves the post's screen. */
@@ -18,14 +18,13 @@ export function SafetyMenuItems({ post, onChosen }: SafetyMenuItemsProps): React
   const navigation = useNavigation();
 
   function report(): void {
-    onChosen?.();
+    onChosen();
     openReport('post', post.id);
   }
 
   async function block(): Promise<void> {
-    if (!(await blockPerson(post.owner))) return;
-    onChosen?.();
-    navigation.goBack();
+    onChosen();
+    if (await blockPerson(post.owner)) navigation.goBack();
   }
 
   return (

@@ -5,7 +5,7 @@ import { IconButton, Row, Text } from '../../components';
 import { useT } from '../../libs/i18n';
 import { isEditable } from '../../libs/ownPost';
 import { makeStyles, readable, size, space } from '../../libs/theme';
-import { ShareButton } from '../../components/sharing/ShareButton';
+import { PostMenu } from './PostMenu';
 
 interface TopBarProps {
   post: Post;
@@ -37,7 +37,7 @@ export function TopBar({ post, mine, solid }: TopBarProps): ReactElement {
           onPress={() => navigation.navigate('EditPost', { postId: post.id })}
         />
       )}
-      <ShareButton post={post} />
+      <PostMenu post={post} mine={mine} />
     </Row>
   );
 }

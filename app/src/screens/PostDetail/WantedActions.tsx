@@ -6,8 +6,7 @@ import { useT } from '../../libs/i18n';
 import { useApiQuery } from '../../services/api';
 import { useMe } from '../../stores/session.store';
 import { HandoverActions } from './HandoverActions';
-import { HandoverSheet } from '../../components/handover/HandoverSheet';
-import { finishLabel, useHandover } from '../../components/handover/useHandover';
+import { useHandover } from '../../components/handover/useHandover';
 import { IHaveThisSheet } from './IHaveThisSheet';
 
 interface ActionsProps {
@@ -38,7 +37,6 @@ function useMatchesButton(post: Post): ButtonProps {
 function SeekerActions({ post, handover }: ActionsProps): ReactElement {
   const t = useT();
   const navigation = useNavigation();
-  const [closing, setClosing] = useState(false);
   const matches = useMatchesButton(post);
   const offers = {
     label: t('wanted.own.offers') + (handover ? ` (${handover.replyCount})` : ''),
@@ -47,8 +45,7 @@ function SeekerActions({ post, handover }: ActionsProps): ReactElement {
   return (
     <>
       <ButtonRow buttons={[offers, matches]} />
-      <Button icon="check" label={finishLabel(post)} onPress={() => setClosing(true)} />
-      <HandoverSheet post={post} visible={closing} onClose={() => setClosing(false)} />
+      <HandoverActions post={post} />
     </>
   );
 }
@@ -64,7 +61,7 @@ function GiverActions({ post, handover }: ActionsProps): ReactElement {
         <Button
           small
           variant="outline"
-          label={t('handover.openChat')}
+          label={t('handover.next.chat')}
           onPress={() => navigation.navigate('Chat', { conversationId })}
         />
       )}

@@ -1,7 +1,9 @@
 import type { ReceivedRating } from '@giveaway/core';
+import { useNavigation } from '@react-navigation/native';
 import type { ReactElement, ReactNode } from 'react';
 import {
   Avatar,
+  Button,
   Card,
   Column,
   EmptyState,
@@ -12,13 +14,13 @@ import {
 } from '../../components';
 import { useT } from '../../libs/i18n';
 import { useApiList } from '../../services/api';
-import { RateButton } from '../../components/handover/RatePrompt';
 import { nameOf } from '../../components/safety/blocking';
 import { Stars } from '../../components/handover/Stars';
 
 function RatingCard(rating: ReceivedRating): ReactElement {
   const { rater, stars, comment, things, thingCount, editablePostId, createdAt } = rating;
   const t = useT();
+  const { navigate } = useNavigation();
   const about =
     things.join(', ') || (thingCount > 1 && t('handover.rate.things', { count: thingCount }));
   return (
@@ -32,7 +34,15 @@ function RatingCard(rating: ReceivedRating): ReactElement {
       </Row>
       {!!comment && <Text variant="callout">{comment}</Text>}
       {!!about && <Text variant="secondary">{about}</Text>}
-      {!!editablePostId && <RateButton again small postId={editablePostId} ratee={rater} />}
+      {!!editablePostId && (
+        <Button
+          small
+          variant="outline"
+          icon="star-outline"
+          label={t('handover.rate.change')}
+          onPress={() => navigate('Rate', { postId: editablePostId })}
+        />
+      )}
     </Card>
   );
 }

@@ -10,7 +10,7 @@ export default function AskScreen({ route, navigation }: ScreenProps<'Ask'>): Re
   const t = useT();
   const { postId } = route.params;
   const { mutate, error } = useApiMutation('startConversation', {
-    invalidates: ['conversations'],
+    invalidates: ['myThreads'],
     onSuccess(conversation) {
       keepConversation(conversation);
       navigation.replace('Chat', { conversationId: conversation.id });

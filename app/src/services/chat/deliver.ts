@@ -1,8 +1,9 @@
 import { ApiError, isErrorCode, LIMITS, type Message } from '@giveaway/core';
 import { inBackground } from '../../libs/appState';
-import type { Unsent } from '../../stores/outbox.store';
-import { api } from '../api';
+import { storedItem, type ChatItem, type Unsent } from '../../stores/outbox.store';
+import { api, hasCode, invalidate } from '../api';
 import { onSocketEvent, sendFrame } from '../socket';
+import { loadThread, takeMessage } from './threads';
 
 async function acknowledgement(id: string): Promise<Message> {
   let undo: (() => void)[] = [];
@@ -27,16 +28,28 @@ async function acknowledgement(id: string): Promise<Message> {
  * Over the socket, or over HTTP on a network that lets no socket through. In the background the
  * socket is passed over: once a phone has suspended the app, it looks open and is dead.
  */
-export function deliverMessage({ id, conversationId, body }: Unsent): Promise<Message> {
+function deliverMessage({ id, conversationId, body }: Unsent): Promise<Message> {
   return !inBackground() && sendFrame('message:send', { ...body, id, conversationId })
     ? acknowledgement(id)
     : api('sendMessage', { params: { id: conversationId }, body: { ...body, id } });
 }
 
-/** A read mark that is lost is sent again when the chat is next shown. */
-export function markRead(conversationId: string, position: number): void {
-  if (sendFrame('read', { conversationId, position })) return;
-  api('readConversation', { params: { id: conversationId }, body: { position } }).catch(
-    () => undefined,
-  );
+/** Resolves once the thread shows it, so that it does not blink as it leaves the outbox. */
+export async function deliverToChat(item: ChatItem): Promise<void> {
+  if (item.kind === 'message') {
+    const sent = await deliverMessage(item);
+    if (storedItem(item.id)) await takeMessage(sent);
+    if (sent.kind === 'pin') await invalidate('myPickups', 'getThread');
+    return;
+  }
+  if (item.kind === 'ask') {
+    const [id = '', ...also] = item.things.map(thing => thing.id);
+    await api('askFor', { params: { id }, body: { ...item.body, id: item.id, also } });
+  } else {
+    await api('takeBackAddress', { params: { id: item.addressId } }).catch(error => {
+      // It never arrived.
+      if (!hasCode(error, 'not_found')) throw error;
+    });
+  }
+  if (storedItem(item.id)) await Promise.all([loadThread(item.personId), invalidate('myPickups')]);
 }

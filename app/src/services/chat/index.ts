@@ -1,4 +1,3 @@
-export { deliverMessage, markRead } from './deliver';
-export { useChats } from './list';
-export { keepConversation, syncChats } from './sync';
-export { loadEarlier, takeMessage, trimThread, useThread } from './threads';
+export { deliverToChat } from './deliver';
+export { syncChats } from './sync';
+export { expectThread, keepConversation, threadShows, trimThread } from './threads';

@@ -1,4 +1,4 @@
-import type { Conversation, RouteName } from '@giveaway/core';
+import { HOUR_MS, type Message, type RouteName } from '@giveaway/core';
 import {
   api,
   invalidate,
@@ -9,7 +9,9 @@ import {
   type Output,
 } from '../api';
 import { onSocketEvent } from '../socket';
-import { catchUp, forgetThread, savedThread, takeMessage } from './threads';
+import { checkAddresses, dropEndedAddresses, takeAddressEnd } from './addresses';
+import { loadThread, takeMessage, threadKey } from './threads';
+import { upgradeSavedChats } from './upgrade';
 
 /** So many of the latest chats are loaded ahead, to be readable offline. */
 const RECENT_CHATS = 8;
@@ -17,7 +19,9 @@ const RECENT_CHATS = 8;
 const GATHER_MS = 100;
 
 const SHOW_CHATS: RouteName[] = [
-  'myChats',
+  'myThreads',
+  'getThread',
+  'getConversation',
   'myPosts',
   'unreadMessages',
   'replies',
@@ -39,38 +43,33 @@ const SHOW_DEALS: RouteName[] = [
   'takenDays',
 ];
 
-const conversationKey = (id: string): unknown[] => queryKey('getConversation', { params: { id } });
-
-export function keepConversation(conversation: Conversation): void {
-  queryClient.setQueryData(conversationKey(conversation.id), conversation);
-}
-
-async function refreshThread({ id, partner, lastMessage }: Conversation): Promise<void> {
-  const thread = savedThread(id);
-  const holdsDeletedWords = thread?.some(
-    ({ senderId, kind }) => partner.deleted && senderId === partner.id && kind !== 'removed',
-  );
-  if (holdsDeletedWords) await forgetThread(id);
-  if (savedThread(id)?.at(-1)?.position !== lastMessage?.position) await catchUp(id);
+/** Loaded ahead, so that an address can be sent without a connection. */
+function loadSavedAddresses(): Promise<void> {
+  const queryFn = (): Promise<unknown> => api('savedAddresses');
+  return queryClient.prefetchQuery({ queryKey: queryKey('savedAddresses'), queryFn });
 }
 
 /** The socket is only a hint, so every connect asks for what it may have missed. */
 async function catchUpAll(): Promise<void> {
-  void invalidate('getConversation', 'messages', ...SHOW_CHATS, ...SHOW_DEALS, ...SHOW_MODERATION);
+  // This comes first, or it would take an address that has just been loaded for an ended one.
+  await checkAddresses().catch(() => undefined);
+  void invalidate('threadMessages', ...SHOW_CHATS, ...SHOW_DEALS, ...SHOW_MODERATION);
+  void loadSavedAddresses();
   const { pages } = await queryClient.fetchInfiniteQuery({
-    queryKey: listKey('myChats'),
-    queryFn: ({ pageParam: cursor }) => api('myChats', { query: { cursor } }),
+    queryKey: listKey('myThreads'),
+    queryFn: ({ pageParam: cursor }) => api('myThreads', { query: { cursor } }),
     initialPageParam: undefined as string | undefined,
-    getNextPageParam: (page: Output<'myChats'>) => page.nextCursor,
+    getNextPageParam: (page: Output<'myThreads'>) => page.nextCursor,
   });
-  queryClient.removeQueries({ queryKey: listKey('conversations') });
   const latestFirst = pages
     .flatMap(page => page.items)
     .sort((a, b) => (b.lastMessageAt ?? '').localeCompare(a.lastMessageAt ?? ''));
-  for (const conversation of latestFirst.slice(0, RECENT_CHATS)) {
-    // Only where none is known: a frame may have brought a newer one in the meantime.
-    if (!queryClient.getQueryData(conversationKey(conversation.id))) keepConversation(conversation);
-    await refreshThread(conversation);
+  for (const { person, lastMessageAt } of latestFirst.slice(0, RECENT_CHATS)) {
+    const saved = queryClient.getQueryData<Output<'getThread'>>(threadKey(person.id));
+    const isCurrent =
+      saved?.person.deleted === person.deleted &&
+      saved.conversations.some(conversation => conversation.lastMessageAt === lastMessageAt);
+    if (!isCurrent) await loadThread(person.id);
   }
 }
 
@@ -89,33 +88,35 @@ export function syncChats(): () => void {
     for (const name of names) outdated.add(name);
   }
 
+  function take(message: Message): void {
+    const { partnerId, senderId, refId, kind } = message;
+    if (senderId || queryClient.getQueryData(threadKey(partnerId))) void takeMessage(message);
+    if (!senderId || refId || message.position === 1) reloadSoon(SHOW_DEALS);
+    if (kind === 'pin' && senderId !== partnerId) void loadSavedAddresses();
+  }
+
+  upgradeSavedChats();
+  dropEndedAddresses();
+  const sweeping = setInterval(() => dropEndedAddresses(), HOUR_MS);
   const stops = [
     // If this fails the socket fails too, and the next connect tries again.
     onSocketEvent('ready', () => catchUpAll().catch(() => undefined)),
-    onSocketEvent('message:new', message => {
-      const { conversationId, senderId, refId } = message;
-      if (senderId || savedThread(conversationId)) void takeMessage(message);
-      if (!senderId || refId || message.position === 1) reloadSoon(SHOW_DEALS);
+    onSocketEvent('message:new', take),
+    onSocketEvent('message:update', message => {
+      takeAddressEnd(message);
+      reloadSoon(['threadMessages', ...SHOW_CHATS]);
     }),
-    onSocketEvent('conversation:update', conversation => {
-      if (conversation.unreadCount > 0 || savedThread(conversation.id))
-        keepConversation(conversation);
-      reloadSoon(SHOW_CHATS);
-    }),
-    onSocketEvent('read', ({ conversationId, position }) =>
-      queryClient.setQueryData<Conversation>(
-        conversationKey(conversationId),
-        known => known && { ...known, partnerReadPosition: position },
-      ),
-    ),
+    onSocketEvent('conversation:update', () => reloadSoon(SHOW_CHATS)),
+    onSocketEvent('read', () => reloadSoon(['getThread'])),
     onSocketEvent('notification:new', ({ kind }) => {
-      if (kind === 'pickupCheck' || kind === 'rate') reloadSoon(['getHandover', 'getConversation']);
+      if (kind === 'pickupCheck' || kind === 'rate') reloadSoon(SHOW_CHATS);
     }),
     onSocketEvent('moderation:changed', () => reloadSoon(SHOW_MODERATION)),
     onSocketEvent('access:changed', wipeCachedContent),
   ];
   return () => {
     clearTimeout(timer);
+    clearInterval(sweeping);
     for (const stop of stops) stop();
   };
 }

@@ -1,68 +1,90 @@
-import { LIMITS, type ApiError, type Message } from '@giveaway/core';
-import { useQuery, type UseQueryOptions, type UseQueryResult } from '@tanstack/react-query';
-import { api, queryClient, queryKey } from '../api';
+import type { Conversation, Message, Page, Person, Thread, ThreadMessage } from '@giveaway/core';
+import type { InfiniteData } from '@tanstack/react-query';
+import { api, listKey, queryClient, queryKey } from '../api';
 
-// A thread is an unbroken run of a conversation's latest messages, oldest first.
+// A thread is all the conversations with one person, under that person's id.
 
-const KEPT_MESSAGES = 2 * LIMITS.pageSize;
+export type Pages<Item> = InfiniteData<Page<Item>, string | null>;
 
-const threadKey = (id: string): unknown[] => queryKey('messages', { params: { id } });
+const KEPT_PAGES = 2;
 
-export function savedThread(id: string): Message[] | undefined {
-  return queryClient.getQueryData<Message[]>(threadKey(id));
+const conversationKey = (id: string): unknown[] => queryKey('getConversation', { params: { id } });
+export const threadKey = (id: string): unknown[] => queryKey('getThread', { params: { id } });
+export const messagesKey = (id: string): unknown[] => listKey('threadMessages', { params: { id } });
+
+export const onePage = <Item>(items: Item[]): Pages<Item> => ({
+  pages: [{ items, nextCursor: null }],
+  pageParams: [null],
+});
+
+/** Lets a chat open at once, from the answer that led to it. */
+export function keepConversation(conversation: Conversation): void {
+  queryClient.setQueryData(conversationKey(conversation.id), conversation);
 }
 
-/** Where a gap remains, the older part is dropped: it can be loaded again. */
-function joined(...parts: Message[][]): Message[] {
-  const byPosition = new Map(parts.flat().map(message => [message.position, message]));
-  const run: Message[] = [];
-  for (let at = Math.max(0, ...byPosition.keys()); ; at--) {
-    const message = byPosition.get(at);
-    if (!message) return run.reverse();
-    run.push(message);
-  }
+/** Whether the chat screen with these parameters holds a conversation. */
+export function threadShows(params: Record<string, unknown>, id: string | null): boolean {
+  const opened = queryClient.getQueryData<Conversation>(
+    conversationKey(`${params.conversationId}`),
+  );
+  const thread = queryClient.getQueryData<Thread>(
+    threadKey(`${params.userId ?? opened?.partner.id}`),
+  );
+  return params.conversationId === id || !!thread?.conversations.some(one => one.id === id);
 }
 
-function threadQuery(id: string): UseQueryOptions<Message[], ApiError> {
-  return {
-    queryKey: threadKey(id),
-    queryFn: async () => {
-      const after = savedThread(id)?.at(-1)?.position;
-      const { items } = await api('messages', { params: { id }, query: { after } });
-      return joined(savedThread(id) ?? [], items);
-    },
-  };
+/** Lets a thread open, also offline, that may hold nothing yet but what waits in the outbox. */
+export function expectThread(person: Person): void {
+  const empty: Thread = { person, conversations: [], writeToId: null, pickups: [] };
+  queryClient.setQueryData<Thread>(threadKey(person.id), known => known ?? empty);
 }
 
-/** Shows what was saved, and loads only what came after it. */
-export function useThread(id: string): UseQueryResult<Message[], ApiError> {
-  return useQuery(threadQuery(id));
-}
-
-export async function catchUp(id: string): Promise<void> {
+export async function loadThread(id: string): Promise<void> {
   // An answer that is already on its way may be from before the news.
   await queryClient.cancelQueries({ queryKey: threadKey(id) });
-  await queryClient.prefetchQuery(threadQuery(id));
+  await queryClient.cancelQueries({ queryKey: messagesKey(id) });
+  await Promise.all([
+    queryClient.prefetchQuery({
+      queryKey: threadKey(id),
+      queryFn: () => api('getThread', { params: { id } }),
+    }),
+    queryClient.prefetchInfiniteQuery({
+      queryKey: messagesKey(id),
+      queryFn: ({ pageParam }) =>
+        api('threadMessages', { params: { id }, query: { cursor: pageParam ?? undefined } }),
+      initialPageParam: null as string | null,
+      getNextPageParam: (page: Page<ThreadMessage>) => page.nextCursor,
+    }),
+  ]);
 }
 
+/** Puts a new message into its thread, without asking the server where that can be done. */
 export async function takeMessage(message: Message): Promise<void> {
-  const { conversationId: id, position } = message;
-  const thread = savedThread(id);
-  if (!thread || position > (thread.at(-1)?.position ?? 0) + 1) return catchUp(id);
-  queryClient.setQueryData(threadKey(id), joined(thread, [message]));
+  const { id, partnerId, conversationId, copyOf } = message;
+  const key = messagesKey(partnerId);
+  const { data, fetchStatus } = queryClient.getQueryState<Pages<ThreadMessage>>(key) ?? {};
+  const [newest, ...earlier] = data?.pages ?? [];
+  const postId = queryClient
+    .getQueryData<Thread>(threadKey(partnerId))
+    ?.conversations.find(conversation => conversation.id === conversationId)?.postId;
+  if (!newest || !postId || fetchStatus !== 'idle') return loadThread(partnerId);
+
+  const known = newest.items.find(item => item.id === (copyOf ?? id));
+  if (copyOf && !known) return loadThread(partnerId);
+  const taken = { ...(known ?? message), postIds: [...new Set(known?.postIds).add(postId)] };
+  const others = newest.items.filter(item => item !== known);
+  const items = [taken, ...others].sort((a, b) => b.order - a.order);
+  queryClient.setQueryData(key, { ...data, pages: [{ ...newest, items }, ...earlier] });
 }
 
-export async function loadEarlier(id: string): Promise<void> {
-  const cursor = String(savedThread(id)?.[0]?.position ?? 0);
-  const { items } = await api('messages', { params: { id }, query: { cursor } });
-  queryClient.setQueryData<Message[]>(threadKey(id), thread => thread && joined(items, thread));
-}
-
-/** Keeps what is saved for offline use small. */
+/** Every page that is kept is loaded again when the thread next opens. */
 export function trimThread(id: string): void {
-  queryClient.setQueryData<Message[]>(threadKey(id), thread => thread?.slice(-KEPT_MESSAGES));
-}
-
-export function forgetThread(id: string): Promise<void> {
-  return queryClient.resetQueries({ queryKey: threadKey(id) });
+  queryClient.setQueryData<Pages<ThreadMessage>>(
+    messagesKey(id),
+    data =>
+      data && {
+        pages: data.pages.slice(0, KEPT_PAGES),
+        pageParams: data.pageParams.slice(0, KEPT_PAGES),
+      },
+  );
 }

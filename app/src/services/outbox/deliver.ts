@@ -1,6 +1,6 @@
 import { outbox, saveItem, storedItem, type Draft, type Item } from '../../stores/outbox.store';
 import { api, hasCode, isRefusal, queryClient, queryKey } from '../api';
-import { deliverMessage, takeMessage } from '../chat';
+import { deliverToChat } from '../chat';
 import { tell } from './news';
 
 /** The one rule for which errors are final. An ended session says nothing about the item. */
@@ -32,8 +32,7 @@ async function deliverPost({ id, post }: Draft): Promise<void> {
 export async function deliver(item: Item): Promise<boolean> {
   if (!(await markIfUnchanged(item, { unconfirmed: true }))) return false;
   try {
-    if (item.kind === 'post') await deliverPost(item);
-    else await deliverMessage(item).then(sent => storedItem(item.id) && takeMessage(sent));
+    await (item.kind === 'post' ? deliverPost(item) : deliverToChat(item));
     return true;
   } catch (error) {
     if (isFinal(error)) await markIfUnchanged(item, { unconfirmed: false });

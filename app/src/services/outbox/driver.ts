@@ -6,9 +6,9 @@ import { retryDelay } from '../socket';
 import { deliver, isFinal, markIfUnchanged } from './deliver';
 import { tell } from './news';
 
-// Posts keep their order, and so does each chat. These lanes never hold each other up.
+// Posts keep their order, and so does each thread. These lanes never hold each other up.
 export const POSTS = 'posts';
-const laneOf = (item: Item): string => (item.kind === 'post' ? POSTS : item.conversationId);
+const laneOf = (item: Item): string => (item.kind === 'post' ? POSTS : (item.personId ?? 'chats'));
 const queued = (): Item[] => outboxItems().filter(item => item.state === 'queued');
 
 export const draining = new Map<string, Promise<void>>();
@@ -16,7 +16,8 @@ let retryTimer: ReturnType<typeof setTimeout> | undefined;
 let failures = 0;
 
 export function photosOf(item: Item): string[] {
-  return item.kind === 'post' ? item.post.photoKeys : [item.body.photoKey ?? []].flat();
+  if (item.kind === 'post') return item.post.photoKeys;
+  return item.kind === 'message' && item.body.photoKey ? [item.body.photoKey] : [];
 }
 
 export async function forget(item: Item): Promise<void> {

@@ -7,9 +7,9 @@ import {
   outboxItems,
   saveItem,
   storedItem,
+  type ChatItem,
   type Draft,
   type Item,
-  type Unsent,
 } from '../../stores/outbox.store';
 import { api, hasCode, invalidate } from '../api';
 import { newId } from '../device/device.service';
@@ -67,16 +67,11 @@ export async function enqueue(...items: Item[]): Promise<void> {
   void sendQueue();
 }
 
-/** Resolves once the message would survive a restart. It rejects if the device cannot store it. */
-export async function queueMessage(conversationId: string, body: Unsent['body']): Promise<void> {
-  const message: Unsent = {
-    kind: 'message',
-    id: newId(),
-    order: 0,
-    state: 'queued',
-    conversationId,
-    body,
-  };
+type Content<Kind> = Kind extends ChatItem ? Omit<Kind, 'id' | 'order' | 'state'> : never;
+
+/** Resolves once the item would survive a restart. It rejects if the device cannot store it. */
+export async function queueInChat(content: Content<ChatItem>): Promise<void> {
+  const message: ChatItem = { ...content, id: newId(), order: 0, state: 'queued' };
   photosOf(message).forEach(startUpload);
   await enqueue(message).catch(async (error: unknown) => {
     await forget(message);

@@ -1,6 +1,6 @@
 import type { Post } from '@giveaway/core';
-import { useState, type ReactElement } from 'react';
-import { Button, InlineError, Sheet, Text, toast, type ButtonProps } from '..';
+import type { ReactElement } from 'react';
+import { Button, InlineError, Sheet, Text, toast } from '..';
 import { PostTicks, useTicks } from '../posts/PostTicks';
 import { useStep } from '../../hooks/useStep';
 import { useT } from '../../libs/i18n';
@@ -14,7 +14,7 @@ const STEPS = {
   // Saying it twice does no harm.
   received: { route: 'sayReceived', leaves: undefined },
 } as const;
-export type StepKind = keyof typeof STEPS;
+type StepKind = keyof typeof STEPS;
 
 interface StepSheetProps {
   kind: StepKind;
@@ -23,11 +23,13 @@ interface StepSheetProps {
   onDone?: () => void;
 }
 
+/** Asks before a step, and lets things be unticked. */
 export function StepSheet({ kind, posts, onClose, onDone }: StepSheetProps): ReactElement {
   const { route, leaves } = STEPS[kind];
   const t = useT();
   const ticks = useTicks(posts, () => true);
   const step = useStep(route, {
+    ticked: ticks.ticked,
     findOutcome: leaves && (({ params }) => postIf(params.id, post => post.status !== leaves)),
     onSuccess() {
       onClose();
@@ -55,19 +57,4 @@ export function StepSheet({ kind, posts, onClose, onDone }: StepSheetProps): Rea
       {posts.length > 1 && <PostTicks {...ticks} label={t('handover.things.label')} />}
     </Sheet>
   );
-}
-
-/** A button for a step that asks first, and the sheet that does so, in which things can be unticked. */
-export function useConfirmedStep(
-  kind: StepKind,
-  posts: Post[],
-  onDone?: () => void,
-): [ButtonProps, ReactElement | null] {
-  const t = useT();
-  const [open, setOpen] = useState(false);
-  const close = (): void => setOpen(false);
-  return [
-    { label: t(`handover.${kind}.label`), onPress: () => setOpen(true) },
-    open ? <StepSheet kind={kind} posts={posts} onClose={close} onDone={onDone} /> : null,
-  ];
 }

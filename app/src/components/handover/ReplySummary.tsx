@@ -1,11 +1,11 @@
-import type { Person, Post, Reply } from '@giveaway/core';
-import { useNavigation } from '@react-navigation/native';
+import type { Person, Reply } from '@giveaway/core';
 import type { ReactElement } from 'react';
-import { Avatar, Badge, ButtonRow, Card, Column, NameAndAge, Row, Text, Touchable } from '..';
+import { Avatar, Badge, Column, NameAndAge, Row, Text } from '..';
 import { formatDistance, formatNumber } from '../../libs/format';
 import { t, useT } from '../../libs/i18n';
+import { openerFor } from '../asking/openers';
 import { collectLabel } from './pickupTimes';
-import { canHandOver, titlesOf } from './useHandover';
+import { titlesOf } from './useHandover';
 
 function ratingLabel({ ratingAvg, ratingCount }: Person): string {
   return ratingCount ? `★ ${formatNumber(ratingAvg)} (${ratingCount})` : t('handover.rate.new');
@@ -16,7 +16,7 @@ export function ReplySummary({ reply }: { reply: Reply }): ReactElement {
   const { user, state, recentNoShows, handovers, text, alsoAsked } = reply;
   const t = useT();
   const collect = collectLabel(reply, new Date());
-  const isOpener = !!reply.collect && text === t(`chat.openers.${reply.collect}`);
+  const isOpener = !!reply.collect && text === openerFor(reply.collect);
   return (
     <Column gap="sm">
       <Row gap="md">
@@ -60,42 +60,5 @@ export function ReplySummary({ reply }: { reply: Reply }): ReactElement {
         )}
       </Row>
     </Column>
-  );
-}
-
-interface ReplyCardProps {
-  post: Post;
-  reply: Reply;
-  onReserve: () => void;
-}
-
-export function ReplyCard({ post, reply, onReserve }: ReplyCardProps): ReactElement {
-  const { user, conversationId, unreadCount, state } = reply;
-  const t = useT();
-  const { navigate } = useNavigation();
-  const name = user.displayName;
-  const chat = t('handover.replies.chat');
-  return (
-    <Card>
-      <Touchable onPress={() => navigate('PublicProfile', { userId: user.id })}>
-        <ReplySummary reply={reply} />
-      </Touchable>
-      <ButtonRow
-        buttons={[
-          {
-            label: unreadCount > 0 ? t('common.unread', { label: chat, count: unreadCount }) : chat,
-            accessibilityLabel: t('handover.replies.chatWith', { name }),
-            onPress: () => navigate('Chat', { conversationId }),
-          },
-          canHandOver(post) &&
-            state !== 'chosen' && {
-              label: t('handover.reserve.confirm'),
-              accessibilityLabel: t('handover.reserve.person', { name }),
-              variant: post.status === 'active' && state === 'waiting' ? 'primary' : 'outline',
-              onPress: onReserve,
-            },
-        ]}
-      />
-    </Card>
   );
 }

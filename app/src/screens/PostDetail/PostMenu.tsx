@@ -1,0 +1,59 @@
+import type { Post } from '@giveaway/core';
+import { useNavigation } from '@react-navigation/native';
+import type { ReactElement } from 'react';
+import { confirm, MenuRow, toast } from '../../components';
+import { StepMenu } from '../../components/handover/Steps';
+import { useSubject } from '../../components/handover/situation';
+import { useT } from '../../libs/i18n';
+import { errorText, queryClient, queryKey, useApiMutation } from '../../services/api';
+import { SafetyMenuItems } from './SafetyMenuItems';
+
+const DELETE_HINTS = { lent: 'loans.deleteHint', reserved: 'post.deleteReservedHint' } as const;
+
+/** All that is needed later or seldom. */
+export function PostMenu({ post, mine }: { post: Post; mine: boolean }): ReactElement {
+  const t = useT();
+  const navigation = useNavigation();
+  const params = { id: post.id };
+  const deletion = useApiMutation('deletePost', {
+    onSuccess() {
+      navigation.goBack();
+      queryClient.removeQueries({ queryKey: queryKey('getPost', { params }) });
+      toast(t('post.deleted'));
+    },
+    onError: error => toast(errorText(error)),
+  });
+
+  async function askToDelete(): Promise<void> {
+    const { status } = post;
+    const sure = await confirm({
+      title: t('post.deleteQuestion'),
+      message: t(
+        status === 'lent' || status === 'reserved' ? DELETE_HINTS[status] : 'post.deleteHint',
+      ),
+      confirmLabel: t('common.delete'),
+      destructive: true,
+    });
+    if (sure) deletion.mutate({ params });
+  }
+
+  return (
+    <StepMenu fill="page" title={post.title} subject={useSubject(post)}>
+      {close =>
+        mine ? (
+          <MenuRow
+            danger
+            icon="trash-can-outline"
+            label={t('post.delete')}
+            onPress={() => {
+              close();
+              void askToDelete();
+            }}
+          />
+        ) : (
+          <SafetyMenuItems post={post} onChosen={close} />
+        )
+      }
+    </StepMenu>
+  );
+}
