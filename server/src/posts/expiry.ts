@@ -7,7 +7,6 @@ import type { Condition } from '../visibility/people';
 import { warnNextOwner } from './expiry-warning';
 import { changePost, relist } from './lifecycle';
 import { OUT_OF_LINE, POST_LIFE_MS, postHasLapsed } from './line';
-import { fillIdleSlots } from './slots';
 
 const hasExpired = (now: number): Condition =>
   sql`listed = 1 and "expiryWarned" = 1 and "expiresAt" <= ${now}`;
@@ -41,7 +40,6 @@ const SWEEPS: ((tx: Tx) => Promise<boolean>)[] = [
     handleSome(tx, postHasLapsed, post =>
       changePost(tx, post, { status: 'active', ...OUT_OF_LINE }),
     ),
-  fillIdleSlots,
 ];
 
 /** Queries hide a post the moment it expires. This warns beforehand, and tidies the indexes after. */

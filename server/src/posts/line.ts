@@ -4,7 +4,7 @@ import type { Tables } from '../db/database';
 import { nextPostSeq } from '../db/next-post-seq';
 import type { PostRow } from '../db/tables/posts';
 import { notify } from '../notifications/notify';
-import type { Tx } from '../platform/transaction';
+import type { Scope, Tx } from '../platform/transaction';
 import type { Condition } from '../visibility/people';
 import { inAudience } from '../visibility/posts';
 import { IN_LINE_ORDER, postIsWaiting, postTakesSlot } from './queries';
@@ -38,8 +38,24 @@ export const postHasLapsed = (now: number): Condition => sql`(${postIsWaiting} a
     then posts."expiresAt" end, ${now + 1}) <= ${now})`;
 
 /** Nothing goes out while its owner is suspended or its group is hidden. */
-export const postMayGoOut = (now: number): Condition =>
+const postMayGoOut = (now: number): Condition =>
   sql`(${postIsWaiting} and not ${postHasLapsed(now)} and ${inAudience(sql.ref('posts.ownerId'))})`;
+
+/** For jobs that go through all lines, one a step. */
+export async function nextOwnerInLine(
+  { db }: Scope,
+  afterOwnerId: string,
+): Promise<string | undefined> {
+  const next = await db
+    .selectFrom('posts')
+    .select('ownerId')
+    .where(postIsWaiting)
+    .where('ownerId', '>', afterOwnerId)
+    .orderBy('ownerId')
+    .limit(1)
+    .executeTakeFirst();
+  return next?.ownerId;
+}
 
 export function lineOf(tx: Tx, ownerId: string): Promise<PostRow[]> {
   return tx.db

@@ -1,27 +1,9 @@
 import { ApiError, LIMITS } from '@giveaway/core';
-import { sql } from 'kysely';
 import type { PostRow } from '../db/tables/posts';
 import type { Tx } from '../platform/transaction';
 import { changePost, fillSlots, isInAudience } from './lifecycle';
-import { parked, POST_LIFE_MS, postMayGoOut } from './line';
-import { isOpen, postIsWaiting, postTakesSlot } from './queries';
-
-/** Fills one owner's slots that came free while nothing could go out, and says if there was one. */
-export async function fillIdleSlots(tx: Tx): Promise<boolean> {
-  const owner = await tx.db
-    .selectFrom(db =>
-      db.selectFrom('posts').select('ownerId').distinct().where(postMayGoOut(tx.now())).as('line'),
-    )
-    .select('ownerId')
-    .where(
-      sql<boolean>`(select count(*) from posts where posts."ownerId" = line."ownerId"
-        and ${postTakesSlot(tx.now())}) < ${LIMITS.activePosts}`,
-    )
-    .limit(1)
-    .executeTakeFirst();
-  if (owner) await fillSlots(tx, owner.ownerId);
-  return owner !== undefined;
-}
+import { parked, POST_LIFE_MS } from './line';
+import { isOpen, postIsWaiting } from './queries';
 
 /** Whether a post has to wait. It is refused if the line is full, or unless `mayWait` agrees. */
 export async function mustWait(

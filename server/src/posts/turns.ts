@@ -3,9 +3,9 @@ import { sql } from 'kysely';
 import type { PostRow } from '../db/tables/posts';
 import { defineJob, inTransaction } from '../platform/jobs';
 import type { Tx } from '../platform/transaction';
-import { changePosts } from './lifecycle';
-import { freeSlots, goingOut, lineOf, tellOfFirstTurn } from './line';
-import { postIsUnanswered, postIsWaiting, postTakesSlot } from './queries';
+import { changePosts, fillSlots } from './lifecycle';
+import { freeSlots, goingOut, lineOf, nextOwnerInLine, tellOfFirstTurn } from './line';
+import { postIsUnanswered, postTakesSlot } from './queries';
 
 const TURN_MS = LIMITS.turnDays * DAY_MS;
 /** In so many turns, all of a full line has been out. */
@@ -59,16 +59,11 @@ export const takeTurns = defineJob<{ afterOwnerId?: string }>({
   priority: 'low',
   every: 5 * MINUTE_MS,
   step: inTransaction(async (tx, { afterOwnerId = '' }) => {
-    const next = await tx.db
-      .selectFrom('posts')
-      .select('ownerId')
-      .where(postIsWaiting)
-      .where('ownerId', '>', afterOwnerId)
-      .orderBy('ownerId')
-      .limit(1)
-      .executeTakeFirst();
-    if (!next) return;
-    return { afterOwnerId: (await giveOneTurn(tx, next.ownerId)) ? afterOwnerId : next.ownerId };
+    const ownerId = await nextOwnerInLine(tx, afterOwnerId);
+    if (!ownerId) return;
+    // Slots may have come free while nothing could go out.
+    await fillSlots(tx, ownerId);
+    return { afterOwnerId: (await giveOneTurn(tx, ownerId)) ? afterOwnerId : ownerId };
   }),
 });
 

@@ -1,4 +1,4 @@
-import { boundsAround, isOffer, LIMITS, metresBetween, OFFER_TYPES } from '@giveaway/core';
+import { isOffer, metresBetween, OFFER_TYPES } from '@giveaway/core';
 import type { PostRow } from '../db/tables/posts';
 import { approxPointOf } from '../location/post-place';
 import { notify } from '../notifications/notify';
@@ -7,6 +7,7 @@ import type { Context } from '../platform/context';
 import { defineJob } from '../platform/jobs';
 import type { Tx } from '../platform/transaction';
 import { changePost, type PostChange } from '../posts/lifecycle';
+import { nextOwnerInLine } from '../posts/line';
 import { postById, postIsWaiting } from '../posts/queries';
 import { readText } from '../search/matcher';
 import { asksFor } from '../search/wanted';
@@ -48,36 +49,26 @@ export const findWaitingOffers = defineJob<{ wantedId: string; afterOwnerId?: st
   priority: 'low',
   async step(ctx, { wantedId, afterOwnerId = '' }) {
     const wanted = await postById(ctx, wantedId);
-    if (!wanted.listed) return;
-    const point = approxPointOf(wanted);
-    const { south, north } = boundsAround(point, LIMITS.radiusKm.max * 1000);
-    const waiting = ctx.db
+    const ownerId = wanted.listed ? await nextOwnerInLine(ctx, afterOwnerId) : undefined;
+    if (!ownerId) return;
+    const offers = await ctx.db
       .selectFrom('posts')
-      .where(postIsWaiting)
-      .where('approxLat', '>=', south)
-      .where('approxLat', '<=', north);
-    const giver = await waiting
-      .select('ownerId')
-      .where('ownerId', '>', afterOwnerId)
-      .orderBy('ownerId')
-      .limit(1)
-      .executeTakeFirst();
-    if (!giver) return;
-    const offers = await waiting
       .innerJoin('users', 'users.id', 'posts.ownerId')
       .select(['posts.id', 'title', 'approxLat', 'approxLng', 'radiusKm'])
-      .where('ownerId', '=', giver.ownerId)
+      .where(postIsWaiting)
+      .where('ownerId', '=', ownerId)
       .where('ownerId', '<>', wanted.ownerId)
       .where('type', 'in', OFFER_TYPES)
       .where(inAudience(wanted.ownerId))
       .orderBy('posts.seq')
       .execute();
     for (const offer of offers) {
-      const isNear = metresBetween(point, approxPointOf(offer)) <= offer.radiusKm * 1000;
+      const isNear =
+        metresBetween(approxPointOf(wanted), approxPointOf(offer)) <= offer.radiusKm * 1000;
       if (isNear && asksFor(wanted, readText(offer.title)))
         await markWanted(ctx, offer.id, wantedId);
     }
-    return { wantedId, afterOwnerId: giver.ownerId };
+    return { wantedId, afterOwnerId: ownerId };
   },
 });
 
