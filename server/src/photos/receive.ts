@@ -6,6 +6,7 @@ import { pipeline } from 'node:stream/promises';
 import { setTimeout as sleep } from 'node:timers/promises';
 import { ApiError, PHOTO_FIELD } from '@giveaway/core';
 import type { FastifyReply, FastifyRequest } from 'fastify';
+import { clientOf } from '../http/viewer';
 import type { Context } from '../platform/context';
 import { PRIVATE_FILE } from '../platform/private-files';
 import { createScratch, type Scratch } from '../platform/scratch';
@@ -59,8 +60,15 @@ async function saveFile(
 
 /** Takes uploads to disk as they arrive, so that their size and number cost no memory. */
 export class UploadReceiver {
-  /** Those that wait are not read. This bounds the disk's share: 25 MB for each that runs. */
-  private readonly turns = new Turns({ atOnce: 128, atOnceEach: 6, waitingEach: 100 });
+  /** Those that wait are not read. A person's first upload never waits for others' further ones. */
+  private readonly people = new Turns({
+    atOnce: Infinity,
+    atOnceEach: 6,
+    crowdedAt: 32,
+    waitingEach: 100,
+  });
+  /** This bounds the disk's share, 25 MB for each that runs, and leaves other networks some of it. */
+  private readonly networks = new Turns({ atOnce: 128, atOnceEach: 96, waitingEach: 100 });
   private readonly steps = new Turns({ atOnce: 1, waitingEach: 100 });
   private scratch?: Scratch;
 
@@ -69,7 +77,8 @@ export class UploadReceiver {
   /** The file is gone once `use` has ended. */
   receive(asker: Asker, reply: FastifyReply, use: (file: string) => Promise<void>): Promise<void> {
     if (!reply.request.isMultipart()) throw new ApiError('photo_type', PHOTO_FIELD);
-    return this.turns.take(asker, async () => {
+    const network = { ...asker, id: clientOf(reply.request) };
+    const save = async (): Promise<void> => {
       this.scratch ??= createScratch(this.ctx.settings.DATA_DIR, 'uploading');
       const file = join(this.scratch.path, randomUUID());
       try {
@@ -78,7 +87,8 @@ export class UploadReceiver {
       } finally {
         await rm(file, { force: true });
       }
-    });
+    };
+    return this.people.take(asker, () => this.networks.take(network, save));
   }
 
   close(): void {

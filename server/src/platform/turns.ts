@@ -9,6 +9,8 @@ export interface Asker {
 interface TurnLimits {
   atOnce: number;
   atOnceEach?: number;
+  /** While this many run, only an asker with none running may start. */
+  crowdedAt?: number;
   waitingEach: number;
 }
 
@@ -75,14 +77,16 @@ export class Turns {
   }
 
   private startNext(): void {
-    const { atOnce, atOnceEach = atOnce } = this.limits;
+    const { atOnce, atOnceEach = atOnce, crowdedAt = atOnce } = this.limits;
     if (this.running >= atOnce) return;
+    const share = this.running >= crowdedAt ? 1 : atOnceEach;
     for (const [id, line] of this.lines) {
       const [start] = line.starts;
-      if (!start || line.running >= atOnceEach) continue;
+      if (!start || line.running >= share) continue;
       this.lines.delete(id);
       this.lines.set(id, line);
-      return start();
+      start();
+      return this.startNext();
     }
   }
 }

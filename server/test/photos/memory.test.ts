@@ -107,6 +107,44 @@ test('one person’s stalled uploads lie on disk, hold up nobody else, and are e
   await pest.upload();
 });
 
+test('22 accounts that each trickle six uploads hold up nobody, even on their own network', async () => {
+  const town = await openTown();
+  const neighbour = await town.signUp();
+  const pests = await Promise.all(Array.from({ length: 22 }, () => town.signUp()));
+  const trickles = [];
+  for (const { headers } of pests) {
+    const running = (await arrivingFiles(town)).length;
+    for (let count = 0; count < 6; count++)
+      trickles.push(stalledUpload(town.url, headers, PART_HEAD, Buffer.alloc(100, 1)));
+    await eventually(async () =>
+      expect((await arrivingFiles(town)).length).toBeGreaterThan(running),
+    );
+  }
+  let ended = 0;
+  for (const { status } of trickles) void status.then(() => ended++);
+  await Promise.all(Array.from({ length: 6 }, () => neighbour.upload()));
+  expect(ended).toBe(0);
+  for (const { connection } of trickles) connection.destroy();
+});
+
+test('one network leaves room for others, however many accounts it has', async () => {
+  const town = await openTown({ TRUST_PROXY: '1' });
+  const neighbour = await town.signUp();
+  const pests = await Promise.all(Array.from({ length: 130 }, () => town.signIn()));
+  const trickles = pests.map(({ headers }) =>
+    stalledUpload(
+      town.url,
+      { ...headers, 'x-forwarded-for': '203.0.113.7' },
+      PART_HEAD,
+      Buffer.alloc(100, 1),
+    ),
+  );
+  await eventually(async () => expect(await arrivingFiles(town)).toHaveLength(96));
+  await neighbour.upload();
+  expect(await arrivingFiles(town)).toHaveLength(96);
+  for (const { connection } of trickles) connection.destroy();
+});
+
 test('an upload that is cut off leaves nothing, and frees its turn', async () => {
   const town = await openTown();
   const me = await town.signUp();

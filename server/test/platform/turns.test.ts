@@ -14,6 +14,23 @@ test('askers take turns, and one who asks for too much is refused alone', async 
   expect(refusals.join()).toBe(',,,,,too_fast,,,');
 });
 
+test('in a crowd everyone has one turn, and more again once it thins out', async () => {
+  const turns = new Turns({ atOnce: 9, atOnceEach: 3, crowdedAt: 3, waitingEach: 9 });
+  const running = new Map();
+  for (const name of ['a1', 'a2', 'b1', 'b2', 'a3'])
+    void turns.take(staying(name[0]), () => new Promise(end => running.set(name, end)));
+  const after = async (...names) => {
+    for (const name of names) {
+      running.get(name)();
+      running.delete(name);
+    }
+    await new Promise(setImmediate);
+    return [...running.keys()].sort().join();
+  };
+  expect(await after()).toBe('a1,a2,b1');
+  expect(await after('b1')).toBe('a1,a2,a3,b2');
+});
+
 test('whatever fails or is abandoned, the limits hold and all the rest is done', () =>
   fc.assert(
     fc.asyncProperty(
