@@ -89,6 +89,12 @@ const NOTICES = {
   swapAccepted: { told: { en: 'Swap accepted', de: 'Tausch angenommen' } },
   swapDeclined: { told: { en: 'Swap declined', de: 'Tausch abgelehnt' } },
   swapWithdrawn: { told: { en: 'Swap withdrawn', de: 'Tausch zurückgezogen' } },
+  swapChanged: {
+    told: {
+      en: 'Swap withdrawn, because a title or photo has changed',
+      de: 'Tausch zurückgezogen, weil sich ein Titel oder Foto geändert hat',
+    },
+  },
   swapCalledOff: { told: { en: 'The swap is off', de: 'Der Tausch ist abgesagt' } },
   swapHalfDone: {
     told: {
@@ -107,6 +113,18 @@ const NOTICES = {
   loanCancelled: { told: { en: 'Loan cancelled', de: 'Ausleihe abgesagt' } },
   loanDeclined: { told: { en: 'Loan declined', de: 'Ausleihe abgelehnt' } },
   loanOverdue: { told: { en: 'The loan is overdue', de: 'Die Rückgabe ist überfällig' } },
+  loanLapsed: {
+    told: {
+      en: 'The loan has lapsed, as it was not started by its last day',
+      de: 'Die Ausleihe ist verfallen, da sie bis zum letzten Tag nicht begonnen hat',
+    },
+  },
+  loanAbandoned: {
+    told: {
+      en: 'The loan has ended, because the other account was deleted',
+      de: 'Die Ausleihe ist beendet, weil das andere Konto gelöscht wurde',
+    },
+  },
   lentPostDeleted: {
     told: {
       en: 'The post was deleted. The loan goes on until it is returned.',

@@ -42,6 +42,7 @@ export const STANDINGS = [
   'chosen',
   'taken',
   'borrowed',
+  'overdue',
   'lent',
   'received',
   /** Handed over, while the other half of its swap is not. */

@@ -36,6 +36,8 @@ export const loanSchema = periodSchema.extend({
   acceptedAt: timestamp.nullable(),
   /** Cancelled by the owner's answer to the request. */
   declined: z.boolean(),
+  /** Cancelled by itself: unstarted after its last day, or out when an account was deleted. */
+  ending: z.enum(['lapsed', 'abandoned']).nullable(),
   /** Still out after its last day, which ends at midnight where the post is. */
   overdue: z.boolean(),
   createdAt: timestamp,
@@ -67,6 +69,13 @@ export const loanRoutes = {
     params: idParams,
     query: pageQuery,
     response: pageOf(loanSchema),
+  },
+  myLoans: {
+    method: 'GET',
+    path: '/me/loans',
+    access: 'neighbour',
+    summary: 'How many things I have lent out or borrowed right now',
+    response: z.object({ out: z.number() }),
   },
   takenDays: {
     method: 'GET',

@@ -13,6 +13,7 @@ export const notificationSchema = z.object({
   groupId: z.string().nullable(),
   /** The place, loan or reported thing that it is about. */
   refId: z.string().nullable(),
+  actorId: z.string().nullable(),
   actorName: z.string().nullable(),
   groupName: z.string().nullable(),
   /** Null without a post, and once the reader may no longer open it. */

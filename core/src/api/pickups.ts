@@ -23,6 +23,8 @@ export const pickupSchema = z.object({
   pickupAt: timestamp.nullable(),
   /** Those that are still reserved, mine and theirs. */
   posts: z.array(postSchema),
+  /** Those of them that are half of a swap, which ends with their reservation. */
+  swappedIds: z.array(z.string()),
   /** Of its chats, the one in which most was said. */
   conversationId: z.string().nullable(),
   /** What the other person sent. */

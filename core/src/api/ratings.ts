@@ -54,6 +54,9 @@ export const receivedRatingSchema = ratingSchema
   });
 export type ReceivedRating = z.infer<typeof receivedRatingSchema>;
 
+/** Which of those who borrowed a thing in turn. Without it, the latest. */
+const whom = z.object({ rateeId: id.optional() });
+
 const aboutOne = { access: 'neighbour', params: idParams } as const;
 
 export const ratingRoutes = {
@@ -62,6 +65,7 @@ export const ratingRoutes = {
     method: 'GET',
     path: '/posts/:id/rating',
     summary: 'Whom I may rate for a post, and my rating',
+    query: whom,
     response: ratingChanceSchema,
   },
   rate: {
@@ -69,7 +73,7 @@ export const ratingRoutes = {
     method: 'PUT',
     path: '/posts/:id/rating',
     summary: 'Rate the visit in which a post changed hands, or change my rating within seven days',
-    body: ratingFields.extend({ id: id.optional() }),
+    body: ratingFields.extend({ id: id.optional(), ...whom.shape }),
     response: ratingSchema,
   },
   myFigures: {

@@ -28,6 +28,13 @@ export const swapProposalSchema = z.object({
   /** Null for free text, and once the caller may no longer see the offered post. */
   offeredPost: postSchema.nullable(),
   offeredText: z.string().nullable(),
+  /** The titles as they were proposed. Null while a post is hidden or out of the caller's reach. */
+  wantedTitle: z.string().nullable(),
+  offeredTitle: z.string().nullable(),
+  /** One of the posts has got a new title or photo since, which withdraws a pending proposal. */
+  changed: z.boolean(),
+  /** Why it cannot go ahead for now: a post is reserved for someone else, hidden or expired. */
+  hitch: z.enum(['offeredTaken', 'offeredAway', 'wantedTaken', 'wantedAway']).nullable(),
   status: z.enum(SWAP_STATUSES),
   /** Whose half of an accepted swap has changed hands. Free text goes along with the owner's. */
   handedOver: z.object({ byOwner: z.boolean(), byProposer: z.boolean() }),

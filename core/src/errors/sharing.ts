@@ -46,6 +46,11 @@ export const sharingErrors = {
     en: 'You are the last admin. Name another admin before you leave.',
     de: 'Du bist der letzte Admin. Ernenne einen weiteren, bevor du gehst.',
   },
+  request_unheard: {
+    status: 409,
+    en: 'This group cannot take your request.',
+    de: 'Diese Gruppe kann deine Anfrage nicht annehmen.',
+  },
   offer_required: {
     status: 400,
     en: 'Choose one of your posts, or say what you offer',
@@ -58,8 +63,8 @@ export const sharingErrors = {
   },
   offer_unavailable: {
     status: 409,
-    en: 'The offered post must be an active give-away or swap post of the person who offers it.',
-    de: 'Anbieten lassen sich nur eigene aktive Beiträge zum Verschenken oder Tauschen.',
+    en: 'The offered post is not available at the moment.',
+    de: 'Der angebotene Beitrag ist zurzeit nicht verfügbar.',
   },
   offer_not_visible: {
     status: 409,
@@ -70,6 +75,11 @@ export const sharingErrors = {
     status: 409,
     en: 'This post is not open for swaps.',
     de: 'Dieser Beitrag steht nicht zum Tausch.',
+  },
+  swap_changed: {
+    status: 409,
+    en: 'This proposal was withdrawn, and a title or photo has changed.',
+    de: 'Dieser Vorschlag ist zurückgezogen, und ein Titel oder Foto hat sich geändert.',
   },
   swap_pending: {
     status: 409,
@@ -112,6 +122,11 @@ export const sharingErrors = {
     status: 409,
     en: 'It is still lent or reserved. Settle that first.',
     de: 'Es ist noch verliehen oder reserviert. Schließe das zuerst ab.',
+  },
+  rated_another: {
+    status: 409,
+    en: 'You have rated another borrower of this thing. There is one rating for each post.',
+    de: 'Du hast für diese Sache schon eine andere Person bewertet. Pro Beitrag gibt es eine Bewertung.',
   },
   provider_off: {
     status: 404,

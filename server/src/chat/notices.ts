@@ -4,7 +4,7 @@ import { notifyAll } from '../notifications/notify';
 import type { Tx } from '../platform/transaction';
 import { holds } from '../visibility/check';
 import { isActiveUser } from '../visibility/people';
-import { openAmong, partnerOf } from './conversations';
+import { openAmong, ownConversation, partnerOf } from './conversations';
 import { groupBy } from '../platform/group-by';
 import { append } from './messages';
 
@@ -32,6 +32,7 @@ const ENDINGS: NoticeCode[] = [
   'swapDeclined',
   'swapWithdrawn',
   'swapCalledOff',
+  'loanAbandoned',
   'loanCancelled',
   'loanReturned',
 ];
@@ -95,4 +96,13 @@ export async function addNotices(tx: Tx, all: PlacedNotice[]): Promise<void> {
 
 export function addNotice(tx: Tx, conversation: ConversationRow, notice: Notice): Promise<void> {
   return addNotices(tx, [{ ...notice, conversation }]);
+}
+
+/** All that happens to a swap or a loan is said in the one chat where it was proposed. */
+export async function tellOfDeal(
+  tx: Tx,
+  { conversationId }: { conversationId: string },
+  notice: Notice,
+): Promise<void> {
+  await addNotice(tx, await ownConversation(tx, notice.recipientId, conversationId), notice);
 }

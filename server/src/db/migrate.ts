@@ -28,6 +28,7 @@ import { addDigests } from './migrations/27-digests';
 import { addLinksAndTurns } from './migrations/28-links-and-turns';
 import { watchMailAndSessions } from './migrations/29-upkeep';
 import { recordPickups } from './migrations/25-pickup-records';
+import { keepDealsTrue } from './migrations/30-agreed-deals';
 
 /** A released migration never changes; add a new one below it. */
 const steps = {
@@ -59,6 +60,7 @@ const steps = {
   '27-digests': addDigests,
   '28-links-and-turns': addLinksAndTurns,
   '29-upkeep': watchMailAndSessions,
+  '30-agreed-deals': keepDealsTrue,
 };
 
 export const NEWER_DATA =

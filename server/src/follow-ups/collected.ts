@@ -1,4 +1,5 @@
 import { notificationText } from '@giveaway/core';
+import { halvesAmong } from '../handover/pickups';
 import { handOver, release } from '../handover/reservations';
 import { Several } from '../handover/several';
 import type { Question } from '../notifications/question-pages';
@@ -16,6 +17,13 @@ export async function askIfCollected(
   const [firstId, ...otherIds] = idsOf(notification.things);
   const { first, posts } = await Several.own(tx, userId, found(firstId), otherIds);
   const words = WORDING[locale];
+  const offerAgain = {
+    value: 'release',
+    label: words.offerAgain,
+    act: () => release(tx, posts).then(() => words.released),
+  };
+  // That would call swaps off, which is left to the app, where each is named and asked about.
+  const holdsSwap = (await halvesAmong(tx, posts)).length > 0;
   return {
     heading: notificationText(notification, locale).title,
     lines: [words.reservedFor(notification.actorName ?? '')],
@@ -27,11 +35,7 @@ export async function askIfCollected(
         isMain: true,
         act: () => handOver(tx, posts, first.reservedForId).then(() => words.handedOver),
       },
-      {
-        value: 'release',
-        label: words.offerAgain,
-        act: () => release(tx, posts).then(() => words.released),
-      },
+      ...(holdsSwap ? [] : [offerAgain]),
     ],
   };
 }

@@ -4,6 +4,7 @@ import { spellingOf } from '@giveaway/core/words';
 import { sql } from 'kysely';
 import { ADMINS_TOLD } from '../moderation/groups';
 import { notify, notifyAll } from '../notifications/notify';
+import { takeBack } from '../notifications/take-back';
 import { isRecent } from '../platform/clock';
 import { found, isRepeat } from '../platform/records';
 import type { Scope, Tx } from '../platform/transaction';
@@ -96,13 +97,6 @@ export async function askToJoin(
   const seat = await seatOf(tx, groupId, userId);
   if (seat && seat.status !== 'removed') return;
   await requireRoom(tx, userId);
-  // A fresh row goes to the end of the queue.
-  if (seat) await tx.db.deleteFrom('memberships').where('seq', '=', seat.seq).execute();
-  await tx.db
-    .insertInto('memberships')
-    .values({ groupId, userId, status: 'pending', message, createdAt: tx.now() })
-    .execute();
-
   const admins = await tx.db
     .selectFrom('memberships')
     .select('userId')
@@ -112,6 +106,14 @@ export async function askToJoin(
     .orderBy('seq')
     .limit(ADMINS_TOLD)
     .execute();
+  if (admins.length === 0) throw new ApiError('request_unheard');
+  // A fresh row goes to the end of the queue.
+  if (seat) await tx.db.deleteFrom('memberships').where('seq', '=', seat.seq).execute();
+  await tx.db
+    .insertInto('memberships')
+    .values({ groupId, userId, status: 'pending', message, createdAt: tx.now() })
+    .execute();
+
   // Asking and withdrawing over and over rings the admins once a day.
   const onceKey = `groupRequest:${groupId}:${userId}:${Math.floor(tx.now() / DAY_MS)}`;
   const request = { kind: 'groupRequest', actorId: userId, groupId, onceKey } as const;
@@ -121,6 +123,24 @@ export async function askToJoin(
   );
 }
 
+/** After an admin's answer, so that the person's next request rings again. */
+export async function forgetRequest(
+  tx: Tx,
+  { groupId, userId: actorId }: SeatAction,
+): Promise<void> {
+  const admins = await tx.db
+    .selectFrom('memberships')
+    .select('userId')
+    .where(seat => seat.and({ groupId, isAdmin: 1 }))
+    .execute();
+  await takeBack(tx, {
+    userId: admins.map(admin => admin.userId),
+    kind: 'groupRequest',
+    groupId,
+    actorId,
+  });
+}
+
 export async function approveMember(tx: Tx, action: SeatAction): Promise<void> {
   const { groupId, actorId, userId } = action;
   await requireAdmin(tx, groupId, actorId);
@@ -128,6 +148,7 @@ export async function approveMember(tx: Tx, action: SeatAction): Promise<void> {
   if (seat.status === 'member') return;
   if (seat.status !== 'pending') throw new ApiError('wrong_state');
   await changeSeat(tx, seat, { status: 'member' });
+  await forgetRequest(tx, action);
   await notify(tx, { userId, groupId, kind: 'groupApproved' });
 }
 

@@ -6,9 +6,10 @@ import { BATCH_SIZE, defineJob, inTransaction } from '../platform/jobs';
 import { found } from '../platform/records';
 import type { Scope, Tx } from '../platform/transaction';
 import { holds } from '../visibility/check';
-import { isActiveUser } from '../visibility/people';
-import type { SeatAction } from './joining';
+import { isActiveUser, neitherBlocks } from '../visibility/people';
+import { forgetRequest, type SeatAction } from './joining';
 import { changeSeat, requireAdmin, requireMember, seatOf } from './membership';
+import type { Parting } from './parting';
 
 /** Who runs the group, or would without one person: an admin, else the longest-standing member. */
 function firstInCharge(
@@ -39,6 +40,7 @@ export async function removeMember(tx: Tx, action: SeatAction): Promise<void> {
     throw new ApiError('last_admin');
   await changeSeat(tx, seat, { status: 'removed', isAdmin: 0 });
   if (actorId === userId) return;
+  await forgetRequest(tx, action);
   const kind = seat.status === 'pending' ? 'groupDeclined' : 'groupRemoved';
   await notify(tx, { userId, groupId, kind });
 }
@@ -61,21 +63,34 @@ export async function keepGroupsRunning(tx: Tx, userId: string): Promise<void> {
   for (const { groupId } of seats) await keepRunning(tx, groupId);
 }
 
+/** A suspended one counts, since that may be undone. */
+const hasAdminToAnswer = sql<boolean>`exists (select 1 from memberships as admin
+  where admin."groupId" = request."groupId" and admin."isAdmin" = 1
+    and ${neitherBlocks(sql.ref('admin.userId'), sql.ref('request.userId'))})`;
+
+/** Declines the requests that no admin can see any more: in one group, in a person's, or in all. */
 export const declineRequests = defineJob({
   name: 'groups.declineRequests',
-  step: inTransaction(async (tx, { groupId }: { groupId: string }) => {
+  step: inTransaction(async (tx, which: Parting) => {
+    const { groupId, userId } = which;
+    const theirs = tx.db
+      .selectFrom('memberships')
+      .select('groupId')
+      .where(row => row.and({ userId }));
+    const unheard = tx.db
+      .selectFrom('memberships as request')
+      .select('seq')
+      .where(seat => seat.and({ groupId, status: 'pending' }))
+      .$if(!groupId, query => query.where('groupId', 'in', theirs))
+      .where(seat => seat.not(hasAdminToAnswer))
+      .limit(BATCH_SIZE);
     const seats = await tx.db
       .deleteFrom('memberships')
-      .where('seq', 'in', ({ selectFrom }) =>
-        selectFrom('memberships')
-          .select('seq')
-          .where(seat => seat.and({ groupId, status: 'pending' }))
-          .limit(BATCH_SIZE),
-      )
-      .returning('userId')
+      .where('seq', 'in', unheard)
+      .returning(['userId', 'groupId'])
       .execute();
-    for (const { userId } of seats) await notify(tx, { userId, groupId, kind: 'groupDeclined' });
-    return seats.length === BATCH_SIZE ? { groupId } : undefined;
+    for (const seat of seats) await notify(tx, { ...seat, kind: 'groupDeclined' });
+    return seats.length === BATCH_SIZE ? which : undefined;
   }),
 });
 

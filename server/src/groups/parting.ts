@@ -9,6 +9,9 @@ export interface Parting {
   userId?: string;
   partnerId?: string;
   groupId?: string;
+  postId?: string;
+  /** What is arranged after the cause, as when a block is lifted at once, is not meant. */
+  until?: number;
 }
 
 /** Every way in which people lose touch, so that what they had arranged has to end. */

@@ -14,6 +14,7 @@ import {
   removeMember,
 } from './leaving';
 import { memberLeft } from './membership';
+import { onParting } from './parting';
 import { hideGroupPost, restoreGroupPost } from './posts';
 import { listGroupPosts, listMembers, listMyGroups, searchGroups, showGroup } from './queries';
 
@@ -94,6 +95,8 @@ export function registerGroups({ ctx, route }: Api): void {
     await tx.start(followGroupHiding, { groupId });
     await tx.start(clearMembersDevices, { groupId });
   });
+  // After the commit, by when a group that lost its last admin has a new one.
+  onParting(ctx, (tx, parting) => tx.enqueue(declineRequests, parting));
   ctx.jobs.register(declineRequests, followGroupHiding, clearMembersDevices, repeatLeaving);
   ctx.bus.on(accessLost, ({ userId }) => ctx.sockets.send(userId, 'access:changed', {}));
   announceGroupPosts(ctx);

@@ -40,7 +40,13 @@ export async function listPickups(
     .innerJoin('pickupThings', 'pickupThings.postId', 'posts.id')
     .leftJoin('receipts', 'receipts.postId', 'posts.id')
     .leftJoin('conversations as talk', join => join.on('talk.id', '=', chatWithChosen))
-    .select(['pickupId', 'receipts.userId as receivedBy', 'talk.id as chatId', 'talk.lastPosition'])
+    .select([
+      'pickupId',
+      'swapChatId',
+      'receipts.userId as receivedBy',
+      'talk.id as chatId',
+      'talk.lastPosition',
+    ])
     .where('pickupId', 'in', idsOf(pickups))
     .where('reserved', '=', 1)
     .where(postVisibleTo(viewer.id, now))
@@ -72,6 +78,7 @@ export async function listPickups(
       person: person(partnerIn(pickup)),
       pickupAt: isoTimeOrNull(pickup.pickupAt),
       posts: posts.map(post => toPost(post, viewer, now)),
+      swappedIds: idsOf(posts.filter(post => post.swapChatId)),
       conversationId: byTalk[0]?.chatId ?? null,
       address: got ? { id: got.id, words: got.words, pin } : null,
       sentAddressId: sent?.id ?? null,

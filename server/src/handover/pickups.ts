@@ -29,6 +29,12 @@ export function thingsAmong({ db }: Scope, posts: PostRow[]): Promise<PickupThin
   return db.selectFrom('pickupThings').selectAll().where('postId', 'in', idsOf(posts)).execute();
 }
 
+/** The ids of those posts that are half of an agreed swap. */
+export async function halvesAmong(scope: Scope, posts: PostRow[]): Promise<string[]> {
+  const things = posts.length > 0 ? await thingsAmong(scope, posts) : [];
+  return things.filter(thing => thing.swapChatId).map(thing => thing.postId);
+}
+
 function thingsIn({ db }: Scope, pickupId: string): Promise<PickupThing[]> {
   return db.selectFrom('pickupThings').selectAll().where('pickupId', '=', pickupId).execute();
 }

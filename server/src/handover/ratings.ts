@@ -12,13 +12,14 @@ import type { RatingRow } from '../db/tables/handover';
 import type { PostRow } from '../db/tables/posts';
 import { notify, notifyTogether } from '../notifications/notify';
 import { markSeen } from '../notifications/seen';
+import { takeBack } from '../notifications/take-back';
 import { isoTime, isRepeat } from '../platform/records';
 import type { Scope, Tx } from '../platform/transaction';
 import { idsOf, visiblePost } from '../posts/queries';
 import {
   bothSidesOf,
   forgetHandovers,
-  handoverOf,
+  handoversOf,
   loadThings,
   titlesOf,
   visitStart,
@@ -86,8 +87,9 @@ export async function ratingChance(
   scope: Scope,
   raterId: string,
   postId: string,
+  partnerId?: string,
 ): Promise<Chance | null> {
-  const latest = await handoverOf(scope, raterId, postId);
+  const [latest] = await handoversOf(scope, { userId: raterId, postId, partnerId });
   if (!latest) return null;
   const rating = await ratingFor(scope, latest, postId);
   const visit = rating ? visitOf(rating) : latest;
@@ -103,8 +105,14 @@ export async function ratingChance(
   };
 }
 
-export async function earnedChance(scope: Scope, raterId: string, postId: string): Promise<Chance> {
-  const chance = await ratingChance(scope, raterId, postId);
+export async function earnedChance(
+  scope: Scope,
+  raterId: string,
+  postId: string,
+  rateeId?: string,
+): Promise<Chance> {
+  const chance = await ratingChance(scope, raterId, postId, rateeId);
+  if (chance && rateeId && chance.ratee.id !== rateeId) throw new ApiError('rated_another');
   if (chance) return chance;
   const { status, ownerId, reservedForId } = await visiblePost(scope, raterId, postId);
   const isInvolved = raterId === ownerId || raterId === reservedForId;
@@ -121,13 +129,36 @@ async function unusedId(tx: Tx, raterId: string, id: string = randomUUID()): Pro
   return isRepeat(earlier?.raterId, raterId) ? randomUUID() : id;
 }
 
+/** The post's one rating is given, so other borrowers can be rated only for their other things. */
+async function dropOtherPrompts(
+  tx: Tx,
+  { userId, partnerId }: Visit,
+  postId: string,
+): Promise<void> {
+  for (const other of await handoversOf(tx, { userId, postId })) {
+    if (other.partnerId === partnerId) continue;
+    await takeBack(tx, { userId, postId, kind: 'rate', actorId: other.partnerId });
+    const things = idsOf((await loadThings(tx, [other]))(other));
+    await askForRating(
+      tx,
+      other,
+      things.filter(id => id !== postId),
+    );
+  }
+}
+
 export async function rate(
   tx: Tx,
   raterId: string,
   postId: string,
   body: Received<'rate', 'body'>,
 ): Promise<Rating> {
-  const { ratee, visit, rating: earlier, editable } = await earnedChance(tx, raterId, postId);
+  const {
+    ratee,
+    visit,
+    rating: earlier,
+    editable,
+  } = await earnedChance(tx, raterId, postId, body.rateeId);
   if (!editable) throw new ApiError('rating_locked');
   const verdict = { stars: body.stars, comment: body.comment || null };
   const about = { raterId, rateeId: ratee.id, visitAt: visit.visitAt };
@@ -149,6 +180,7 @@ export async function rate(
   if (earlier) return toRating(row);
   const alsoPostIds = (await loadThings(tx, [visit]))(visit).map(thing => thing.id);
   for (const thingId of alsoPostIds) await markSeen(tx, raterId, { kind: 'rate', postId: thingId });
+  await dropOtherPrompts(tx, visit, postId);
   await notify(tx, { userId: ratee.id, kind: 'rated', actorId: raterId, postId, alsoPostIds });
   return toRating(row);
 }

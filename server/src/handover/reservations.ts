@@ -11,7 +11,7 @@ import { idsOf } from '../posts/queries';
 import { endLooseAddresses } from './addresses';
 import { leaveLines, setWithdrew, tellInChats } from './line';
 import { forgiveNoShow } from './no-shows';
-import { arrange, takeOut, thingsAmong } from './pickups';
+import { arrange, halvesAmong, takeOut, thingsAmong } from './pickups';
 import { allowRatings } from './ratings';
 
 // Every way into and out of a reservation. Each step changes the posts and their pickup, and tells
@@ -166,11 +166,10 @@ export async function part(tx: Tx, userId: string, partnerId?: string): Promise<
 /** Closes posts of one owner. Without a receiver they have gone elsewhere, and nobody is rated. */
 export async function handOver(tx: Tx, posts: Posts, receiverId: string | null): Promise<void> {
   const theirs = posts.filter(isReservedFor(receiverId));
-  await callOff(
-    tx,
-    posts.filter(post => !theirs.includes(post)),
-    'gone',
-  );
+  const others = posts.filter(post => !theirs.includes(post));
+  // Their swap is off for good, so undoing this must not bring back half of it.
+  const brokenIds = await halvesAmong(tx, others);
+  await callOff(tx, others, 'gone');
   if (receiverId) {
     await forgiveNoShow(tx, posts, receiverId);
     await allowRatings(tx, posts, receiverId);
@@ -181,7 +180,7 @@ export async function handOver(tx: Tx, posts: Posts, receiverId: string | null):
   await endLooseAddresses(tx, posts, userId => tx.now() + (userId === receiverId ? DAY_MS : 0));
   const closings = posts.map(({ id: postId, reservedForId: heldForId, pickupAt: heldForTime }) => ({
     postId,
-    heldForId,
+    heldForId: brokenIds.includes(postId) ? null : heldForId,
     heldForTime,
     closedAt: tx.now(),
   }));
@@ -217,9 +216,13 @@ export async function hide(tx: Tx, post: PostRow): Promise<void> {
   const { status, reservedForId: recipientId } = post;
   await takeOut(tx, [post]);
   await changePosts(tx, [post], () => ({ status: 'hidden' }));
-  if (!recipientId || status === 'done') return;
-  const notifyAs = status === 'reserved' ? 'reservationEnded' : undefined;
-  await tellInChats(tx, [post], recipientId, { code: 'paused', recipientId, notifyAs });
+  // A loan that is out goes on regardless.
+  if (!recipientId || status !== 'reserved') return;
+  await tellInChats(tx, [post], recipientId, {
+    code: 'paused',
+    recipientId,
+    notifyAs: 'reservationEnded',
+  });
 }
 
 export async function lend(tx: Tx, post: PostRow, borrowerId: string): Promise<void> {

@@ -139,7 +139,9 @@ function registerAddresses({ ctx, route }: Api): void {
 }
 
 function registerRatings({ ctx, route }: Api): void {
-  route('getRating', ({ viewer, params }) => earnedChance(ctx, viewer.id, params.id));
+  route('getRating', ({ viewer, params, query }) =>
+    earnedChance(ctx, viewer.id, params.id, query.rateeId),
+  );
   route('rate', ({ viewer, params, body }) =>
     ctx.transact(tx => rate(tx, viewer.id, params.id, body)),
   );

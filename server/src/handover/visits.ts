@@ -65,18 +65,17 @@ export async function visitStart(
   return earlier?.visitAt ?? scope.now();
 }
 
-/** The latest, since a thing can be lent to several people in turn. */
-export function handoverOf(
+/** The latest first, since a thing can be lent to several people in turn. */
+export function handoversOf(
   { db }: Scope,
-  userId: string,
-  postId: string,
-): Promise<HandoverRow | undefined> {
+  which: { userId: string; postId: string; partnerId?: string },
+): Promise<HandoverRow[]> {
   return db
     .selectFrom('handovers')
     .selectAll()
-    .where(row => row.and({ userId, postId }))
+    .where(row => row.and(which))
     .orderBy('seq', 'desc')
-    .executeTakeFirst();
+    .execute();
 }
 
 interface Thing {

@@ -5,7 +5,7 @@ import { exactPointOf } from '../location/post-place';
 import { isoTime } from '../platform/records';
 import type { Scope } from '../platform/transaction';
 
-/** Dates carry no time zone, so a day is refused as past only once it is over everywhere. */
+/** The asker may be in another time zone, so a first day is past only once it is over everywhere. */
 export function earliestToday(now: number): string {
   return isoTime(now - 12 * HOUR_MS).slice(0, 10);
 }

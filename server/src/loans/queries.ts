@@ -6,7 +6,6 @@ import { found, isoTime, isoTimeOrNull, PAGE_PROBE, seqBefore, toPage } from '..
 import type { Scope } from '../platform/transaction';
 import { visiblePost } from '../posts/queries';
 import { personVisibleTo } from '../visibility/people';
-import { earliestToday } from './days';
 
 const PERIODS_SHOWN = 100;
 
@@ -20,13 +19,20 @@ export async function ownLoan(scope: Scope, userId: string, id: string): Promise
   return found(loan && [loan.ownerId, loan.borrowerId].includes(userId) ? loan : undefined);
 }
 
+export const LAPSED = { status: 'cancelled', ending: 'lapsed' } as const;
+
+export const isPastDue = ({ dueAt }: LoanRow, now: number): boolean =>
+  dueAt !== null && dueAt <= now;
+
 function toLoan(row: LoanRow, personOf: (id: string) => Person, now: number): Loan {
   return {
     ...row,
+    // The sweep that records it follows within minutes.
+    ...(row.status === 'requested' && isPastDue(row, now) && LAPSED),
     borrower: personOf(row.borrowerId),
     acceptedAt: isoTimeOrNull(row.acceptedAt),
     declined: row.declined === 1,
-    overdue: row.dueAt !== null && row.dueAt <= now,
+    overdue: row.status === 'active' && isPastDue(row, now),
     createdAt: isoTime(row.createdAt),
   };
 }
@@ -64,6 +70,15 @@ export async function listLoans(
   return toPage(loans, loan => toLoan(loan, personOf, scope.now()));
 }
 
+export function countLoansOut({ db }: Scope, userId: string): Promise<{ out: number }> {
+  return db
+    .selectFrom('loans')
+    .select(loan => loan.fn.countAll<number>().as('out'))
+    .where(loan => loan.or({ ownerId: userId, borrowerId: userId }))
+    .where('status', '=', 'active')
+    .executeTakeFirstOrThrow();
+}
+
 /** Dates only: who has it is the owner's business. */
 export async function listTakenDays(
   scope: Scope,
@@ -75,9 +90,8 @@ export async function listTakenDays(
     .selectFrom('loans')
     .select(['startDate', 'endDate'])
     .where('postId', '=', postId)
-    .where('status', 'in', ['requested', 'active'])
     .where('acceptedAt', 'is not', null)
-    .where('endDate', '>=', earliestToday(scope.now()))
+    .where('dueAt', '>', scope.now())
     .orderBy('startDate')
     .limit(PERIODS_SHOWN)
     .execute();

@@ -14,7 +14,7 @@ import type { LoanRow } from '../db/tables/sharing';
 import { isRepeat } from '../platform/records';
 import type { Tx } from '../platform/transaction';
 import { isOpen, visiblePost } from '../posts/queries';
-import { earliestToday } from './days';
+import { earliestToday, endOfDay } from './days';
 import { loanById } from './queries';
 
 /** Refuses a period that is too long or promised already. Returns the open requests that it meets. */
@@ -54,6 +54,8 @@ export async function requestLoan(
   const conversation = await openConversation(tx, borrowerId, postId);
   const rivals = await checkPeriod(tx, post, period);
   if (period.startDate < earliestToday(tx.now())) throw new ApiError('loan_in_past', 'startDate');
+  const dueAt = endOfDay(tx, period.endDate, post);
+  if (dueAt <= tx.now()) throw new ApiError('loan_in_past', 'endDate');
   if (rivals.some(loan => loan.borrowerId === borrowerId)) throw new ApiError('loan_requested');
   await assertMayAsk(tx, conversation.id);
 
@@ -67,6 +69,7 @@ export async function requestLoan(
       ownerId: post.ownerId,
       conversationId: conversation.id,
       status: 'requested',
+      dueAt,
       createdAt: tx.now(),
     })
     .execute();

@@ -1,9 +1,10 @@
 import { onParting } from '../groups/parting';
 import type { Api } from '../http/api';
 import { eachChange, postsChanged } from '../posts/lifecycle';
-import { listLoans, listTakenDays, ownLoan, showLoan } from './queries';
+import { accountDeleted } from '../safety/events';
+import { countLoansOut, listLoans, listTakenDays, ownLoan, showLoan } from './queries';
 import { requestLoan } from './request';
-import { followPost, reportOverdue } from './running';
+import { endAbandoned, followPost, passLastDays } from './running';
 import { acceptLoan, cancelLoan, cancelUnstarted, returnLoan, startLoan } from './steps';
 
 const STEPS = [
@@ -16,6 +17,7 @@ const STEPS = [
 export function registerLoans({ ctx, route }: Api): void {
   route('getLoan', ({ viewer, params }) => showLoan(ctx, viewer.id, params.id));
   route('loans', ({ viewer, params, query }) => listLoans(ctx, viewer.id, params.id, query.cursor));
+  route('myLoans', ({ viewer }) => countLoansOut(ctx, viewer.id));
   route('takenDays', ({ viewer, params }) => listTakenDays(ctx, viewer.id, params.id));
   route('requestLoan', ({ viewer, params, body }) =>
     ctx.transact(async tx =>
@@ -34,5 +36,6 @@ export function registerLoans({ ctx, route }: Api): void {
 
   ctx.events.on(postsChanged, eachChange(followPost));
   onParting(ctx, (tx, parting) => tx.start(cancelUnstarted, parting));
-  ctx.jobs.register(cancelUnstarted, reportOverdue);
+  ctx.events.on(accountDeleted, ({ userId }, tx) => tx.start(endAbandoned, { userId }));
+  ctx.jobs.register(cancelUnstarted, passLastDays, endAbandoned);
 }

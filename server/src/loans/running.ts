@@ -1,25 +1,24 @@
 import { MINUTE_MS } from '@giveaway/core';
-import { ownConversation } from '../chat/conversations';
-import { addNotice, type Notice } from '../chat/notices';
+import { sql } from 'kysely';
+import { tellOfDeal } from '../chat/notices';
 import type { LoanRow } from '../db/tables/sharing';
 import { notify } from '../notifications/notify';
 import { BATCH_SIZE, defineJob, inTransaction } from '../platform/jobs';
 import type { Tx } from '../platform/transaction';
 import type { PostChange } from '../posts/lifecycle';
 import { hasEnded } from '../posts/queries';
-import { cancelUnstarted } from './steps';
+import { LAPSED } from './queries';
+import { advance, cancelUnstarted, takePostBack } from './steps';
 
-async function tellBorrower(
-  tx: Tx,
-  loan: LoanRow,
-  news: Omit<Notice, 'recipientId'>,
-): Promise<void> {
-  const conversation = await ownConversation(tx, loan.ownerId, loan.conversationId);
-  await addNotice(tx, conversation, { ...news, recipientId: loan.borrowerId });
+async function reportOverdue(tx: Tx, loan: LoanRow): Promise<void> {
+  const { ownerId, borrowerId: actorId, postId, conversationId } = loan;
+  const code = 'loanOverdue';
+  await advance(tx, loan, ownerId, { code, notifyAs: code }, { overdueTold: 1 });
+  await notify(tx, { userId: ownerId, kind: code, detail: code, actorId, postId, conversationId });
 }
 
-/** Tells both sides, once. */
-export const reportOverdue = defineJob<object>({
+/** After its last day a loan lapses if it has not started, and is overdue if it has. */
+export const passLastDays = defineJob<object>({
   name: 'loans.overdue',
   priority: 'low',
   every: 5 * MINUTE_MS,
@@ -32,13 +31,33 @@ export const reportOverdue = defineJob<object>({
       .limit(BATCH_SIZE)
       .execute();
     for (const loan of loans) {
-      const { seq, ownerId, borrowerId: actorId, postId, conversationId } = loan;
-      await tx.db.updateTable('loans').set({ overdueTold: 1 }).where('seq', '=', seq).execute();
-      await tellBorrower(tx, loan, { code: 'loanOverdue', notifyAs: 'loanOverdue' });
-      const about = { actorId, postId, conversationId, detail: 'loanOverdue' };
-      await notify(tx, { ...about, userId: ownerId, kind: 'loanOverdue' });
+      if (loan.status === 'active') await reportOverdue(tx, loan);
+      else await advance(tx, loan, loan.ownerId, { code: 'loanLapsed' }, LAPSED);
     }
     return loans.length === BATCH_SIZE ? {} : undefined;
+  }),
+});
+
+/** With either account deleted, nobody could mark the thing returned. */
+export const endAbandoned = defineJob({
+  name: 'loans.endAbandoned',
+  step: inTransaction(async (tx, { userId }: { userId?: string }) => {
+    const loans = await tx.db
+      .selectFrom('loans')
+      .innerJoin('users', join => join.on(sql<boolean>`users.id in ("ownerId", "borrowerId")`))
+      .selectAll('loans')
+      .select('users.id as goneId')
+      .where(row =>
+        row.and({ 'loans.status': 'active', 'users.status': 'deleted', 'users.id': userId }),
+      )
+      .limit(BATCH_SIZE)
+      .execute();
+    for (const loan of loans) {
+      const changes = { status: 'cancelled', ending: 'abandoned' } as const;
+      await advance(tx, loan, loan.goneId, { code: 'loanAbandoned' }, changes);
+      await takePostBack(tx, loan);
+    }
+    return loans.length === BATCH_SIZE ? { userId } : undefined;
   }),
 });
 
@@ -53,5 +72,5 @@ export async function followPost({ before, after }: PostChange, tx: Tx): Promise
     .selectAll()
     .where(loan => loan.and({ postId, status: 'active' }))
     .executeTakeFirst();
-  if (out) await tellBorrower(tx, out, { code: 'lentPostDeleted' });
+  if (out) await tellOfDeal(tx, out, { code: 'lentPostDeleted', recipientId: out.borrowerId });
 }

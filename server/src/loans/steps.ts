@@ -1,6 +1,6 @@
 import { ApiError } from '@giveaway/core';
-import { isClosed, ownConversation, partnerOf } from '../chat/conversations';
-import { addNotice, type Notice } from '../chat/notices';
+import { isClosed } from '../chat/conversations';
+import { tellOfDeal, type Notice } from '../chat/notices';
 import type { PostRow } from '../db/tables/posts';
 import type { LoanRow } from '../db/tables/sharing';
 import type { Parting } from '../groups/parting';
@@ -13,27 +13,31 @@ import { returnToActive } from '../posts/lifecycle';
 import { postById } from '../posts/queries';
 import { holds } from '../visibility/check';
 import { isActiveUser } from '../visibility/people';
-import { earliestToday, endOfDay } from './days';
+import { isPastDue } from './queries';
 import { checkPeriod } from './request';
 
-type News = Pick<Notice, 'code' | 'notifyAs'>;
-
-async function advance(
+/** Changes a loan, and tells the other side of the person who did it. */
+export async function advance(
   tx: Tx,
   loan: LoanRow,
   actorId: string,
-  news: News,
+  news: Omit<Notice, 'recipientId'>,
   changes: Partial<LoanRow>,
 ): Promise<void> {
-  await tx.db.updateTable('loans').set(changes).where('seq', '=', loan.seq).execute();
-  const conversation = await ownConversation(tx, actorId, loan.conversationId);
-  await addNotice(tx, conversation, { ...news, recipientId: partnerOf(conversation, actorId) });
+  const isOver = changes.status === 'returned' || changes.status === 'cancelled';
+  await tx.db
+    .updateTable('loans')
+    .set({ ...changes, ...(isOver && { dueAt: null }) })
+    .where('seq', '=', loan.seq)
+    .execute();
+  const recipientId = actorId === loan.ownerId ? loan.borrowerId : loan.ownerId;
+  await tellOfDeal(tx, loan, { ...news, recipientId });
 }
 
 async function postToLend(tx: Tx, loan: LoanRow, userId: string, isDue: boolean): Promise<PostRow> {
   if (loan.ownerId !== userId) throw new ApiError('forbidden');
   if (loan.status !== 'requested' || !isDue) throw new ApiError('wrong_state');
-  if (loan.endDate < earliestToday(tx.now())) throw new ApiError('loan_in_past');
+  if (isPastDue(loan, tx.now())) throw new ApiError('loan_in_past');
   const post = await postById(tx, loan.postId);
   if (post.status === 'hidden') throw new ApiError('not_lendable');
   if (await isClosed(tx, loan.conversationId)) throw new ApiError('chat_closed');
@@ -49,25 +53,24 @@ export async function startLoan(tx: Tx, loan: LoanRow, userId: string): Promise<
   const post = await postToLend(tx, loan, userId, loan.acceptedAt !== null);
   const heldForThem = post.status === 'reserved' && post.reservedForId === loan.borrowerId;
   if (post.status !== 'active' && !heldForThem) throw new ApiError('loan_not_back');
-  await advance(
-    tx,
-    loan,
-    userId,
-    { code: 'loanStarted' },
-    { status: 'active', dueAt: endOfDay(tx, loan.endDate, post) },
-  );
+  await advance(tx, loan, userId, { code: 'loanStarted' }, { status: 'active' });
   await lend(tx, post, loan.borrowerId);
+}
+
+/** Once the thing no longer counts as out. */
+export async function takePostBack(tx: Tx, { postId }: LoanRow): Promise<void> {
+  await takeBack(tx, { postId, kind: 'loanOverdue' });
+  const post = await postById(tx, postId);
+  if (post.status === 'lent') await returnToActive(tx, [post]);
 }
 
 export async function returnLoan(tx: Tx, loan: LoanRow, userId: string): Promise<void> {
   if (loan.ownerId !== userId) throw new ApiError('forbidden');
   if (loan.status !== 'active') throw new ApiError('wrong_state');
-  await advance(tx, loan, userId, { code: 'loanReturned' }, { status: 'returned', dueAt: null });
-  await takeBack(tx, { postId: loan.postId, kind: 'loanOverdue' });
-  const post = await postById(tx, loan.postId);
+  await advance(tx, loan, userId, { code: 'loanReturned' }, { status: 'returned' });
   if (await holds(tx, isActiveUser(loan.borrowerId)))
-    await allowRatings(tx, [post], loan.borrowerId);
-  if (post.status === 'lent') await returnToActive(tx, [post]);
+    await allowRatings(tx, [await postById(tx, loan.postId)], loan.borrowerId);
+  await takePostBack(tx, loan);
 }
 
 function callOff(tx: Tx, loan: LoanRow, actorId: string): Promise<void> {
@@ -82,15 +85,9 @@ export async function cancelLoan(tx: Tx, loan: LoanRow, userId: string): Promise
   await advance(tx, loan, userId, { code: 'loanDeclined' }, { status: 'cancelled', declined: 1 });
 }
 
-interface Which extends Parting {
-  postId?: string;
-  /** Requests made after the cause, as when a block is lifted at once, are not meant. */
-  until?: number;
-}
-
 export const cancelUnstarted = defineJob({
   name: 'loans.cancelUnstarted',
-  step: inTransaction(async (tx, which: Which) => {
+  step: inTransaction(async (tx, which: Parting) => {
     const { postId, userId, partnerId, groupId, until = tx.now() } = which;
     const people = [userId, partnerId].filter(id => id !== undefined);
     const loans = await tx.db

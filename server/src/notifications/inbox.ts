@@ -118,6 +118,7 @@ function toNotification(row: Row, things: Thing[]): Notification {
     conversationId: row.conversationId,
     groupId: row.groupId,
     refId: row.refId,
+    actorId: row.actorId,
     actorName: row.displayName,
     groupName: row.name,
     post: postOf(row),

@@ -38,6 +38,11 @@ export const eraseRatings: Erase = async (tx, userId) => {
   await blank('ratings', 'raterId', { comment: null })(tx, userId);
 };
 
+export const eraseSwaps: Erase = async (tx, userId) => {
+  await blank('swapProposals', 'proposerId', { offeredText: null, offeredTitle: null })(tx, userId);
+  await blank('swapProposals', 'ownerId', { wantedTitle: '' })(tx, userId);
+};
+
 /** An approved place belongs to the town. */
 export const erasePlaces: Erase = async (tx, userId) => {
   const unapproved = tx.db

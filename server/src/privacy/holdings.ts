@@ -9,8 +9,9 @@ import {
   eraseProfile,
   eraseRatings,
   eraseReports,
+  eraseSwaps,
 } from './erasers';
-import { blank, holding, type Holding } from './holding';
+import { holding, type Holding } from './holding';
 
 const idsOnly = { kept: 'the other side’s record, which holds only ids and dates' };
 const bookkeeping = { never: 'bookkeeping that says nothing beyond the other files' };
@@ -93,8 +94,8 @@ export const HOLDINGS: Holding[] = [
   }),
   holding({
     table: 'swapProposals', by: ['proposerId'], mentions: ['ownerId'],
-    erase: blank('swapProposals', 'proposerId', { offeredText: null }),
-    exported: ['id', 'postId', 'offeredPostId', 'offeredText', 'status', 'createdAt'],
+    erase: eraseSwaps,
+    exported: ['id', 'postId', 'offeredPostId', 'offeredTitle', 'offeredText', 'status', 'createdAt'],
   }),
   holding({
     table: 'loans', by: ['ownerId', 'borrowerId'], erase: idsOnly,

@@ -1,47 +1,31 @@
-import type { SwapStatus } from '@giveaway/core';
-import { ownConversation } from '../chat/conversations';
-import { addNotice, type Notice } from '../chat/notices';
+import { tellOfDeal } from '../chat/notices';
 import type { SwapRow } from '../db/tables/sharing';
 import type { Parting } from '../groups/parting';
 import { BATCH_SIZE, defineJob, inTransaction } from '../platform/jobs';
 import type { Tx } from '../platform/transaction';
 
 const OUTCOMES = {
-  accepted: { code: 'swapAccepted', tell: 'proposerId' },
-  declined: { code: 'swapDeclined', tell: 'proposerId' },
-  withdrawn: { code: 'swapWithdrawn', tell: 'ownerId' },
+  accepted: { status: 'accepted', code: 'swapAccepted', tell: 'proposerId' },
+  declined: { status: 'declined', code: 'swapDeclined', tell: 'proposerId' },
+  withdrawn: { status: 'withdrawn', code: 'swapWithdrawn', tell: 'ownerId' },
+  wantedChanged: { status: 'withdrawn', code: 'swapChanged', tell: 'proposerId' },
+  offeredChanged: { status: 'withdrawn', code: 'swapChanged', tell: 'ownerId' },
 } as const;
-
-/** All that happens to a swap, to either half, is said in the one chat where it was proposed. */
-export async function tell(tx: Tx, swap: SwapRow, notice: Notice): Promise<void> {
-  await addNotice(tx, await ownConversation(tx, swap.ownerId, swap.conversationId), notice);
-}
 
 export async function changeSwap(tx: Tx, swap: SwapRow, changes: Partial<SwapRow>): Promise<void> {
   await tx.db.updateTable('swapProposals').set(changes).where('seq', '=', swap.seq).execute();
 }
 
 /** Answers a pending proposal. */
-export async function settle(
-  tx: Tx,
-  swap: SwapRow,
-  status: Exclude<SwapStatus, 'pending'>,
-): Promise<void> {
+export async function settle(tx: Tx, swap: SwapRow, outcome: keyof typeof OUTCOMES): Promise<void> {
+  const { status, code, tell } = OUTCOMES[outcome];
   await changeSwap(tx, swap, { status });
-  const { code, tell: side } = OUTCOMES[status];
-  await tell(tx, swap, { code, recipientId: swap[side] });
-}
-
-interface Which extends Parting {
-  /** Asked for or offered. */
-  postId?: string;
-  /** Proposals made after the cause, as when a block is lifted at once, are not meant. */
-  until?: number;
+  await tellOfDeal(tx, swap, { code, recipientId: swap[tell] });
 }
 
 export const endPending = defineJob({
   name: 'swaps.endPending',
-  step: inTransaction(async (tx, which: Which) => {
+  step: inTransaction(async (tx, which: Parting) => {
     const { postId, userId, partnerId, groupId, until = tx.now() } = which;
     const people = [userId, partnerId].filter(id => id !== undefined);
     const swaps = await tx.db
@@ -54,8 +38,11 @@ export const endPending = defineJob({
       .where('swap.createdAt', '<=', until)
       .limit(BATCH_SIZE)
       .execute();
-    for (const swap of swaps)
-      await settle(tx, swap, swap.postId === postId ? 'declined' : 'withdrawn');
+    for (const swap of swaps) {
+      const isWanted = swap.postId === postId;
+      if (swap.changed) await settle(tx, swap, isWanted ? 'wantedChanged' : 'offeredChanged');
+      else await settle(tx, swap, isWanted ? 'declined' : 'withdrawn');
+    }
     return swaps.length === BATCH_SIZE ? { ...which, until } : undefined;
   }),
 });

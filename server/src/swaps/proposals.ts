@@ -8,7 +8,7 @@ import { reserveSwap } from '../handover/reservations';
 import { isRepeat } from '../platform/records';
 import type { Tx } from '../platform/transaction';
 import { isOpen, selectPosts, visiblePost } from '../posts/queries';
-import { postListedFor } from '../visibility/posts';
+import { inAudience } from '../visibility/posts';
 import { endPending, settle } from './outcomes';
 import { proposalById } from './queries';
 
@@ -30,7 +30,7 @@ async function offerablePost(
   const post = await own.executeTakeFirst();
   if (!post || !isSwappable(post.type) || !isOpen(post, tx.now()))
     throw new ApiError('offer_unavailable', 'offeredPostId');
-  if (!(await own.where(postListedFor(recipientId, tx.now())).executeTakeFirst()))
+  if (!(await own.where(inAudience(recipientId)).executeTakeFirst()))
     throw new ApiError('offer_not_visible', 'offeredPostId');
   return post;
 }
@@ -44,10 +44,11 @@ export async function proposeSwap(
   const { id = randomUUID(), offeredPostId = null } = input;
   const offeredText = input.offeredText || null;
   if (isRepeat((await proposalById(tx, id))?.proposerId, proposerId)) return id;
-  const { ownerId } = await swappablePost(tx, proposerId, postId);
+  const { ownerId, title: wantedTitle } = await swappablePost(tx, proposerId, postId);
   const conversation = await openConversation(tx, proposerId, postId);
-  if (offeredPostId) await offerablePost(tx, offeredPostId, proposerId, ownerId);
-  const offer = { postId, proposerId, offeredPostId, offeredText, status: 'pending' } as const;
+  const offered = offeredPostId
+    ? await offerablePost(tx, offeredPostId, proposerId, ownerId)
+    : null;
   const waiting = await tx.db
     .selectFrom('swapProposals')
     .select(['offeredPostId', 'offeredText'])
@@ -59,7 +60,13 @@ export async function proposeSwap(
 
   await tx.db
     .insertInto('swapProposals')
-    .values({ ...offer, id, ownerId, conversationId: conversation.id, createdAt: tx.now() })
+    .values({
+      ...{ id, postId, ownerId, proposerId, wantedTitle, offeredPostId, offeredText },
+      offeredTitle: offered?.title,
+      conversationId: conversation.id,
+      status: 'pending',
+      createdAt: tx.now(),
+    })
     .execute();
   await addMessage(tx, conversation, proposerId, { kind: 'swap', refId: id });
   return id;
@@ -67,6 +74,8 @@ export async function proposeSwap(
 
 function requireTurn(swap: SwapRow, side: 'ownerId' | 'proposerId', userId: string): void {
   if (swap[side] !== userId) throw new ApiError('forbidden');
+  if (swap.changed && ['pending', 'withdrawn'].includes(swap.status))
+    throw new ApiError('swap_changed');
   if (swap.status !== 'pending') throw new ApiError('wrong_state');
 }
 

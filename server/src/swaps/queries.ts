@@ -1,12 +1,13 @@
 import type { Page, SwapProposal } from '@giveaway/core';
 import { sql } from 'kysely';
 import { loadPeople } from '../accounts/person';
+import type { PostRow } from '../db/tables/posts';
 import type { SwapRow } from '../db/tables/sharing';
 import { found, isoTime, PAGE_PROBE, seqBefore, toPage } from '../platform/records';
 import type { Scope } from '../platform/transaction';
-import { selectPosts, toPost, visiblePost, type Onlooker } from '../posts/queries';
+import { isOpen, selectPosts, toPost, visiblePost, type Onlooker } from '../posts/queries';
 import { personVisibleTo } from '../visibility/people';
-import { postVisibleTo } from '../visibility/posts';
+import { inAudience, postVisibleTo } from '../visibility/posts';
 
 export function proposalById({ db }: Scope, id: string): Promise<SwapRow | undefined> {
   return db.selectFrom('swapProposals').selectAll().where('id', '=', id).executeTakeFirst();
@@ -18,6 +19,21 @@ export async function ownProposal(scope: Scope, userId: string, id: string): Pro
   return found(row?.ownerId === userId || row?.proposerId === userId ? row : undefined);
 }
 
+function hitchOf(swap: SwapRow, posts: PostRow[], now: number): SwapProposal['hitch'] {
+  const halves = [
+    ['offered', swap.offeredPostId, swap.offeredDone],
+    ['wanted', swap.postId, swap.wantedDone],
+  ] as const;
+  for (const [half, postId, isDone] of halves) {
+    const post = posts.find(({ id }) => id === postId);
+    if (!post || isDone) continue;
+    if (swap.status === 'accepted' && post.status === 'hidden') return `${half}Away`;
+    if (swap.status === 'pending' && !isOpen(post, now))
+      return post.status === 'reserved' ? `${half}Taken` : `${half}Away`;
+  }
+  return null;
+}
+
 async function presenterFor(
   scope: Scope,
   viewer: Onlooker,
@@ -27,21 +43,30 @@ async function presenterFor(
     scope,
     rows.map(row => row.proposerId),
   );
-  const offeredIds = rows.flatMap(row => row.offeredPostId ?? []);
-  const posts = offeredIds.length
+  const postIds = rows.flatMap(row => [row.postId, row.offeredPostId ?? row.postId]);
+  const posts = postIds.length
     ? await selectPosts(scope)
-        .where('posts.id', 'in', offeredIds)
-        .where(postVisibleTo(viewer.id, scope.now()))
+        .select([
+          postVisibleTo(viewer.id, scope.now()).as('visible'),
+          inAudience(viewer.id).as('inReach'),
+        ])
+        .where('posts.id', 'in', postIds)
         .execute()
     : [];
+  const isKnown = (postId: string | null): boolean =>
+    posts.some(it => it.id === postId && (it.visible || (it.inReach && it.status !== 'hidden')));
   return row => {
     const proposer = personOf(row.proposerId);
-    const offered = posts.find(post => post.id === row.offeredPostId);
+    const offered = posts.find(post => post.id === row.offeredPostId && post.visible);
     return {
       ...row,
       proposer,
       offeredPost: offered ? toPost(offered, viewer, scope.now()) : null,
       offeredText: proposer.deleted ? null : row.offeredText,
+      wantedTitle: isKnown(row.postId) ? row.wantedTitle : null,
+      offeredTitle: isKnown(row.offeredPostId) ? row.offeredTitle : null,
+      changed: row.changed === 1,
+      hitch: hitchOf(row, posts, scope.now()),
       handedOver: {
         byOwner: row.wantedDone === 1,
         byProposer: (row.offeredPostId ? row.offeredDone : row.wantedDone) === 1,

@@ -20,15 +20,18 @@ const wroteEarlier = sql`exists (select 1 from conversations as other
     and other."visitorId" in (conversations."ownerId", conversations."visitorId")
     and other."askedSeq" < coalesce(conversations."askedSeq", other."askedSeq" + 1))`;
 
+/** A deal's notices count for both sides, or its opening request would stay the last word. */
 function previewIdFor(viewerId: Who): RawBuilder<string | null> {
   return sql`(select id from messages where "conversationId" = conversations.id
-    and ("senderId" is not null or "recipientId" = ${viewerId} or code = 'withdrawn')
+    and ("senderId" is not null or "recipientId" = ${viewerId} or code = 'withdrawn'
+      or code like 'loan%' or code like 'swap%')
     order by position desc limit 1)`;
 }
 
 /** A deal can outlast its post, or be over while the post goes on. */
 const standingOfDeal = sql<Standing | null>`case
-  when ${hasLoan('active')} then 'borrowed'
+  when ${hasLoan('active')} then (select case max("overdueTold") when 1 then 'overdue' else 'borrowed' end
+    from loans where loans."conversationId" = conversations.id and loans.status = 'active')
   when ${swappedPostId} is not null and posts.status in ('done', 'deleted') then 'halfSwapped'
   when ${isPastBorrower} then 'received' end`;
 

@@ -10,12 +10,13 @@ import type { Who } from '../visibility/people';
 export function ratingStateFor(viewerId: Who, now: When): RawBuilder<'due' | 'editable' | null> {
   const people = sql`(conversations."ownerId", conversations."visitorId")`;
   return sql`(select case
-      when ratings.seq is null and handovers."partnerId" in ${people} then 'due'
+      when ratings.seq is null then 'due'
       when ratings."rateeId" in ${people}
         and ratings."createdAt" > ${shifted(now, -LIMITS.ratingEditDays * DAY_MS)} then 'editable' end
     from handovers left join ratings on ratings."raterId" = handovers."userId"
       and (ratings."postId" = handovers."postId"
         or (ratings."rateeId" = handovers."partnerId" and ratings."visitAt" = handovers."visitAt"))
     where handovers."userId" = ${viewerId} and handovers."postId" = conversations."postId"
-    order by handovers.seq desc, ratings."postId" = handovers."postId" desc, ratings.seq limit 1)`;
+      and handovers."partnerId" in ${people}
+    order by ratings."postId" = handovers."postId" desc, ratings.seq limit 1)`;
 }

@@ -23,6 +23,7 @@ it('lists a match with the thing and its distance, and no coordinates', async ()
         postId: post.id,
         conversationId: null,
         groupId: null,
+        actorId: giver.id,
         actorName: 'Test Giver',
         groupName: null,
         post: {

@@ -1,6 +1,7 @@
 import { DAY_MS, HOUR_MS, MINUTE_MS } from '@giveaway/core';
 import { expect, test } from 'vitest';
 import { notices } from '../support/chat';
+import { moderatorOf, report } from '../trust/support';
 import {
   day,
   groupOf,
@@ -203,4 +204,97 @@ test('a past borrower hears nothing of later loans', async () => {
   await ann.call('returnLoan', on(second));
   await town.settle();
   expect((await lastLine(ben, first)).code).toBe('loanReturned');
+});
+
+test('the lender’s one rating goes to the borrower whose prompt she opens', async () => {
+  const { ann, ben, cem, post, days, lendTo } = await lending();
+  const loans = [];
+  for (const borrower of [ben, cem])
+    loans.push(await ann.call('returnLoan', on(await lendTo(borrower, days(0, 1)))));
+  const prompts = async () =>
+    (await ann.call('notifications')).items.filter(({ kind }) => kind === 'rate');
+  const due = () =>
+    Promise.all(
+      loans.map(
+        async ({ conversationId: id }) => (await ann.call('getConversation', on({ id }))).ratingDue,
+      ),
+    );
+  expect((await prompts()).map(prompt => prompt.actorId)).toEqual([cem.id, ben.id]);
+  expect(await due()).toEqual([true, true]);
+
+  const form = ({ id }) => ({ ...on(post), query: { rateeId: id } });
+  const rating = ({ id }) => ({ ...on(post), body: { stars: 2, rateeId: id } });
+  expect((await ann.call('getRating', form(ben))).ratee.id).toBe(ben.id);
+  expect((await ann.call('rate', rating(ben))).rateeId).toBe(ben.id);
+  expect(await prompts()).toMatchObject([{ actorId: ben.id, seen: true }]);
+  expect(await due()).toEqual([false, false]);
+  expect(await ann.outcome('getRating', form(cem))).toBe('409 rated_another');
+  expect(await ann.outcome('rate', rating(cem))).toBe('409 rated_another');
+  expect(await ben.outcome('rate', rating(cem))).toBe('403 forbidden');
+});
+
+test.each([
+  ['ann', 'ben'],
+  ['ben', 'ann'],
+])('when %s deletes the account, the loan ends and %s reads why', async (leaver, stayer) => {
+  const scene = await lending();
+  const { town, ann, ben, cem, post, days, lendTo } = scene;
+  const loan = await lendTo(ben, days(0, 1));
+  await town.advance(3 * DAY_MS);
+  for (const side of [ann, ben, cem])
+    expect(await side.call('myLoans')).toEqual({ out: side === cem ? 0 : 1 });
+
+  await scene[leaver].call('deleteMe');
+  await town.settle();
+  const left = scene[stayer];
+  expect(await left.call('getLoan', on(loan))).toMatchObject({
+    status: 'cancelled',
+    ending: 'abandoned',
+    overdue: false,
+  });
+  expect(await lastLine(left, loan)).toMatchObject({ code: 'loanAbandoned', recipientId: left.id });
+  expect(await kindsFor(left)).toEqual(['chat']);
+  expect(await cem.feedTitles()).toEqual(left === ann ? [post.title] : []);
+});
+
+test('what has not started by the end of its last day lapses, accepted or not', async () => {
+  const { town, ann, ben, cem, post, days } = await lending();
+  const loans = [
+    await ben.call('requestLoan', days(1, 2)),
+    await cem.call('requestLoan', days(1, 2)),
+  ];
+  await ann.call('acceptLoan', on(loans[0]));
+  await town.advance(Date.parse(day(3)) - 2 * HOUR_MS - MINUTE_MS - town.now());
+  expect((await ann.call('loans', on(post))).items).toMatchObject([
+    { ending: null },
+    { ending: null },
+  ]);
+  await town.advance(HOUR_MS + 2 * MINUTE_MS);
+  for (const loan of loans) {
+    expect(await ann.call('getLoan', on(loan))).toMatchObject({
+      status: 'cancelled',
+      ending: 'lapsed',
+      overdue: false,
+    });
+    expect((await lastLine(ann, loan)).code).toBe('loanLapsed');
+  }
+  expect((await ann.call('loans', on(post))).items).toEqual([]);
+  expect(await ben.outcome('requestLoan', days(2, 2))).toBe('400 loan_in_past');
+});
+
+test('both lists of chats show how a loan stands, also while its post is hidden', async () => {
+  const { town, ann, ben, post, days, lendTo } = await lending();
+  await lendTo(ben, days(0, 1));
+  async function expectRows(code, standing) {
+    for (const side of [ann, ben])
+      expect((await side.call('myThreads')).items).toMatchObject([
+        { preview: { code }, conversations: [{ standing }] },
+      ]);
+  }
+  const moderator = await moderatorOf(town);
+  const hiding = await moderator.call('hideReported', on(await report(ben, 'post', post.id)));
+  await expectRows('loanStarted', 'borrowed');
+  await moderator.call('undoAction', on(hiding));
+  await town.advance(3 * DAY_MS);
+  await expectRows('loanOverdue', 'overdue');
 });

@@ -99,3 +99,50 @@ test('founding and closing groups over and over comes to an end', async () => {
   for (let count = 0; count < 100; count++) await ann.call('closeGroup', on(await groupOf(ann)));
   await expect(groupOf(ann)).rejects.toThrow('group_founding_limit');
 });
+
+test('a new request rings after every answer, but not after every withdrawal', async () => {
+  const { ann, ben } = await threeNeighbours();
+  const group = await groupOf(ann);
+  async function askAgain() {
+    await ben.call('joinGroup', on(group));
+    return (await ann.call('notifications')).items.map(({ id }) => id);
+  }
+  const first = await askAgain();
+  await ben.call('removeMember', seat(group, ben));
+  expect(await askAgain()).toEqual(first);
+  await ann.call('removeMember', seat(group, ben));
+  const second = await askAgain();
+  await ann.call('approveMember', seat(group, ben));
+  await ben.call('removeMember', seat(group, ben));
+  const rung = [...first, ...second, ...(await askAgain())];
+  expect(new Set(rung).size).toBe(3);
+});
+
+test('a request that no admin can see is refused, or declined once that is so', async () => {
+  const { town, ann, ben, cem } = await threeNeighbours();
+  const group = await groupOf(ann, ben);
+  const statusOfCem = async () => (await cem.call('getGroup', on(group))).myStatus;
+  await cem.call('joinGroup', on(group));
+  await ann.call('blockUser', { params: { userId: cem.id } });
+  await town.settle();
+  expect(await statusOfCem()).toBeNull();
+  expect(await kindsFor(cem)).toEqual(['groupDeclined']);
+  expect(await cem.outcome('joinGroup', on(group))).toBe('409 request_unheard');
+
+  await ann.call('nameAdmin', seat(group, ben));
+  await cem.call('joinGroup', on(group));
+  await town.settle();
+  expect(await statusOfCem()).toBe('pending');
+  await ben.call('removeMember', seat(group, ben));
+  await town.settle();
+  expect(await statusOfCem()).toBeNull();
+});
+
+test('requests outlast an admin’s deletion, for the member who takes over', async () => {
+  const { town, ann, ben, cem } = await threeNeighbours();
+  const group = await groupOf(ann, ben);
+  await cem.call('joinGroup', on(group));
+  await ann.call('deleteMe');
+  await town.settle();
+  expect(await ben.outcome('approveMember', seat(group, cem))).toBe('200');
+});

@@ -1,6 +1,8 @@
 import { DAY_MS } from '@giveaway/core';
 import { expect, test } from 'vitest';
 import { ask, notices } from '../support/chat';
+import { answerLinksIn, mailsTo, openLink } from '../support/mail-links';
+import { moderatorOf, report, tablesHolding } from '../trust/support';
 import { groupOf, kindsFor, lastLine, on, standingIn, statusOf, threeNeighbours } from './setting';
 
 const SWAP = { type: 'swap', wantsInExchange: 'A lamp' } as const;
@@ -216,4 +218,140 @@ test('all that happens to the offered half is said in the swap’s chat alone', 
     'noShow',
     'swapCalledOff',
   ]);
+});
+
+test.each([
+  ['ben', 'offered', 'ann', 'title'],
+  ['ben', 'offered', 'ann', 'photo'],
+  ['ann', 'wanted', 'ben', 'title'],
+  ['ann', 'wanted', 'ben', 'photo'],
+])(
+  '%s gives the %s post a new look, and %s is told why it is off (%s)',
+  async (who, half, other, what) => {
+    const scene = await proposed();
+    const { ann, swap } = scene;
+    const edit = body => scene[who].call('updatePost', { ...on(scene[half]), body });
+    await edit({ title: scene[half].title, photoKeys: scene[half].photoKeys, description: 'Oak' });
+    expect(await ann.call('getSwapProposal', on(swap))).toMatchObject({
+      status: 'pending',
+      changed: false,
+    });
+
+    await edit(
+      what === 'title' ? { title: 'Old socks' } : { photoKeys: [await scene[who].upload()] },
+    );
+    expect(await ann.outcome('acceptSwap', on(swap))).toBe('409 swap_changed');
+    expect(await ann.call('getSwapProposal', on(swap))).toMatchObject({
+      status: 'withdrawn',
+      changed: true,
+    });
+    expect(await lastLine(ann, swap)).toMatchObject({
+      code: 'swapChanged',
+      recipientId: scene[other].id,
+    });
+    expect(
+      await ann.outcome('acceptSwap', on(await scene.ben.call('proposeSwap', scene.offer))),
+    ).toBe('200');
+  },
+);
+
+test('an agreed swap keeps its titles, until their owner’s account goes', async () => {
+  const { town, ann, ben } = await threeNeighbours();
+  const [skis, board] = [
+    await ann.post({ ...SWAP, title: 'Skis' }),
+    await ben.post({ title: 'Snowboard' }),
+  ];
+  const swap = await ben.call('proposeSwap', { ...on(skis), body: { offeredPostId: board.id } });
+  await ann.call('acceptSwap', on(swap));
+  await ann.call('updatePost', { ...on(skis), body: { title: 'One ski' } });
+  await ben.call('updatePost', { ...on(board), body: { title: 'Old socks' } });
+  const card = () => ann.call('getSwapProposal', on(swap));
+  expect(await card()).toMatchObject({
+    status: 'accepted',
+    changed: true,
+    wantedTitle: 'Skis',
+    offeredTitle: 'Snowboard',
+  });
+
+  await ben.call('deleteMe');
+  expect(await card()).toMatchObject({ wantedTitle: 'Skis', offeredTitle: null });
+  await ann.call('deleteMe');
+  await town.settle();
+  expect(await tablesHolding(town.ctx, /Skis|Snowboard/)).not.toContain('swapProposals');
+});
+
+test.each([
+  ['offered', 'ben'],
+  ['wanted', 'ann'],
+])(
+  'the card says while the %s post is reserved for someone else, or hidden',
+  async (half, owner) => {
+    const scene = await proposed();
+    const { town, ann, ben, cem, swap } = scene;
+    const post = on(scene[half]);
+    const moderator = await moderatorOf(town);
+    const reader = owner === 'ann' ? ben : ann;
+    const hitches = () =>
+      Promise.all(
+        [ann, ben].map(async side => (await side.call('getSwapProposal', on(swap))).hitch),
+      );
+    async function hideAndRestore() {
+      const action = await moderator.call(
+        'hideReported',
+        on(await report(reader, 'post', scene[half].id)),
+      );
+      expect(await hitches()).toEqual([`${half}Away`, `${half}Away`]);
+      expect((await reader.call('getSwapProposal', on(swap)))[`${half}Title`]).toBeNull();
+      await moderator.call('undoAction', on(action));
+      expect(await hitches()).toEqual([null, null]);
+      expect((await lastLine(ben, swap)).code).not.toBe('paused');
+    }
+
+    await ask(cem, scene[half].id);
+    await scene[owner].call('reservePost', { ...post, body: { userId: cem.id } });
+    expect(await hitches()).toEqual([`${half}Taken`, `${half}Taken`]);
+    await scene[owner].call('releasePost', post);
+    await hideAndRestore();
+    await ann.call('acceptSwap', on(swap));
+    await hideAndRestore();
+  },
+);
+
+test.each(['release', 'reassign', 'gone elsewhere', 'gone elsewhere, undone'])(
+  '%s on a half ends that swap, and not another between the same two',
+  async step => {
+    const { ann, ben, cem, wanted, offered, swap } = await accepted();
+    const [second, secondOffer] = [await ann.post(SWAP), await ben.post()];
+    const other = await ben.call('proposeSwap', {
+      ...on(second),
+      body: { offeredPostId: secondOffer.id },
+    });
+    await ask(cem, (await ann.post()).id);
+    await ann.call('acceptSwap', on(other));
+    const swappedIds = async () => (await ben.call('myPickups')).items.flatMap(it => it.swappedIds);
+    expect(await swappedIds()).toHaveLength(4);
+
+    if (step === 'release') await ann.call('releasePost', on(wanted));
+    else if (step === 'reassign') {
+      await ann.call('reservePost', {
+        ...on((await ann.call('myPosts')).items[0]),
+        body: { userId: cem.id },
+      });
+      await ann.call('reservePost', { ...on(wanted), body: { userId: cem.id, replaces: ben.id } });
+    } else await ann.call('handOverPost', { ...on(wanted), body: { userId: null } });
+    if (step.endsWith('undone'))
+      expect(await ann.call('undoHandover', on(wanted))).toMatchObject({ status: 'active' });
+
+    expect(await notices(ben, swap.conversationId)).toContain('swapCalledOff');
+    expect(await statusOf(ben, offered)).toBe('active');
+    expect(await swappedIds()).toEqual([second.id, secondOffer.id]);
+    expect((await ann.call('getSwapProposal', on(other))).status).toBe('accepted');
+  },
+);
+
+test('no button in a mail calls a swap off', async () => {
+  const { town, ann } = await accepted();
+  await town.advance(4 * DAY_MS);
+  const [link] = mailsTo(town, ann).flatMap(answerLinksIn);
+  expect((await openLink(link)).values).toEqual(['keep', 'collected']);
 });

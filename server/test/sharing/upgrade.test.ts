@@ -2,7 +2,13 @@ import { DAY_MS } from '@giveaway/core';
 import Sqlite from 'better-sqlite3';
 import { expect, test } from 'vitest';
 import { sqliteFileIn } from '../../src/platform/data-dir';
-import { SECOND_RELEASE, townOfSecondRelease, upgraded } from '../operating/released-data';
+import {
+  SECOND_RELEASE,
+  townOfSecondRelease,
+  townOfThirdRelease,
+  THIRD_RELEASE,
+  upgraded,
+} from '../operating/released-data';
 import { Client } from '../support';
 import { runSql } from '../support/postgres';
 import { kindsFor } from './setting';
@@ -41,4 +47,31 @@ test('the swaps, loans, suspensions and removals of release 0.2.0 follow todayâ€
   expect(await kindsFor(lea)).not.toContain('loanOverdue');
   await advance(2 * DAY_MS);
   expect(await kindsFor(lea)).toContain('loanOverdue');
+});
+
+test('of release 0.3.0, swaps keep their titles, and loans that hang are ended', async () => {
+  const borrowerDeleted = `update users set status = 'deleted', email = null
+    where id in (select "borrowerId" from loans where status = 'active' and "postId" in
+      (select id from posts where title = 'Ladder'))`;
+  const env = await townOfThirdRelease();
+  if (env.DATABASE_URL) await runSql(env.DATABASE_URL, borrowerDeleted);
+  else new Sqlite(sqliteFileIn(env.DATA_DIR)).exec(borrowerDeleted).close();
+  const { town, advance } = await upgraded(env, THIRD_RELEASE);
+  const { db } = town.ctx;
+  const titles = db.selectFrom('swapProposals').select(['wantedTitle', 'offeredTitle']);
+  expect(await titles.execute()).toContainEqual({
+    wantedTitle: 'Coffee mill',
+    offeredTitle: 'Record player',
+  });
+
+  const ladder = db.selectFrom('posts').select('id').where('title', '=', 'Ladder');
+  const loans = db
+    .selectFrom('loans')
+    .select('ending')
+    .where('postId', 'in', ladder)
+    .orderBy('seq');
+  const endings = async () => (await loans.execute()).map(loan => loan.ending);
+  expect(await endings()).toEqual(['abandoned', null, null]);
+  await advance(8 * DAY_MS);
+  expect(await endings()).toEqual(['abandoned', 'lapsed', null]);
 });

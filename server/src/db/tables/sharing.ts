@@ -1,4 +1,4 @@
-import type { LoanStatus, SwapStatus } from '@giveaway/core';
+import type { Loan, LoanStatus, SwapStatus } from '@giveaway/core';
 import type { Generated, Selectable } from 'kysely';
 import type { Flag } from '../columns';
 
@@ -12,6 +12,10 @@ export interface SharingTables {
     conversationId: string;
     offeredPostId: string | null;
     offeredText: string | null;
+    /** As they were proposed. */
+    wantedTitle: string;
+    offeredTitle: string | null;
+    changed: Generated<Flag>;
     status: SwapStatus;
     /** Which halves were handed over. A post's status no longer tells once it is hidden or deleted. */
     wantedDone: Generated<Flag>;
@@ -31,7 +35,8 @@ export interface SharingTables {
     status: LoanStatus;
     acceptedAt: number | null;
     declined: Generated<Flag>;
-    /** When the last day ends at the post's place. Set only while the thing is out. */
+    ending: Loan['ending'];
+    /** When the last day ends at the post's place. Null once the loan is over. */
     dueAt: number | null;
     overdueTold: Generated<Flag>;
     createdAt: number;
