@@ -79,6 +79,8 @@ async function assertMayAsk(
   const unused = await codes
     .select(['clientHash', 'createdAt'])
     .where('isSpent', '=', 0)
+    // Other connections' codes count only against a quota.
+    .$if(!mailsPerDay, own => own.where('clientHash', '=', attempt.clientHash))
     .where(isRecent('createdAt', tx.now(), DAY_MS))
     .execute();
   const client = await clientIn(tx, attempt);

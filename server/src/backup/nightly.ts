@@ -2,7 +2,7 @@ import { existsSync } from 'node:fs';
 import { mkdir, readdir, rm, stat } from 'node:fs/promises';
 import { basename, join } from 'node:path';
 import { TZDate } from '@date-fns/tz';
-import { DAY_MS, HOUR_MS } from '@giveaway/core';
+import { DAY_MS, HOUR_MS, MINUTE_MS } from '@giveaway/core';
 import type { Context } from '../platform/context';
 import { sqliteFileIn } from '../platform/data-dir';
 import { spaceIn } from '../platform/disk-space';
@@ -75,7 +75,7 @@ export function nightlyBackup(stopping: AbortSignal): Job<object> {
   return defineJob({
     name: NIGHTLY_JOB,
     priority: 'low',
-    every: HOUR_MS,
+    every: 10 * MINUTE_MS,
     async step(ctx) {
       const { BACKUP_DIR, DATA_DIR } = ctx.settings;
       try {

@@ -32,6 +32,6 @@ export const checkBackup: Check = async ctx => {
   return well(
     newest
       ? `The newest is ${newest.file}.`
-      : `The first goes to ${BACKUP_DIR} within an hour of the first sign-in.`,
+      : `The first goes to ${BACKUP_DIR} within ten minutes of the first sign-in.`,
   );
 };
