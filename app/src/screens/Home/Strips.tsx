@@ -3,6 +3,7 @@ import { MatchesStrip } from '../../components/alerts/MatchesStrip';
 import { DigestStrip } from './DigestStrip';
 import { InstallStrip } from './InstallStrip';
 import { OutboxStrip } from './OutboxStrip';
+import { RefusedMailStrip } from './RefusedMailStrip';
 import { ChooseStrip, PickupStrip } from './StepStrips';
 
 /** Home's one strip, the most pressing outermost. Each shows its news, or else its children. */
@@ -13,9 +14,11 @@ export function Strips(): ReactElement {
         <MatchesStrip>
           <ChooseStrip>
             <PickupStrip>
-              <InstallStrip>
-                <DigestStrip />
-              </InstallStrip>
+              <RefusedMailStrip>
+                <InstallStrip>
+                  <DigestStrip />
+                </InstallStrip>
+              </RefusedMailStrip>
             </PickupStrip>
           </ChooseStrip>
         </MatchesStrip>
