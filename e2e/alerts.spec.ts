@@ -1,5 +1,5 @@
 import { expect, expectAccessible, jpeg, kmAway, test } from './support';
-import { alertKeywords, button, fillAlerts, listenAt } from './support/wanted';
+import { alertKeywords, button, fillAlerts, listenAt, watchNotifications } from './support/wanted';
 
 test('check 5: an alert for "bike" gets one push when "Kids bike" is posted 3 km away', async ({
   town,
@@ -60,6 +60,7 @@ test('a tab in the background raises a system notification, which opens the post
   await page.evaluate(() =>
     Object.defineProperty(document, 'visibilityState', { value: 'hidden' }),
   );
+  const raised = await watchNotifications(page);
   const starting = page
     .context()
     .waitForEvent('serviceworker', worker => worker.url().includes('/notifications/'));
@@ -67,12 +68,8 @@ test('a tab in the background raises a system notification, which opens the post
 
   const worker = await starting;
   await expect
-    .poll(() =>
-      worker.evaluate(async () =>
-        (await self.registration.getNotifications()).map(({ title, body }) => [title, body]),
-      ),
-    )
-    .toEqual([['New match: Kids bike', 'Give away · <1 km away']]);
+    .poll(raised)
+    .toMatchObject([{ title: 'New match: Kids bike', body: 'Give away · <1 km away' }]);
   await worker.evaluate(async () => {
     const [notification] = await self.registration.getNotifications();
     // Only the browser's own events may extend the worker's life or move the focus.

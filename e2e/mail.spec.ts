@@ -3,7 +3,7 @@ import type { Page } from '@playwright/test';
 import { notify } from '../server/src/notifications/notify';
 import { ask } from '../server/test/support/chat';
 import { expect, expectAccessible, kmAway, test } from './support';
-import { button, listenAt } from './support/wanted';
+import { button, listenAt, watchNotifications } from './support/wanted';
 import { text as shown } from './support/locate';
 
 const inSheet = (page: Page, name: string) =>
@@ -111,13 +111,11 @@ test('a match is mailed to a hidden tab but not to one on screen, and a chat sou
   await town.advance(5000);
   expect(mailsOf(town, ben)).toMatchObject([{ subject: 'New match: Travel cot (and 1 more)' }]);
 
+  const raised = await watchNotifications(page);
   await ask(ada, (await ben.post()).id);
-  const raised = () =>
-    page.evaluate(async () => {
-      const worker = await navigator.serviceWorker.getRegistration('/notifications/');
-      return (await worker.getNotifications()).map(({ title, renotify }) => [title, renotify]);
-    });
-  await expect.poll(raised).toContainEqual(['New message from Ada', true]);
+  await expect
+    .poll(raised)
+    .toContainEqual(expect.objectContaining({ title: 'New message from Ada', renotify: true }));
 });
 
 test('the permission is asked for during a tap, also when the tap that earned it is long past', async ({

@@ -125,3 +125,22 @@ test('with location denied, an event is pinned by its town and moved by a tap', 
   const hundredPointsWest = kmAway(-1.2, { lat: 50.93333, lng: 6.95 });
   expect(metresBetween(place, hundredPointsWest)).toBeLessThan(50);
 });
+
+test('without streets, the map has rings and names, and a post names its area', async ({ town, openApp }) => {
+  const home = { lat: 52.4973, lng: 13.4055 };
+  const post = await (await town.signUp({ home })).post();
+  const ben = await town.signUp({ home });
+  const body = { kind: 'freeshop', name: 'Corner shop', addressText: 'Main St', ...kmAway(1.5, home) };
+  await ben.call('suggestPlace', { body });
+  await town.ctx.db.updateTable('places').set({ status: 'approved' }).execute();
+
+  const page = await openApp(ben, '/map');
+  const map = page.locator('.leaflet-container');
+  for (const words of ['2 km', '5 km', 'Corner shop'])
+    await expect(map.getByText(words, { exact: true })).toBeInViewport();
+  await expectAccessible(page);
+
+  await page.goto(`/posts/${post.id}`);
+  await expect(page.getByText('In or near Kreuzberg, Berlin')).toBeVisible();
+  await expect(map).toHaveCount(0);
+});

@@ -45,10 +45,31 @@ function foldByOctets(file: string): string {
   return folded;
 }
 
-/** An iCalendar file. It holds no place, since calendars are synced and shared. */
-export function pickupCalendar(pickup: CalendarPickup): string {
-  const { calendarId, isCancelled, titles, personName, pickupAt, url, locale, now } = pickup;
+interface CalendarEvent {
+  summary: string;
+  description: string;
+  url: string;
+  start: Date;
+  end: Date;
+}
+
+/** It holds no place, since calendars are synced and shared. */
+export function pickupEvent(pickup: CalendarPickup): CalendarEvent {
+  const { titles, personName, pickupAt, url, locale } = pickup;
   const words = WORDING[locale];
+  return {
+    summary: titles.length > 0 ? `${words.summary}: ${titles.join(', ')}` : words.summary,
+    description: personName ? `${words.with} ${personName}\n${url}` : url,
+    url,
+    start: new Date(pickupAt),
+    end: new Date(Date.parse(pickupAt) + PICKUP_MINUTES * 60_000),
+  };
+}
+
+/** The same as an iCalendar file. */
+export function pickupCalendar(pickup: CalendarPickup): string {
+  const { calendarId, isCancelled, now } = pickup;
+  const { summary, description, url, start } = pickupEvent(pickup);
   const host = /\/\/([^/:]+)/.exec(url)?.[1] ?? 'localhost';
   const file = generateIcsCalendar({
     version: '2.0',
@@ -62,10 +83,10 @@ export function pickupCalendar(pickup: CalendarPickup): string {
         organizer: { name: 'Giveaway', email: `noreply@${host}` },
         status: isCancelled ? 'CANCELLED' : 'CONFIRMED',
         stamp: { date: new Date(now) },
-        start: { date: new Date(pickupAt) },
+        start: { date: start },
         duration: { minutes: PICKUP_MINUTES },
-        summary: titles.length > 0 ? `${words.summary}: ${titles.join(', ')}` : words.summary,
-        description: personName ? `${words.with} ${personName}\n${url}` : url,
+        summary,
+        description,
         url,
       },
     ],

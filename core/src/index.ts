@@ -33,6 +33,7 @@ export * from './geo/grid';
 export * from './geo/mercator';
 export * from './limits';
 export * from './notification-kinds';
+export * from './app-links';
 export * from './notification-links';
 export * from './notification-texts';
 export * from './refinements';

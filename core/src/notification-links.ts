@@ -1,4 +1,5 @@
 import type { Notification } from './api/notifications';
+import { appPath } from './app-links';
 import { ruleOf, type NotificationTarget } from './notification-kinds';
 
 export interface NotificationLink {
@@ -36,16 +37,5 @@ export function notificationLink(notification: Notification): NotificationLink {
 /** The address that opens a notification from outside the app. */
 export function notificationPath(notification: Notification): string {
   const { target, id } = notificationLink(notification);
-  return {
-    post: `/posts/${id}`,
-    replies: `/posts/${id}/replies`,
-    rating: `/posts/${id}/rate`,
-    chat: `/chats/${id}`,
-    group: `/groups/${id}`,
-    place: `/places/${id}`,
-    pickups: '/pickups',
-    myPosts: '/my-posts',
-    moderation: '/moderation',
-    inbox: '/inbox',
-  }[target];
+  return appPath(target, id);
 }

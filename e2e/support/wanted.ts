@@ -18,3 +18,21 @@ export async function fillAlerts(person): Promise<void> {
 
 export const alertKeywords = async person =>
   (await person.call('alerts')).items.map(alert => alert.keywords);
+
+/**
+ * Gives a way to read the title and options of the system notifications that the page has raised.
+ * Polling `getNotifications` would not do: Chromium forgets one that it is asked about while it is
+ * being shown.
+ */
+export async function watchNotifications(page: Page): Promise<() => Promise<object[]>> {
+  await page.evaluate(`{
+    const { prototype } = ServiceWorkerRegistration;
+    const show = prototype.showNotification;
+    globalThis.raised = [];
+    prototype.showNotification = async function (title, options) {
+      await show.call(this, title, options);
+      raised.push({ title, body: options.body, renotify: options.renotify });
+    };
+  }`);
+  return () => page.evaluate('raised');
+}

@@ -1,7 +1,6 @@
 import { wipeStored } from '../stores/collection';
 import { useSession } from '../stores/session.store';
 import { removeExport } from './account/export.service';
-import { removeCalendarFile } from './device/calendar.service';
 import { endSession } from './account/session.service';
 import { forgetAllPhotos } from './photos';
 import { forgetNews } from './push/raise';
@@ -10,7 +9,7 @@ import { forgetNews } from './push/raise';
  * All that the device holds of an account, besides the token and the saved answers and photos, which
  * go with any end of a session. When the server ends one, the rest waits for the same account.
  */
-const WIPED = [wipeStored, forgetAllPhotos, removeExport, removeCalendarFile, forgetNews];
+const WIPED = [wipeStored, forgetAllPhotos, removeExport, forgetNews];
 
 /**
  * Removes an account from this device, once the server has ended its session. Read the id before

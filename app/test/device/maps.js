@@ -9,6 +9,7 @@ jest.mock('react-native-maps', () => {
   return {
     __esModule: true,
     default: MapView,
+    Circle: 'Circle',
     Marker: 'Marker',
     UrlTile: 'UrlTile',
   };

@@ -4,6 +4,7 @@ import { Alert, Platform } from 'react-native';
 import { launchImageLibrary } from 'react-native-image-picker';
 import { Button, confirm, Sheet } from '../../src/components';
 import '../../src/screens/Safety/ReportSheet';
+import { showSystemScreen } from '../../src/services/device/transitions.service';
 import { chatting, openApp, press } from '../support/app';
 
 beforeEach(() => waitFor(() => expect(uikit.running).toBe(0)));
@@ -84,4 +85,33 @@ test('a question waits for the sheet under it', async () => {
   void confirm({ title: 'Sure?', confirmLabel: 'Yes' });
   await waitFor(() => expect(Alert.alert).toHaveBeenCalled());
   await expectInTurn('present First', 'ask Sure?');
+});
+
+describe('a share sheet that never answers', () => {
+  beforeEach(() => {
+    jest.useFakeTimers();
+    Alert.alert.mockReset();
+  });
+  afterEach(() => jest.useRealTimers());
+  const ask = () => void confirm({ title: 'Sure?', confirmLabel: 'Yes' });
+
+  test('holds nothing up once the app is pressed again', async () => {
+    const answered = jest.fn();
+    void showSystemScreen(() => new Promise(() => {})).then(answered);
+    render(<Button label="Delete" onPress={ask} />);
+    await jest.advanceTimersByTimeAsync(3000);
+    fireEvent.press(screen.getByLabelText('Delete'), { nativeEvent: {} });
+    await jest.advanceTimersByTimeAsync(100);
+    expect(Alert.alert).toHaveBeenCalledTimes(1);
+    expect(answered).toHaveBeenCalledTimes(Platform.OS === 'ios' ? 1 : 0);
+  });
+
+  test('holds nothing up for more than half a minute', async () => {
+    void showSystemScreen(() => new Promise(() => {}));
+    ask();
+    await jest.advanceTimersByTimeAsync(29_000);
+    expect(Alert.alert).toHaveBeenCalledTimes(Platform.OS === 'ios' ? 0 : 1);
+    await jest.advanceTimersByTimeAsync(2000);
+    expect(Alert.alert).toHaveBeenCalledTimes(1);
+  });
 });

@@ -1,3 +1,4 @@
+import { QueryClientProvider } from '@tanstack/react-query';
 import { act, fireEvent, render, screen, waitFor } from '@testing-library/react-native';
 import { exists, readFile } from '@dr.pogodin/react-native-fs';
 import { metresBetween } from '@giveaway/core';
@@ -10,6 +11,7 @@ import { AreaMap, MapView } from '../../src/components/map';
 import { WebViewMap } from '../../src/components/map/WebViewMap';
 import { setOnline } from '../../src/services/api/connection';
 import { installBundledTiles, tileFolder } from '../../src/services/device/map-tiles.service';
+import { queryClient, queryKey } from '../../src/services/api';
 import { layOutMap } from './layOutMap';
 
 const MAP_WIDTH = 390;
@@ -95,7 +97,9 @@ test('a move across ±180° is reported as bounds, and the zoom buttons go on fr
 });
 
 test('the area is a circle of 750 m without a marker, on a map that cannot be moved', async () => {
-  render(<AreaMap point={centre} />);
+  const streets = { south: 37, north: 38, west: -123, east: -122 };
+  queryClient.setQueryData(queryKey('getTown'), { streets });
+  render(<QueryClientProvider client={queryClient}><AreaMap point={centre} /></QueryClientProvider>);
   await layOutMap('Map of the approximate area', MAP_WIDTH);
   const { latitude, longitude, longitudeDelta } = screen.UNSAFE_getByType(Maps).props.initialRegion;
   const { cx, cy, r } = screen.UNSAFE_getByType(Circle).props;

@@ -59,6 +59,14 @@ export const linkRoutes = {
     params: idParams,
     response: acknowledged,
   },
+  sharedPosts: {
+    method: 'GET',
+    path: '/links/:token/posts',
+    access: 'neighbour',
+    summary: 'The posts that a public link shows',
+    params: z.object({ token: z.string() }),
+    response: pageOf(z.object({ id: z.string(), type: z.enum(POST_TYPES), title: z.string() })),
+  },
   sharedPost: {
     method: 'GET',
     path: '/links/:token/posts/:id',

@@ -56,6 +56,17 @@ export const mapRoutes = {
       })
       .refine(tile => Math.max(tile.x, tile.y) < 2 ** tile.z),
   },
+  areaName: {
+    method: 'GET',
+    path: '/towns/nearest',
+    access: 'neighbour',
+    summary: 'The name of the district or town that is nearest to a point',
+    query: z.object({
+      lat: z.coerce.number<number>().min(-90).max(90),
+      lng: z.coerce.number<number>().min(-180).max(180),
+    }),
+    response: z.object({ name: z.string().nullable() }),
+  },
   searchTowns: {
     method: 'GET',
     path: '/towns',

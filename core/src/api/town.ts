@@ -7,14 +7,16 @@ export function appName(town?: string | null): string {
   return town ? `Giveaway ${town}` : 'Giveaway';
 }
 
+const box = z.object({ south: z.number(), west: z.number(), north: z.number(), east: z.number() });
+
 const homeTownSchema = z.object({
   name: z.string().nullable(),
   /** The address to invite people to. */
   url: z.string(),
   /** Where a map opens for someone who has no home yet. */
-  area: z
-    .object({ south: z.number(), west: z.number(), north: z.number(), east: z.number() })
-    .nullable(),
+  area: box.nullable(),
+  /** What the street map covers. */
+  streets: box.nullable(),
 });
 export type HomeTown = z.infer<typeof homeTownSchema>;
 

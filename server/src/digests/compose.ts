@@ -1,4 +1,4 @@
-import { appName, distanceLabel, roundedDistanceKm, typeLabel, type Locale } from '@giveaway/core';
+import { appPath, appName, distanceLabel, roundedDistanceKm, typeLabel, type Locale } from '@giveaway/core';
 import { laidOut, type Row } from '../notifications/mail/layout';
 import { unsubscribeUrl } from '../notifications/mail/unsubscribe';
 import { photoKeysOf } from '../photos/keys';
@@ -65,7 +65,7 @@ export async function composeDigest(
   const rowOf = (post: NewPost): Row => ({
     title: post.title,
     line: `${typeLabel(post.type, locale)} · ${distanceLabel(roundedDistanceKm(post.metres), locale)}`,
-    url: `${ctx.publicUrl}/posts/${post.id}`,
+    url: ctx.publicUrl + appPath('post', post.id),
     photoCid: attachments.find(({ cid }) => cid === cidOf(post))?.cid,
   });
   const others = offers.length + wishes.length + unshown - 1;
@@ -84,7 +84,7 @@ export async function composeDigest(
         { heading: words.wishes, rows: wishes.map(rowOf) },
       ],
       rest:
-        unshown > 0 ? { label: words.rest(unshown, isCut), url: `${ctx.publicUrl}/` } : undefined,
+        unshown > 0 ? { label: words.rest(unshown, isCut), url: ctx.publicUrl + appPath('home') } : undefined,
       why: words.why[digest],
       stop: { label: words.stop, url: unsubscribeUrl(ctx, id, 'digest') },
     }),

@@ -1,3 +1,4 @@
+import { claimedPaths } from '@giveaway/core';
 import * as z from 'zod';
 import type { Api } from '../http/api';
 import { parseSettings } from '../platform/settings';
@@ -27,7 +28,7 @@ const linkSettings = z
     error: 'is needed with ANDROID_APP_IDS',
   });
 
-/** The files by which a phone learns that links to posts may open in the app. */
+/** The files by which a phone learns that links in mails and shared links may open in the app. */
 export function registerAppAssociation({ ctx, fastify }: Api): void {
   const { IOS_APP_IDS, ANDROID_APP_IDS, ANDROID_CERT_SHA256 } = parseSettings(
     linkSettings,
@@ -36,7 +37,7 @@ export function registerAppAssociation({ ctx, fastify }: Api): void {
 
   fastify.get('/.well-known/apple-app-site-association', async () => ({
     applinks: {
-      details: IOS_APP_IDS.map(id => ({ appIDs: [id], components: [{ '/': '/posts/*' }] })),
+      details: IOS_APP_IDS.map(id => ({ appIDs: [id], components: claimedPaths().map(path => ({ '/': path })) })),
     },
   }));
 

@@ -1,3 +1,4 @@
+import { appPath } from '@giveaway/core';
 import { Several } from '../handover/several';
 import type { Api } from '../http/api';
 import { askedLocale, sendPage } from '../http/html-page';
@@ -6,7 +7,7 @@ import { photoKeysOf } from '../photos/keys';
 import { found, isoTime } from '../platform/records';
 import { postsChanged } from '../posts/lifecycle';
 import { idsOf, ownPost } from '../posts/queries';
-import { nearestTown } from './nearest-town';
+import { nearestTown } from '../location/nearest-town';
 import { gonePage, sharedPage } from './page';
 import { endWithPosts, linksOf, share, switchOff, unshare } from './sharing';
 import { photoPathOf, shownPost, shownPosts } from './shown-posts';
@@ -18,7 +19,7 @@ const UNKEPT = { 'cache-control': 'private, no-store', 'x-robots-tag': 'noindex,
 const tokenIn = (path: string): string => path.replace(/[.,;:!?)/]+$/, '');
 
 export function registerLinks({ ctx, fastify, route }: Api): void {
-  const urlOf = (token: string): string => `${ctx.publicUrl}/s/${token}`;
+  const urlOf = (token: string): string => ctx.publicUrl + appPath('shared', token);
 
   route('sharePost', ({ viewer, params, body }) =>
     ctx.transact(async tx => {
@@ -44,6 +45,11 @@ export function registerLinks({ ctx, fastify, route }: Api): void {
   route('deleteLink', async ({ viewer, params }) => {
     await ctx.transact(tx => switchOff(tx, viewer.id, params.id));
     return { ok: true } as const;
+  });
+  route('sharedPosts', async ({ params }) => {
+    const posts = await shownPosts(ctx, tokenIn(params.token));
+    found(posts[0]);
+    return { items: posts.map(({ id, type, title }) => ({ id, type, title })), nextCursor: null };
   });
   route('sharedPost', async ({ params: { token, id } }) => {
     const post = await shownPost(ctx, token, id);

@@ -11,6 +11,7 @@ import { builtPath, workerFile } from '../platform/paths';
 import { seqBefore } from '../platform/records';
 import type { Settings } from '../platform/settings';
 import { Turns, type Asker } from '../platform/turns';
+import { areaName } from '../location/nearest-town';
 import { postsInView } from './posts-in-view';
 import { checkedStreetFile } from './street-file';
 import { TileService } from './tile-service';
@@ -89,6 +90,8 @@ export async function registerMap({ ctx, fastify, route }: Api): Promise<void> {
       return { items, nextCursor: null, isTooExact: address.isTooExact };
     }),
   );
+
+  route('areaName', async ({ query }) => ({ name: areaName(query) ?? null }));
 
   route('mapPosts', ({ viewer, query }) =>
     postsInView(ctx, viewer, query, seqBefore(query.cursor)),

@@ -8,18 +8,18 @@ import { posterPage } from './poster';
 /** Close enough for a tap to find the right street. */
 const TOWN_REACH_M = 1200;
 
-async function areaOf({ TOWN_CENTRE, MAP_FILE }: Settings): Promise<Bounds | null> {
-  if (TOWN_CENTRE) return boundsAround(TOWN_CENTRE, TOWN_REACH_M);
+async function streetsOf({ MAP_FILE }: Settings): Promise<Bounds | null> {
   if (!MAP_FILE) return null;
   const { minLat, minLon, maxLat, maxLon } = (await openStreetFile(MAP_FILE)).header;
   return { south: minLat, west: minLon, north: maxLat, east: maxLon };
 }
 
 export async function registerTown({ ctx, fastify, route }: Api): Promise<void> {
-  const name = ctx.settings.TOWN_NAME;
-  const area = await areaOf(ctx.settings);
+  const { TOWN_NAME: name, TOWN_CENTRE } = ctx.settings;
+  const streets = await streetsOf(ctx.settings);
+  const area = TOWN_CENTRE ? boundsAround(TOWN_CENTRE, TOWN_REACH_M) : streets;
 
-  route('getTown', async () => ({ name: name ?? null, url: ctx.publicUrl, area }));
+  route('getTown', async () => ({ name: name ?? null, url: ctx.publicUrl, area, streets }));
 
   fastify.get('/poster', { schema: { hide: true } }, async (request, reply) =>
     sendPage(reply, posterPage(askedLocale(request) ?? 'en', ctx.publicUrl, name)),

@@ -29,9 +29,10 @@ test('the town lies at TOWN_CENTRE, or else where its map file does', async () =
   await writeFile(MAP_FILE, streetArchive({ z: 0, x: 0, y: 0 }, { bounds: [8, 49, 9, 50] }));
   const townWith = async env => (await openTown(env)).stranger.call('getTown');
 
-  expect(await townWith({})).toMatchObject({ name: null, area: null });
+  expect(await townWith({})).toMatchObject({ name: null, area: null, streets: null });
   expect((await townWith({ MAP_FILE })).area).toEqual({ west: 8, south: 49, east: 9, north: 50 });
-  const { area } = await townWith({ MAP_FILE, TOWN_CENTRE: '49.4,8.7' });
+  const { area, streets } = await townWith({ MAP_FILE, TOWN_CENTRE: '49.4,8.7' });
+  expect(streets).toEqual({ west: 8, south: 49, east: 9, north: 50 });
   expect(centreOf(area)).toEqual({ lat: expect.closeTo(49.4), lng: expect.closeTo(8.7) });
 });
 

@@ -8,6 +8,7 @@ import {
   type ViewStyle,
 } from 'react-native';
 import { hitsSuccessor } from '../../libs/doubleTap';
+import { noteAppPressed } from '../../services/device/transitions.service';
 
 export interface TouchableProps extends Omit<PressableProps, 'style'> {
   style?: StyleProp<ViewStyle>;
@@ -18,7 +19,8 @@ export function Touchable({ style, ...rest }: TouchableProps): ReactElement {
   const control = useId();
   // In browsers one listener does this for the whole page.
   const pressUnlessStray = (event: GestureResponderEvent): void => {
-    const { pageX: x, pageY: y, timestamp: at } = event.nativeEvent;
+    noteAppPressed();
+    const { pageX: x, pageY: y, timestamp: at } = event?.nativeEvent ?? {};
     // A keyboard's or screen reader's press has no place.
     if (!x || !hitsSuccessor({ control, x, y, at })) rest.onPress?.(event);
   };

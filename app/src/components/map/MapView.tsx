@@ -11,6 +11,7 @@ import { clampZoom, type MapEvent, type MapScene, type MapViewport } from './sce
 
 interface MapViewProps extends Pick<MapScene, 'camera' | 'label'> {
   markers?: MapScene['markers'];
+  rings?: MapScene['rings'];
   /** A picture of a spot, which lets every gesture through. */
   still?: boolean;
   onMove?: (viewport: MapViewport) => void;
@@ -24,7 +25,7 @@ interface MapViewProps extends Pick<MapScene, 'camera' | 'label'> {
 }
 
 export function MapView(props: MapViewProps): ReactElement {
-  const { camera, label, markers = [], still = false } = props;
+  const { camera, label, markers = [], rings = [], still = false } = props;
   const t = useT();
   const styles = useStyles();
   const shown = useRef(camera);
@@ -49,6 +50,7 @@ export function MapView(props: MapViewProps): ReactElement {
         camera={zoomed.from === camera ? zoomed.to : camera}
         label={label}
         markers={markers}
+        rings={rings}
         interactive={!still}
         onEvent={handle}
       />

@@ -1,7 +1,7 @@
 import { boundsAt, DAY_MS, HOUR_MS, MAP_MAX_ZOOM, type Point } from '@giveaway/core';
 import { useEffect, useRef, useState, type ReactElement } from 'react';
 import { Platform, StyleSheet, View } from 'react-native';
-import Maps, { Marker, UrlTile, type LatLng, type Region } from 'react-native-maps';
+import Maps, { Circle, Marker, UrlTile, type LatLng, type Region } from 'react-native-maps';
 import { size, useColors, useScheme } from '../../libs/theme';
 import { useOnline } from '../../services/api/connection';
 import { tileFolder } from '../../services/device/map-tiles.service';
@@ -45,8 +45,9 @@ export function NativeMap(props: MapSurfaceProps): ReactElement {
 }
 
 function MeasuredMap(props: MapSurfaceProps & { width: number }): ReactElement {
-  const { camera, markers, interactive, onEvent, width } = props;
+  const { camera, markers, rings, interactive, onEvent, width } = props;
   const theme = useScheme();
+  const { edge } = useColors();
   const online = useOnline();
   const map = useRef<Maps>(null);
   useEffect(() => map.current?.animateToRegion(regionOf(camera, width), 250), [camera, width]);
@@ -92,10 +93,13 @@ function MeasuredMap(props: MapSurfaceProps & { width: number }): ReactElement {
         tileCacheMaxAge={TILE_REFRESH_SECONDS}
         zIndex={-1}
       />
+      {rings.map(({ centre, metres }) => (
+        <Circle key={metres} center={toLatLng(centre)} radius={metres} strokeColor={edge} />
+      ))}
       {markers.map(marker => (
         <Marker
           // Android keeps a picture of a marker, so another look needs another marker.
-          key={`${marker.id}/${marker.content}/${theme}`}
+          key={`${marker.id}/${marker.content}/${marker.caption}/${theme}`}
           coordinate={toLatLng(marker.point)}
           anchor={MIDDLE}
           accessibilityLabel={marker.label}
@@ -108,7 +112,7 @@ function MeasuredMap(props: MapSurfaceProps & { width: number }): ReactElement {
   );
 }
 
-function MarkerFace({ look, content }: MapMarker): ReactElement {
+function MarkerFace({ look, content, caption }: MapMarker): ReactElement {
   const colors = useColors();
   const face = markerLooks[look];
   const shape = {
@@ -120,8 +124,8 @@ function MarkerFace({ look, content }: MapMarker): ReactElement {
     backgroundColor: colors[face.fill],
   };
   return (
-    <View style={styles.centred}>
-      <View style={[styles.centred, shape]}>
+    <View style={[styles.centred, !!caption && styles.withCaption]}>
+      {content !== undefined && <View style={[styles.centred, shape]}>
         {typeof content === 'number' ? (
           <Text variant="cardTitle" color={face.content} allowFontScaling={false}>
             {content}
@@ -129,12 +133,26 @@ function MarkerFace({ look, content }: MapMarker): ReactElement {
         ) : (
           <Icon name={content} size={20} color={face.content} />
         )}
-      </View>
+      </View>}
+      {!!caption && (
+        <Text
+          variant="caption"
+          numberOfLines={1}
+          allowFontScaling={false}
+          style={[styles.caption, !!content && styles.below, { backgroundColor: colors.page }]}
+        >
+          {caption}
+        </Text>
+      )}
     </View>
   );
 }
 
 const styles = StyleSheet.create({
+  // Android draws nothing outside a marker's frame.
+  withCaption: { width: 120, height: 76 },
+  caption: { paddingHorizontal: 5, borderRadius: 8, overflow: 'hidden' },
+  below: { position: 'absolute', bottom: 0 },
   centred: {
     width: size.touch,
     height: size.touch,

@@ -39,10 +39,17 @@ export interface MapMarker {
   id: string;
   point: Point;
   look: keyof typeof markerLooks;
-  /** An icon, or the number of things in a cluster. */
-  content: IconName | number;
+  /** An icon, or the number of things in a cluster. Without it there is only the caption. */
+  content?: IconName | number;
+  /** Written below it. */
+  caption?: string;
   /** Makes it a button of this name. */
   label?: string;
+}
+
+export interface MapRing {
+  centre: Point;
+  metres: number;
 }
 
 /** What a map shows, whichever library draws it. */
@@ -51,6 +58,7 @@ export interface MapScene {
   camera: Camera;
   label: string;
   markers: MapMarker[];
+  rings: MapRing[];
   interactive: boolean;
 }
 

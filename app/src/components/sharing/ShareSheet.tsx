@@ -1,4 +1,4 @@
-import type { Post } from '@giveaway/core';
+import { appPath, type Post} from '@giveaway/core';
 import { useState, type ReactElement } from 'react';
 import { useT } from '../../libs/i18n';
 import { canBeAskedFor } from '../../libs/ownPost';
@@ -12,7 +12,7 @@ import { PublicLink } from './PublicLink';
 import { SendLink } from './SendLink';
 import { useLinks } from './useLinks';
 
-const linkInApp = ({ id }: Post): string => `${serverUrl()}/posts/${id}`;
+const linkInApp = ({ id }: Post): string => serverUrl() + appPath('post', id);
 
 /** A link travels, and outside its group nobody may learn what a post is. */
 function GroupLink(props: { post: Post; groupId: string; onDone: () => void }): ReactElement {

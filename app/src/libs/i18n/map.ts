@@ -3,6 +3,7 @@ import { defineTexts } from './define';
 export const map = defineTexts(
   {
     label: 'Map of posts and places',
+    near: 'In or near {{name}}',
     area: 'Map of the approximate area',
     exactSpot: 'Map of the address',
     credits: '© OpenStreetMap · Natural Earth · GeoNames',
@@ -41,6 +42,7 @@ export const map = defineTexts(
   },
   {
     label: 'Karte der Beiträge und Orte',
+    near: 'In oder bei {{name}}',
     area: 'Karte der ungefähren Gegend',
     exactSpot: 'Karte der Adresse',
     credits: '© OpenStreetMap · Natural Earth · GeoNames',

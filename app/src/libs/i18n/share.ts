@@ -2,6 +2,7 @@ import { defineTexts } from './define';
 
 export const share = defineTexts(
   {
+    linkTitle: 'Shared with you',
     label: 'Share',
     several: 'Share as one link',
     reveals:
@@ -47,6 +48,7 @@ export const share = defineTexts(
     },
   },
   {
+    linkTitle: 'Mit dir geteilt',
     label: 'Teilen',
     several: 'Als einen Link teilen',
     reveals:

@@ -2,7 +2,7 @@ import { useNavigation } from '@react-navigation/native';
 import { useMemo, useState, type ReactElement } from 'react';
 import { StyleSheet } from 'react-native';
 import { Banner, Column, EmptyState, IconButton, PagedList, Screen, Sheet } from '../../components';
-import { MapButton, MapView } from '../../components/map';
+import { MapButton, MapView, useHasStreets } from '../../components/map';
 import { useT } from '../../libs/i18n';
 import { space } from '../../libs/theme';
 import { clusterAt } from './cluster';
@@ -12,6 +12,7 @@ import { MapNotice } from './MapNotice';
 import { markerOf } from './markerOf';
 import { LAYERS, useFinds, type Find, type Layer } from './useFinds';
 import { useMapCamera } from './useMapCamera';
+import { useRings } from './useRings';
 
 /** A cluster this small is listed at once, which is quicker than zooming until it falls apart. */
 const LISTED_CLUSTER = 6;
@@ -28,6 +29,8 @@ export default function MapScreen(): ReactElement {
   // On a phone, the zoom that is worked out from the view wavers slightly with every drag.
   const zoom = Math.floor(shown.zoom * 4 + 0.1) / 4;
   const clusters = useMemo(() => clusterAt(finds.items, zoom), [finds.items, zoom]);
+  const isBare = !useHasStreets(shown.centre);
+  const { rings, labels } = useRings(zoom, isBare);
   const suggest = {
     label: t('places.suggest'),
     onPress: () => navigation.navigate('SuggestPlace'),
@@ -95,7 +98,8 @@ export default function MapScreen(): ReactElement {
           <MapView
             camera={camera}
             label={t('map.label')}
-            markers={clusters.map(cluster => markerOf(cluster, t))}
+            markers={[...labels, ...clusters.map(cluster => markerOf(cluster, t, isBare))]}
+            rings={rings}
             onMove={onMove}
             onMarkerPress={pressMarker}
             controls={<MapButton icon="home-map-marker" label={t('map.goHome')} onPress={goHome} />}

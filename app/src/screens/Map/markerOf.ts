@@ -5,7 +5,7 @@ import { placeIcons, placeName } from '../Places/placeLook';
 import type { Cluster } from './cluster';
 import type { Find } from './useFinds';
 
-export function markerOf(cluster: Cluster<Find>, t: Translate): MapMarker {
+export function markerOf(cluster: Cluster<Find>, t: Translate, namesPlaces: boolean): MapMarker {
   const [find] = cluster;
   const { id, point } = find;
   const count = cluster.length;
@@ -18,6 +18,7 @@ export function markerOf(cluster: Cluster<Find>, t: Translate): MapMarker {
     return { id, point, look: 'post', content: typeIcons[type], label };
   }
   const { kind } = find.place;
-  const label = `${placeName(find.place, t)}, ${t(`places.kind.${kind}`)}`;
-  return { id, point, look: 'place', content: placeIcons[kind], label };
+  const name = placeName(find.place, t);
+  const label = `${name}, ${t(`places.kind.${kind}`)}`;
+  return { id, point, look: 'place', content: placeIcons[kind], label, caption: namesPlaces ? name : undefined };
 }

@@ -1,18 +1,15 @@
-import { exists, TemporaryDirectoryPath, unlink, writeFile } from '@dr.pogodin/react-native-fs';
-import Share from 'react-native-share';
+import { pickupEvent, type CalendarPickup } from '@giveaway/core/calendar';
+import { createEventInCalendarAsync, requestCalendarPermissionsAsync } from 'expo-calendar/legacy';
+import { Platform } from 'react-native';
 import { showSystemScreen } from './transitions.service';
 
-const path = `${TemporaryDirectoryPath}/pickup.ics`;
-
-/** Offers an iCalendar file to the person's apps, which needs no access to their calendar. */
-export async function openCalendarFile(content: string): Promise<void> {
-  await writeFile(path, content, 'utf8');
+/** Opens the system's event editor, filled in. */
+export async function openInCalendar(pickup: CalendarPickup): Promise<void> {
+  const { summary: title, description: notes, url, start, end } = pickupEvent(pickup);
+  // Android and later versions of iOS show the editor without any access to the calendar.
+  if (Platform.OS === 'ios' && parseInt(Platform.Version, 10) < 17)
+    await requestCalendarPermissionsAsync();
   await showSystemScreen(() =>
-    Share.open({ url: `file://${path}`, type: 'text/calendar', failOnCancel: false }),
+    createEventInCalendarAsync({ title, notes, url, startDate: start, endDate: end }),
   );
-}
-
-/** The file outlives the share sheet, since Android's receivers read it after that has closed. */
-export async function removeCalendarFile(): Promise<void> {
-  if (await exists(path)) await unlink(path);
 }

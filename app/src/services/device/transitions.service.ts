@@ -26,10 +26,42 @@ export function transition(start: (ended: () => void) => void): void {
   else start(() => {});
 }
 
+/** A system screen is up by then, if it comes at all. */
+const APPEARS_WITHIN_MS = 2000;
+/** Whatever has waited this long behind a system screen goes ahead. */
+const LONGEST_WAIT_MS = 30_000;
+
+let onAppPressed: (() => void) | undefined;
+
+/** A system screen covers the app, so a press on the app shows that there is none. */
+export function noteAppPressed(): void {
+  onAppPressed?.();
+}
+
 /**
- * For the gallery and the share sheet, which answer while they are still sliding away, and never
- * say when they are gone. Their answer is held back until then.
+ * For the gallery, the share sheet and the event editor, which answer while they are still sliding
+ * away, and never say when they are gone. Their answer is held back until then. One that UIKit has
+ * dropped never answers, and gives `undefined` at the next press.
  */
-export function showSystemScreen<Answer>(show: () => Promise<Answer>): Promise<Answer> {
-  return hasTransitions ? inTurn(() => show().finally(() => untilEnded())) : show();
+export function showSystemScreen<Answer>(show: () => Promise<Answer>): Promise<Answer | undefined> {
+  if (!hasTransitions) return show();
+  return new Promise((resolve, reject) => {
+    function takeTurn(endTurn: (value?: unknown) => void): void {
+      const timers = [
+        setTimeout(() => (onAppPressed = () => (finish(), resolve(undefined))), APPEARS_WITHIN_MS),
+        setTimeout(endTurn, LONGEST_WAIT_MS),
+      ];
+      function finish(): void {
+        timers.forEach(clearTimeout);
+        onAppPressed = undefined;
+        endTurn();
+      }
+      void Promise.resolve()
+        .then(show)
+        .finally(() => untilEnded())
+        .then(resolve, reject)
+        .finally(finish);
+    }
+    void inTurn(() => new Promise(takeTurn));
+  });
 }

@@ -66,7 +66,18 @@
         <action android:name="android.intent.action.VIEW"/>
         <category android:name="android.intent.category.DEFAULT"/>
         <category android:name="android.intent.category.BROWSABLE"/>
-        <data android:scheme="https" android:host="${linkHost}" android:pathPrefix="/posts/"/>
+        <data android:scheme="https" android:host="${linkHost}"/>
+        <!-- A test holds these to APP_LINKS in core. -->
+        <data android:path="/"/>
+        <data android:pathPrefix="/posts/"/>
+        <data android:pathPrefix="/chats/"/>
+        <data android:pathPrefix="/groups/"/>
+        <data android:pathPrefix="/places/"/>
+        <data android:pathPrefix="/s/"/>
+        <data android:path="/pickups"/>
+        <data android:path="/my-posts"/>
+        <data android:path="/moderation"/>
+        <data android:path="/inbox"/>
       </intent-filter>
     </activity>
   </application>

@@ -1,5 +1,5 @@
 import { boundsAt, MAP_MAX_ZOOM, wrapLongitude, type MapTheme, type Point } from '@giveaway/core';
-import { map as leafletMap, tileLayer, type Layer, type Marker } from 'leaflet';
+import { circle, map as leafletMap, tileLayer, type Layer, type Marker } from 'leaflet';
 import 'leaflet/dist/leaflet.css';
 import type { Colors } from '../../../libs/theme/tokens';
 import { MIN_ZOOM, type Camera, type MapEvent, type MapScene } from '../scene';
@@ -66,6 +66,10 @@ export function createMap(element: HTMLElement, onEvent: (event: MapEvent) => vo
       const maxZoom = bundled.maxZoom + MOST_STEPS_ENLARGED;
       const options = { ...TILES, maxZoom, maxNativeZoom: bundled.maxZoom, zIndex: 0 };
       keep(bundled, () => tileLayer(bundled.tileUrl, options));
+    }
+    for (const { centre, metres: radius } of scene.rings) {
+      const look = { radius, color: colors.edge, weight: 1, fill: false, interactive: false };
+      keep([inView(centre), radius], () => circle(inView(centre), look));
     }
     for (const { point, ...rest } of scene.markers) {
       const marker = { ...rest, point: inView(point) };

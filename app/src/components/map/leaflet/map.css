@@ -17,15 +17,32 @@
 }
 
 .map-marker,
-.map-marker > div {
+.map-marker div {
   display: grid !important;
   place-items: center;
   box-sizing: border-box;
 }
 
-.map-marker > div {
+.map-marker > div > div {
   border: 2px solid;
   box-shadow: 0 1px 5px rgb(0 0 0 / 30%);
+}
+
+.map-marker span {
+  position: absolute;
+  width: max-content;
+  max-width: 120px;
+  padding: 1px 5px;
+  border-radius: 8px;
+  overflow: hidden;
+  font-size: 11px;
+  text-overflow: ellipsis;
+  white-space: nowrap;
+  pointer-events: none;
+}
+
+.map-marker div + span {
+  top: 100%;
 }
 
 .map-marker:active > div {

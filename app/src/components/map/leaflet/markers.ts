@@ -5,7 +5,13 @@ import { markerLooks, type MapMarker } from '../scene';
 
 const TARGET = 44;
 
-function faceOf({ look, content }: MapMarker, colors: Colors): HTMLElement {
+function captionOf({ caption = '' }: MapMarker, colors: Colors): HTMLElement {
+  const words = Object.assign(document.createElement('span'), { textContent: caption });
+  Object.assign(words.style, { background: colors.page, color: colors.text });
+  return words;
+}
+
+function faceOf({ look, content = 0 }: MapMarker, colors: Colors): HTMLElement {
   const { size, radius, fill, edge, content: ink } = markerLooks[look];
   const face = document.createElement('div');
   Object.assign(face.style, {
@@ -26,12 +32,15 @@ function faceOf({ look, content }: MapMarker, colors: Colors): HTMLElement {
 
 export function createMarker(marker: MapMarker, colors: Colors, onPress: () => void): Marker {
   const { label, point } = marker;
-  const html = faceOf(marker, colors);
+  const html = document.createElement('div');
+  if (marker.content) html.append(faceOf(marker, colors));
+  if (marker.caption) html.append(captionOf(marker, colors));
   const drawn = leafletMarker(point, {
     icon: divIcon({ html, className: 'map-marker', iconSize: [TARGET, TARGET] }),
     interactive: !!label,
     keyboard: !!label,
     title: label,
+    zIndexOffset: marker.content ? 0 : -1000,
   });
   if (!label) return drawn;
   return drawn

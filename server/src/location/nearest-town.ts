@@ -1,6 +1,6 @@
 import { boundsAt, metresBetween, type Point } from '@giveaway/core';
-import type { Town } from '../location/town-list';
-import { towns } from '../location/towns';
+import type { Town } from './town-list';
+import { towns } from './towns';
 
 const SEARCHED_DEGREES = [0.3, 1, 4];
 const PEOPLE_PER_SQUARE_KM = 3000;
@@ -23,4 +23,16 @@ export function nearestTown(point: Point): string | undefined {
     );
     if (nearest) return (reaching ?? nearest).name;
   }
+}
+
+/** About two kilometres. */
+const DISTRICT_DEGREES = 0.04;
+
+/** For neighbours, who may know the district too: "Kreuzberg, Berlin". */
+export function areaName(point: Point): string | undefined {
+  const [district] = towns()
+    .within(boundsAt(point, DISTRICT_DEGREES, 2 * DISTRICT_DEGREES), 0, true)
+    .toSorted((one, other) => metresBetween(point, one) - metresBetween(point, other));
+  const town = nearestTown(point);
+  return district && town && !district.name.includes(town) ? `${district.name}, ${town}` : (district?.name ?? town);
 }
