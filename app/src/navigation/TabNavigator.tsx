@@ -8,7 +8,8 @@ import type { TabParams } from './types';
 const Tab = createBottomTabNavigator<TabParams>();
 
 const NearbyMap = lazyScreen(() => import('../screens/Map/MapScreen'));
-const Chats = lazyScreen(() => import('../screens/Chats/ChatsScreen'));
+export const loadChats = () => import('../screens/Chats/ChatsScreen');
+const Chats = lazyScreen(loadChats);
 const Groups = lazyScreen(() => import('../screens/Groups/GroupsScreen'));
 const Profile = lazyScreen(() => import('../screens/Profile/ProfileScreen'));
 const Moderation = lazyScreen(() => import('../screens/Moderation/ModerationScreen'));
