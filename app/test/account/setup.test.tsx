@@ -71,4 +71,7 @@ test('an avatar that could not be sent is tried again, and can be removed', asyn
   await press('Remove photo');
   await screen.findByText('Add a photo');
   expect((await ada.api('getMe')).avatarKey).toBeNull();
+  await press(/Undo$/);
+  await screen.findByText('Change photo');
+  expect((await ada.api('getMe')).avatarKey).toEqual(expect.any(String));
 });

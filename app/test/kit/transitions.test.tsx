@@ -3,7 +3,7 @@ import { useState } from 'react';
 import { Alert, Platform } from 'react-native';
 import { launchImageLibrary } from 'react-native-image-picker';
 import { Button, confirm, Sheet } from '../../src/components';
-import '../../src/screens/Safety/ReportSheet';
+import '../../src/components/safety/ReportSheet';
 import { showSystemScreen } from '../../src/services/device/transitions.service';
 import { chatting, openApp, press } from '../support/app';
 

@@ -1,7 +1,8 @@
 import { useMutation } from '@tanstack/react-query';
 import { useState, type ReactElement } from 'react';
-import { Avatar, Button, Column, IconDisc, InlineError, Row } from '../../components';
+import { Avatar, Button, Column, IconDisc, InlineError, Row, useUndo } from '../../components';
 import { PhotoSheet } from '../../components/photos';
+import { useUpdateMe } from '../../hooks/useUpdateMe';
 import { useT } from '../../libs/i18n';
 import { updateMe } from '../../services/account/session.service';
 import { invalidate, isRefusal } from '../../services/api';
@@ -24,9 +25,15 @@ export function AvatarField({ name }: { name: string }): ReactElement {
   const save = useMutation({ mutationFn: saveAvatar });
   const unsentKey = save.isError ? save.variables : null;
 
+  const restore = useUpdateMe();
+  const offerUndo = useUndo((removed: string) => restore.mutate({ avatarKey: removed }));
+
   function choose(key: string | null): void {
     if (unsentKey) void forgetPhotos([unsentKey]);
-    save.mutate(key);
+    restore.reset();
+    save.mutate(key, {
+      onSuccess: () => !key && avatarKey && offerUndo(t('posting.photos.removed'), avatarKey),
+    });
   }
 
   return (
@@ -57,7 +64,7 @@ export function AvatarField({ name }: { name: string }): ReactElement {
           )}
         </Column>
       </Row>
-      <InlineError error={save.error} />
+      <InlineError error={save.error ?? restore.error} />
       {unsentKey && !isRefusal(save.error) && (
         <Button
           small
