@@ -1,5 +1,4 @@
 import { useEffect } from 'react';
-import { preloadList } from '../services/api';
 import { keepAppOffline } from '../services/device/offline.service';
 import { preloadScreen } from './lazyScreen';
 import { featureRoutes } from './routes';
@@ -12,7 +11,7 @@ const NEXT_SCREENS = ['PostDetail', 'CreatePost', 'MyPosts', 'CreateWanted', 'Ch
 
 async function loadAhead(): Promise<void> {
   for (const name of NEXT_SCREENS) await preloadScreen(featureRoutes[name].load);
-  await Promise.all([preloadScreen(loadChats), preloadList('myChats')]);
+  await preloadScreen(loadChats);
   keepAppOffline();
 }
 

@@ -1,7 +1,6 @@
 import type { ApiError, Page, RouteName } from '@giveaway/core';
 import { NavigationContext } from '@react-navigation/native';
 import {
-  infiniteQueryOptions,
   keepPreviousData,
   useInfiniteQuery,
   useMutation,
@@ -10,7 +9,7 @@ import {
   type UseQueryResult,
 } from '@tanstack/react-query';
 import { useContext, useEffect, useMemo } from 'react';
-import { invalidate, listKey, queryClient, queryKey } from './cache';
+import { invalidate, listKey, queryKey } from './cache';
 import { call, type AnyInput, type Arguments, type Input, type Output } from './client';
 import { mindingLostAnswers, type FindOutcome } from './lost-answers';
 
@@ -67,26 +66,19 @@ export interface Paged<Item> {
   refetch: () => Promise<unknown>;
 }
 
-function pagesOf<Name extends ListName>(name: Name, input: AnyInput = {}) {
-  return infiniteQueryOptions({
-    queryKey: listKey(name, input),
-    queryFn: ({ pageParam: cursor }) =>
-      call(name, { ...input, query: { ...input.query, cursor } }) as Promise<Page<ItemOf<Name>>>,
-    initialPageParam: null as string | null,
-    getNextPageParam: page => page.nextCursor,
-  });
-}
-
-/** Fetches a list's first page ahead of its use, unless the device has one. */
-export function preloadList(name: ListName): Promise<void> {
-  return queryClient.prefetchInfiniteQuery({ ...pagesOf(name), staleTime: Infinity });
-}
-
 export function useApiList<Name extends ListName>(
   name: Name,
   ...[input, options]: Arguments<Name, QueryOptions>
 ): Paged<ItemOf<Name>> {
-  const query = useInfiniteQuery({ ...pagesOf(name, input as AnyInput), ...toLibrary(options) });
+  const { params, query: filter } = (input ?? {}) as AnyInput;
+  const query = useInfiniteQuery({
+    queryKey: listKey(name, input as AnyInput),
+    queryFn: ({ pageParam: cursor }) =>
+      call(name, { params, query: { ...filter, cursor } }) as Promise<Page<ItemOf<Name>>>,
+    initialPageParam: null as string | null,
+    getNextPageParam: page => page.nextCursor,
+    ...toLibrary(options),
+  });
   useReloadOnReturn(query.refetch, options?.enabled);
   const pages = query.data?.pages;
   const items = useMemo(() => pages?.flatMap(page => page.items) ?? [], [pages]);

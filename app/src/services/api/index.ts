@@ -4,4 +4,4 @@ export { api, checkServer, readAnswer, type Input, type Output } from './client'
 export { isOnline, onOnlineChange, useOnline } from './connection';
 export { errorText, hasCode, isNetworkError, isRefusal } from './errors';
 export { onFirstTryCounted } from './lost-answers';
-export { preloadList, useApiList, useApiMutation, useApiQuery, type Paged } from './hooks';
+export { useApiList, useApiMutation, useApiQuery, type Paged } from './hooks';
