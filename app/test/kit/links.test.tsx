@@ -14,6 +14,6 @@ test.each([1, 2])('a public link to %i posts leads to them in the app', async co
   const body = { also: count > 1 ? [lamp.id] : [] };
   const { url } = await ada.api('sharePost', { params: { id: chair.id }, body });
   await openApp({ as: await neighbour('Ben'), at: new URL(url).pathname });
-  if (count > 1) await press(/^Oak chair\s*Give away$/);
+  if (count > 1) await press('Oak chair');
   await screen.findByRole('heading', { name: 'Oak chair' });
 });
