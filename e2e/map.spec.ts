@@ -126,11 +126,19 @@ test('with location denied, an event is pinned by its town and moved by a tap', 
   expect(metresBetween(place, hundredPointsWest)).toBeLessThan(50);
 });
 
-test('without streets, the map has rings and names, and a post names its area', async ({ town, openApp }) => {
+test('without streets, the map has rings and names, and a post names its area', async ({
+  town,
+  openApp,
+}) => {
   const home = { lat: 52.4973, lng: 13.4055 };
   const post = await (await town.signUp({ home })).post();
   const ben = await town.signUp({ home });
-  const body = { kind: 'freeshop', name: 'Corner shop', addressText: 'Main St', ...kmAway(1.5, home) };
+  const body = {
+    kind: 'freeshop',
+    name: 'Corner shop',
+    addressText: 'Main St',
+    ...kmAway(1.5, home),
+  };
   await ben.call('suggestPlace', { body });
   await town.ctx.db.updateTable('places').set({ status: 'approved' }).execute();
 

@@ -1,5 +1,6 @@
 import { createBottomTabNavigator } from '@react-navigation/bottom-tabs';
 import type { ReactElement } from 'react';
+import type { ScreenRoute } from '../libs/routing';
 import Home from '../screens/Home/HomeScreen';
 import { lazyScreen } from './lazyScreen';
 import { TabBar } from './TabBar';
@@ -8,7 +9,7 @@ import type { TabParams } from './types';
 const Tab = createBottomTabNavigator<TabParams>();
 
 const NearbyMap = lazyScreen(() => import('../screens/Map/MapScreen'));
-export const loadChats = () => import('../screens/Chats/ChatsScreen');
+export const loadChats: ScreenRoute['load'] = () => import('../screens/Chats/ChatsScreen');
 const Chats = lazyScreen(loadChats);
 const Groups = lazyScreen(() => import('../screens/Groups/GroupsScreen'));
 const Profile = lazyScreen(() => import('../screens/Profile/ProfileScreen'));

@@ -8,7 +8,8 @@ import { installBundledTiles } from '../../src/services/device/map-tiles.service
 import { neighbour, openApp, press, server, user } from '../support/app';
 import { layOutMap } from './layOutMap';
 
-const markers = () => screen.UNSAFE_queryAllByType('Marker').filter(({ props }) => props.accessibilityLabel);
+const markers = () =>
+  screen.UNSAFE_queryAllByType('Marker').filter(({ props }) => props.accessibilityLabel);
 const markerNames = () => markers().map(marker => marker.props.accessibilityLabel);
 
 beforeEach(async () => {

@@ -99,7 +99,11 @@ test('a move across ±180° is reported as bounds, and the zoom buttons go on fr
 test('the area is a circle of 750 m without a marker, on a map that cannot be moved', async () => {
   const streets = { south: 37, north: 38, west: -123, east: -122 };
   queryClient.setQueryData(queryKey('getTown'), { streets });
-  render(<QueryClientProvider client={queryClient}><AreaMap point={centre} /></QueryClientProvider>);
+  render(
+    <QueryClientProvider client={queryClient}>
+      <AreaMap point={centre} />
+    </QueryClientProvider>,
+  );
   await layOutMap('Map of the approximate area', MAP_WIDTH);
   const { latitude, longitude, longitudeDelta } = screen.UNSAFE_getByType(Maps).props.initialRegion;
   const { cx, cy, r } = screen.UNSAFE_getByType(Circle).props;

@@ -1,4 +1,11 @@
-import { appPath, appName, distanceLabel, roundedDistanceKm, typeLabel, type Locale } from '@giveaway/core';
+import {
+  appPath,
+  appName,
+  distanceLabel,
+  roundedDistanceKm,
+  typeLabel,
+  type Locale,
+} from '@giveaway/core';
 import { laidOut, type Row } from '../notifications/mail/layout';
 import { unsubscribeUrl } from '../notifications/mail/unsubscribe';
 import { photoKeysOf } from '../photos/keys';
@@ -84,7 +91,9 @@ export async function composeDigest(
         { heading: words.wishes, rows: wishes.map(rowOf) },
       ],
       rest:
-        unshown > 0 ? { label: words.rest(unshown, isCut), url: ctx.publicUrl + appPath('home') } : undefined,
+        unshown > 0
+          ? { label: words.rest(unshown, isCut), url: ctx.publicUrl + appPath('home') }
+          : undefined,
       why: words.why[digest],
       stop: { label: words.stop, url: unsubscribeUrl(ctx, id, 'digest') },
     }),

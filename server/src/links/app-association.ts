@@ -37,7 +37,10 @@ export function registerAppAssociation({ ctx, fastify }: Api): void {
 
   fastify.get('/.well-known/apple-app-site-association', async () => ({
     applinks: {
-      details: IOS_APP_IDS.map(id => ({ appIDs: [id], components: claimedPaths().map(path => ({ '/': path })) })),
+      details: IOS_APP_IDS.map(id => ({
+        appIDs: [id],
+        components: claimedPaths().map(path => ({ '/': path })),
+      })),
     },
   }));
 

@@ -34,5 +34,7 @@ export function areaName(point: Point): string | undefined {
     .within(boundsAt(point, DISTRICT_DEGREES, 2 * DISTRICT_DEGREES), 0, true)
     .toSorted((one, other) => metresBetween(point, one) - metresBetween(point, other));
   const town = nearestTown(point);
-  return district && town && !district.name.includes(town) ? `${district.name}, ${town}` : (district?.name ?? town);
+  return district && town && !district.name.includes(town)
+    ? `${district.name}, ${town}`
+    : (district?.name ?? town);
 }

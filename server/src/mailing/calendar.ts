@@ -1,4 +1,4 @@
-import { HANDOVER_LIMITS, type Locale } from '@giveaway/core';
+import { appPath, HANDOVER_LIMITS, type Locale } from '@giveaway/core';
 import { pickupCalendar } from '@giveaway/core/calendar';
 import { sql } from 'kysely';
 import type { Context } from '../platform/context';
@@ -67,7 +67,7 @@ export async function calendarFiles(
       titles: things.filter(thing => thing.pickupId === id).map(thing => thing.title),
       personName: displayName ?? '',
       pickupAt: isoTime(calendarAt),
-      url: `${ctx.publicUrl}/pickups`,
+      url: ctx.publicUrl + appPath('pickups'),
       locale: reader.locale,
       now: ctx.now(),
     });

@@ -1,4 +1,5 @@
 import {
+  appPath,
   dayAndTime,
   nameThings,
   noAddressText,
@@ -129,7 +130,7 @@ export function composeMail(items: [Item, ...Item[]], letter: Letter): Mail {
     sender,
     cards: parts.map(({ card }, index) => (index ? card : { ...card, note: calendarNote(letter) })),
     lists: [{ heading: moreQuestions, rows: listed.map(item => questionRow(item, letter)) }],
-    rest: unshown > 0 ? { label: rest(unshown), url: `${publicUrl}/inbox` } : undefined,
+    rest: unshown > 0 ? { label: rest(unshown), url: publicUrl + appPath('inbox') } : undefined,
     why: `${why(sender)} ${noReply}`,
     stop: { label: stop, url: unsubscribeUrl },
   };

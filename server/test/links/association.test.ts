@@ -41,7 +41,9 @@ test('the named apps may open the links of mails and shared posts', async () => 
 test('the Android manifest claims the same paths', async () => {
   const manifest = await readFile('app/android/app/src/main/AndroidManifest.xml', 'utf8');
   const claims = [...manifest.matchAll(/android:path(Prefix)?="([^"]+)"/g)];
-  expect(claims.map(([, isPrefix, path]) => (isPrefix ? `${path}*` : path))).toEqual(claimedPaths());
+  expect(claims.map(([, isPrefix, path]) => (isPrefix ? `${path}*` : path))).toEqual(
+    claimedPaths(),
+  );
 });
 
 test('the app learns the posts of a public link, until it is switched off', async () => {

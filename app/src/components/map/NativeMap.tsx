@@ -125,15 +125,17 @@ function MarkerFace({ look, content, caption }: MapMarker): ReactElement {
   };
   return (
     <View style={[styles.centred, !!caption && styles.withCaption]}>
-      {content !== undefined && <View style={[styles.centred, shape]}>
-        {typeof content === 'number' ? (
-          <Text variant="cardTitle" color={face.content} allowFontScaling={false}>
-            {content}
-          </Text>
-        ) : (
-          <Icon name={content} size={20} color={face.content} />
-        )}
-      </View>}
+      {content !== undefined && (
+        <View style={[styles.centred, shape]}>
+          {typeof content === 'number' ? (
+            <Text variant="cardTitle" color={face.content} allowFontScaling={false}>
+              {content}
+            </Text>
+          ) : (
+            <Icon name={content} size={20} color={face.content} />
+          )}
+        </View>
+      )}
       {!!caption && (
         <Text
           variant="caption"

@@ -1,4 +1,4 @@
-import { appPath, type Post} from '@giveaway/core';
+import { appPath, type Post } from '@giveaway/core';
 import { useState, type ReactElement } from 'react';
 import { useT } from '../../libs/i18n';
 import { canBeAskedFor } from '../../libs/ownPost';

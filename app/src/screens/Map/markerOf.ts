@@ -20,5 +20,12 @@ export function markerOf(cluster: Cluster<Find>, t: Translate, namesPlaces: bool
   const { kind } = find.place;
   const name = placeName(find.place, t);
   const label = `${name}, ${t(`places.kind.${kind}`)}`;
-  return { id, point, look: 'place', content: placeIcons[kind], label, caption: namesPlaces ? name : undefined };
+  return {
+    id,
+    point,
+    look: 'place',
+    content: placeIcons[kind],
+    label,
+    caption: namesPlaces ? name : undefined,
+  };
 }

@@ -5,7 +5,10 @@ import type { ScreenProps } from '../../libs/routing';
 import { useApiQuery } from '../../services/api';
 
 /** A public link that the phone has handed to the app. Browsers get the server's own page. */
-export default function SharedLinkScreen({ route, navigation }: ScreenProps<'SharedLink'>): ReactElement {
+export default function SharedLinkScreen({
+  route,
+  navigation,
+}: ScreenProps<'SharedLink'>): ReactElement {
   const t = useT();
   const link = useApiQuery('sharedPosts', { params: { token: route.params.token } });
   const onlyId = link.data?.items.length === 1 && link.data.items[0]?.id;

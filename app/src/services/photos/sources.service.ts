@@ -26,9 +26,10 @@ export async function askForCamera(): Promise<SourceFault | undefined> {
 
 /** The addresses of the chosen photos; none when the person cancels. */
 export async function pickFromGallery(limit: number): Promise<string[] | SourceFault> {
-  const { assets = [], errorCode } = (await showSystemScreen(() =>
-    launchImageLibrary({ mediaType: 'photo', selectionLimit: limit }),
-  )) ?? {};
+  const { assets = [], errorCode } =
+    (await showSystemScreen(() =>
+      launchImageLibrary({ mediaType: 'photo', selectionLimit: limit }),
+    )) ?? {};
   if (errorCode) return errorCode === 'permission' ? 'galleryDenied' : 'galleryFailed';
   return assets.flatMap(asset => asset.uri ?? []);
 }
