@@ -32,6 +32,7 @@ export const LIMITS = {
   alerts: 10,
   alertPushesPerDay: 10,
   conversationStartsPerDay: 30,
+  linkRecipientsWhileNew: 5,
   reportsToHide: 3,
   pageSize: 30,
   postLifeDays: 30,

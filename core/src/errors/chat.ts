@@ -22,6 +22,11 @@ export const chatErrors = {
     en: 'You have sent 2,000 messages in one day. Please go on tomorrow.',
     de: 'Du hast an einem Tag 2.000 Nachrichten gesendet. Bitte mach morgen weiter.',
   },
+  link_spam: {
+    status: 409,
+    en: 'In your first week you can send links to five people. Please send this without the link.',
+    de: 'In deiner ersten Woche kannst du Links an fünf Personen senden. Bitte sende das ohne den Link.',
+  },
   offer_not_visible: {
     status: 409,
     en: 'The other person cannot see this post. Choose another one.',

@@ -15,6 +15,11 @@ import { moveToTop } from './seats';
 /** Broadcast, of messages between two people. */
 export const messageAdded = signal<{ ids: string[]; userIds: string[] }>('chat.message');
 
+export type Writing = Record<'id' | 'senderId' | 'recipientId' | 'words', string>;
+
+/** Event, after someone's message is stored. A listener may refuse it. */
+export const messageWritten = signal<Writing>('chat.written');
+
 export type Content = Pick<MessageRow, 'kind'> &
   Partial<Pick<MessageRow, 'id' | 'text' | 'photoKey' | 'refId'>>;
 
@@ -103,6 +108,8 @@ interface Delivery {
   copyTo?: ConversationRow[];
   /** Neither unread nor notified. */
   silent?: boolean;
+  /** What the sender typed, where a card holds it in place of `text`. */
+  words?: string | null;
 }
 
 /** Adds someone's message or card, puts a visitor in line, notifies the other side, and returns its id. */
@@ -111,7 +118,7 @@ export async function addMessage(
   conversation: ConversationRow,
   senderId: string,
   { id = randomUUID(), ...content }: Content,
-  { copyTo = [], silent = false }: Delivery = {},
+  { copyTo = [], silent = false, words = content.text }: Delivery = {},
 ): Promise<string> {
   const all = [conversation, ...copyTo];
   if ((await openAmong(tx, all)).length < all.length) throw new ApiError('chat_closed');
@@ -122,6 +129,7 @@ export async function addMessage(
     { conversation, message: { ...message, id }, isNews: !silent },
     ...copyTo.map(other => ({ conversation: other, message, isNews: false })),
   ]);
+  if (words) await tx.emit(messageWritten, { id, senderId, recipientId, words });
   const joining = all.filter(chat => chat.visitorId === senderId && isOutOfLine(chat));
   await joinLines(
     tx,

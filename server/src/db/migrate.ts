@@ -29,6 +29,7 @@ import { addLinksAndTurns } from './migrations/28-links-and-turns';
 import { watchMailAndSessions } from './migrations/29-upkeep';
 import { recordPickups } from './migrations/25-pickup-records';
 import { keepDealsTrue } from './migrations/30-agreed-deals';
+import { guardByMailbox } from './migrations/31-mailboxes';
 
 /** A released migration never changes; add a new one below it. */
 const steps = {
@@ -61,6 +62,7 @@ const steps = {
   '28-links-and-turns': addLinksAndTurns,
   '29-upkeep': watchMailAndSessions,
   '30-agreed-deals': keepDealsTrue,
+  '31-mailboxes': guardByMailbox,
 };
 
 export const NEWER_DATA =

@@ -56,7 +56,7 @@ export async function sendAddress(
   await endAddresses(tx, [{ senderId, pickupId, conversationId: pickupId ? undefined : chat.id }]);
   const address = {
     ...pin,
-    id: await addMessage(tx, chat, senderId, { kind: 'pin', id }, { silent }),
+    id: await addMessage(tx, chat, senderId, { kind: 'pin', id }, { silent, words }),
     conversationId: chat.id,
     senderId,
     recipientId: partnerOf(chat, senderId),

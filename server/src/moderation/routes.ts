@@ -1,4 +1,5 @@
 import type { ModerationAction } from '@giveaway/core';
+import { messageWritten } from '../chat/messages';
 import type { Api } from '../http/api';
 import { placeCurated } from '../places/curate';
 import { placeSuggested } from '../places/suggest';
@@ -7,6 +8,7 @@ import type { Tx } from '../platform/transaction';
 import { accountDeleted, userReinstated, userSuspended } from '../safety/events';
 import { reviewReported } from './auto-hiding';
 import { countTown } from './figures';
+import { limitLinks } from './link-spam';
 import { listActions, listOpenReports, showAction } from './lists';
 import { forgetSuggestionsOf, logPlaceChange } from './places';
 import { pruneModeration } from './prune';
@@ -58,6 +60,7 @@ export function registerModeration({ ctx, route }: Api): void {
   ctx.events.on(placeSuggested, ({ id, name, suggestedBy }, tx) =>
     tellModerators(tx, { kind: 'placeSuggested', detail: name, refId: id }, suggestedBy),
   );
+  ctx.events.on(messageWritten, limitLinks);
   ctx.events.on(placeCurated, logPlaceChange);
   ctx.events.on(accountDeleted, ({ userId }, tx) => forgetSuggestionsOf(tx, userId));
   for (const event of [accountDeleted, userSuspended, userReinstated]) {

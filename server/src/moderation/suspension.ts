@@ -6,7 +6,7 @@ import type { Context } from '../platform/context';
 import { defineJob } from '../platform/jobs';
 import type { Tx } from '../platform/transaction';
 import { userReinstated, userSuspended } from '../safety/events';
-import { currentAccountOf } from '../safety/former-accounts';
+import { livingTwinIds, twinsOf } from '../safety/mailboxes';
 
 interface Verdict {
   userId: string;
@@ -73,19 +73,18 @@ async function mailSuspension(ctx: Context, { userId, reason, mailId }: Verdict)
   await deliver(ctx, mail, 'news');
 }
 
-/** Sets an account's status by the suspensions that stand against it or its former accounts. */
+/** Sets the status of all accounts with this one's mailbox. */
 export async function applySuspensions(tx: Tx, subjectId: string): Promise<void> {
-  const userId = await currentAccountOf(tx, subjectId);
-  const formerIds = tx.db
-    .selectFrom('formerAccounts')
-    .select('userId')
-    .where('successorId', '=', userId);
+  for (const userId of await livingTwinIds(tx, subjectId)) await followSuspensions(tx, userId);
+}
+
+async function followSuspensions(tx: Tx, userId: string): Promise<void> {
   const standing = await tx.db
     .selectFrom('moderationActions')
     .select('reason')
-    .where(action =>
-      action.or([action('subjectId', '=', userId), action('subjectId', 'in', formerIds)]),
-    )
+    .where('subjectId', 'in', twinsOf(userId))
+    // A moderator who tries it on a second account of their own could never undo it.
+    .where('actorId', 'is distinct from', userId)
     .where('kind', '=', 'suspend')
     .where('undoneAt', 'is', null)
     .executeTakeFirst();

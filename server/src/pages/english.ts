@@ -44,7 +44,7 @@ Giveaway has no advertising and no tracking, and your data is not sold.
 ## What is stored, and why
 To run the service for you, we store your e-mail address, display name, profile photo, home location and settings, and what you create: posts, photos, messages, search alerts, swaps, loans, ratings, group memberships, suggested places, blocks and reports. If you choose “New near you”, we store the day of your last visit, and stop that mail after six months without one. If you sign in with Google or Apple, we store the id that they give you.
 
-To slow down abuse, a keyed hash of your network address is kept for a day when you ask for or enter a sign-in code, and then for as long as that sign-in lasts. The only cookie keeps you signed in.
+If a new account sends links to five people, moderators are shown the last link, and nothing else of its chats. To slow down abuse, a keyed hash of your network address is kept for a day when you ask for or enter a sign-in code, and then for as long as that sign-in lasts. The only cookie keeps you signed in.
 
 ## Who sees what
 - Neighbours see your name, photo, ratings and posts. A group's posts are seen by its members only.
@@ -61,7 +61,7 @@ Your data stays until you delete it or your account. An account whose profile wa
 
 When you delete your account, it is hidden at once, and your profile, posts, photos and the text of your messages are erased within 30 days, usually within minutes. Reported content is kept until its case is closed, and for 30 days at most. Groups, approved places and the stars that you gave remain, without your name.
 
-**A keyed hash of your e-mail address stays.** It cannot be turned back into the address. It only serves to ensure that rejoining escapes no suspension, block or limit on reports. Without any of these, it goes after 400 days.
+**A keyed hash of your e-mail address stays.** It cannot be turned back into the address. It only serves to ensure that joining again, also under another spelling of the address, escapes no suspension, block or limit on reports. The same goes for an address that you replace while you are blocked or reported. Without any of these, it goes after 400 days.
 
 ## Your rights
 In Settings you can correct your profile, export all your data and [delete your account](/delete-account?lang=en). You may also object to the use of your data, ask us to restrict it, and complain to your data protection authority.`,

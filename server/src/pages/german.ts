@@ -44,7 +44,7 @@ Giveaway hat keine Werbung und kein Tracking, und deine Daten werden nicht verka
 ## Was gespeichert wird und warum
 Um den Dienst für dich zu betreiben, speichern wir E-Mail-Adresse, Anzeigename, Profilfoto, Wohnort und Einstellungen sowie das, was du anlegst: Beiträge, Fotos, Nachrichten, Suchaufträge, Tauschvorschläge, Ausleihen, Bewertungen, Mitgliedschaften, vorgeschlagene Orte, Blockierungen und Meldungen. Wählst du „Neu in deiner Nähe“, speichern wir den Tag deines letzten Besuchs und beenden diese E-Mail nach sechs Monaten ohne Besuch. Meldest du dich mit Google oder Apple an, speichern wir deine dortige Kennung.
 
-Gegen Missbrauch bleibt ein geheimer Prüfwert deiner Netzwerkadresse einen Tag lang gespeichert, wenn du einen Anmeldecode anforderst oder eingibst, und danach so lange, wie diese Anmeldung besteht. Das einzige Cookie hält dich angemeldet.
+Sendet ein neues Konto Links an fünf Personen, sieht die Moderation den letzten Link, sonst nichts aus den Chats. Gegen Missbrauch bleibt ein geheimer Prüfwert deiner Netzwerkadresse einen Tag lang gespeichert, wenn du einen Anmeldecode anforderst oder eingibst, und danach so lange, wie diese Anmeldung besteht. Das einzige Cookie hält dich angemeldet.
 
 ## Wer was sieht
 - Nachbarn sehen deinen Namen, dein Foto, deine Bewertungen und Beiträge. Beiträge einer Gruppe sehen nur ihre Mitglieder.
@@ -61,7 +61,7 @@ Deine Daten bleiben, bis du sie oder dein Konto löschst. Ein Konto, dessen Prof
 
 Löschst du dein Konto, ist es sofort unsichtbar. Profil, Beiträge, Fotos und der Text deiner Nachrichten werden innerhalb von 30 Tagen gelöscht, meist binnen Minuten. Gemeldete Inhalte bleiben bis zum Abschluss des Falls, höchstens 30 Tage. Gruppen, freigegebene Orte und von dir vergebene Sterne bleiben ohne deinen Namen erhalten.
 
-**Ein geheimer Prüfwert (Hash) deiner E-Mail-Adresse bleibt.** Die Adresse lässt sich daraus nicht zurückrechnen. Er sorgt nur dafür, dass niemand durch eine neue Anmeldung einer Sperre, einer Blockierung oder der Obergrenze für Meldungen entgeht. Liegt nichts davon vor, wird er nach 400 Tagen gelöscht.
+**Ein geheimer Prüfwert (Hash) deiner E-Mail-Adresse bleibt.** Die Adresse lässt sich daraus nicht zurückrechnen. Er sorgt nur dafür, dass niemand durch eine neue Anmeldung, auch mit einer anderen Schreibweise der Adresse, einer Sperre, einer Blockierung oder der Obergrenze für Meldungen entgeht. Dasselbe gilt für eine Adresse, die du ersetzt, während du blockiert oder gemeldet bist. Liegt nichts davon vor, wird er nach 400 Tagen gelöscht.
 
 ## Deine Rechte
 In den Einstellungen kannst du dein Profil berichtigen, alle Daten exportieren und [dein Konto löschen](/delete-account?lang=de). Du kannst außerdem der Verarbeitung widersprechen, ihre Einschränkung verlangen und dich bei deiner Datenschutzbehörde beschweren.`,

@@ -8,7 +8,8 @@ import { isSetUp } from '../http/viewer';
 import type { Context } from '../platform/context';
 import { defineJob } from '../platform/jobs';
 import type { Tx } from '../platform/transaction';
-import { deleteAccount, rejoin } from './deletion';
+import { deleteAccount } from './deletion';
+import { joinMailbox } from './join-mailbox';
 
 /** It does not name the new address, since the old mailbox may be in other hands. */
 export const tellOldAddress = defineJob<{ id: string; to: string; locale: Locale }>({
@@ -41,7 +42,7 @@ export async function changeEmail(
     .set({ email, emailRefused: 0 })
     .where('id', '=', userId)
     .execute();
-  await rejoin(ctx, tx, userId, email);
+  await joinMailbox(ctx, tx, userId, email);
   if (user.email)
     await tx.enqueue(tellOldAddress, { id: randomUUID(), to: user.email, locale: user.locale });
   return loadUser(tx, userId);

@@ -1,16 +1,14 @@
 import { HOUR_MS } from '@giveaway/core';
 import { sql } from 'kysely';
-import { twinAddresses } from '../accounts/mailbox';
 import { endSessions, loadUser } from '../accounts/sessions';
 import { scrubErasedRows } from '../db/scrub';
 import { SNAPSHOT_LIFE_MS } from '../moderation/snapshots';
-import { applySuspensions } from '../moderation/suspension';
 import { removePhoto } from '../photos/storage';
 import type { Context } from '../platform/context';
 import { BATCH_SIZE, defineJob } from '../platform/jobs';
 import type { Tx } from '../platform/transaction';
 import { accountDeleted } from '../safety/events';
-import { rememberFormerAccount, succeedFormerAccounts } from '../safety/former-accounts';
+import { recordMailbox } from '../safety/mailboxes';
 import { scheduleForgetWords } from '../search/forget-words';
 import { belongsTo, type Erase, type Holding } from './holding';
 import { HOLDINGS } from './holdings';
@@ -41,8 +39,6 @@ const PURGE_DELAYS_MS = [0, HOUR_MS, SNAPSHOT_LIFE_MS];
 
 type Hashing = Pick<Context, 'keyedHash'>;
 
-const hashOf = (ctx: Hashing, email: string): string => ctx.keyedHash('former-account', email);
-
 /** Hides the account and frees its address at once, and leaves the rest to the purge. */
 export async function deleteAccount(ctx: Hashing, tx: Tx, userId: string): Promise<void> {
   const { email, status } = await loadUser(tx, userId);
@@ -52,16 +48,15 @@ export async function deleteAccount(ctx: Hashing, tx: Tx, userId: string): Promi
     .set({ status: 'deleted', email: null })
     .where('id', '=', userId)
     .execute();
-  await rememberFormerAccount(tx, userId, hashOf(ctx, email ?? userId));
+  if (email) await recordMailbox(tx, userId, email, ctx.keyedHash);
+  await tx.db.insertInto('formerAccounts').values({ userId, deletedAt: tx.now() }).execute();
+  await tx.db
+    .deleteFrom('blocks')
+    .where(row => row.and({ blockedId: userId, isCarried: 1 }))
+    .execute();
   await endSessions(tx, userId);
   await tx.emit(accountDeleted, { userId });
   for (const delay of PURGE_DELAYS_MS) await tx.enqueue(purge, { userId }, tx.now() + delay);
-}
-
-export async function rejoin(ctx: Context, tx: Tx, userId: string, email: string): Promise<void> {
-  const hashes = twinAddresses(email).map(twin => hashOf(ctx, twin));
-  await succeedFormerAccounts(tx, userId, hashes);
-  await applySuspensions(tx, userId);
 }
 
 function eraserOf(holding: Holding): Erase[] {

@@ -179,6 +179,11 @@ const forgetDeletedAccounts = defineJob<{ afterId?: string }>({
       .where(isAmongIds(engine, sql`"userId"`, blameless))
       .where('deletedAt', '<', ctx.now() - DELETION_KEPT_MS)
       .execute();
+    await db
+      .deleteFrom('mailboxes')
+      .where(isAmongIds(engine, sql`"userId"`, blameless))
+      .where('userId', 'not in', db.selectFrom('formerAccounts').select('userId'))
+      .execute();
     const ids = await unmentioned(ctx, stubs, USER_COLUMNS);
     await db
       .deleteFrom('users')

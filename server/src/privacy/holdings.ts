@@ -1,7 +1,6 @@
 import { sql } from 'kysely';
 import { purgeAlerts } from '../alerts/write';
 import { eraseChatsOf } from '../chat/erase';
-import { isCarriedOver } from '../safety/former-accounts';
 import {
   eraseMatchesOfPosts,
   erasePlaces,
@@ -120,7 +119,7 @@ export const HOLDINGS: Holding[] = [
   // Blocks on them stay, and meet them again if they rejoin.
   holding({
     table: 'blocks', by: ['blockerId'], mentions: ['blockedId'], erase: 'delete',
-    exported: ['blockedId', 'createdAt'], except: isCarriedOver,
+    exported: ['blockedId', 'createdAt'], except: sql`"isCarried" = 1`,
   }),
   // Reports about them would name the reporter.
   holding({
@@ -135,7 +134,11 @@ export const HOLDINGS: Holding[] = [
     erase: { kept: 'a suspension outlasts the account, and the log holds only ids and codes' },
   }),
   holding({
-    table: 'formerAccounts', by: ['userId', 'successorId'], exported: ['deletedAt'],
+    table: 'formerAccounts', by: ['userId'], exported: bookkeeping,
+    erase: { kept: 'the date of the deletion, so that no restore undoes it' },
+  }),
+  holding({
+    table: 'mailboxes', by: ['userId'], exported: bookkeeping,
     erase: { kept: 'the keyed hash that keeps suspensions and blocks in force' },
   }),
 ];

@@ -7,9 +7,10 @@ import type { Api } from '../http/api';
 import { SESSION_COOKIE } from '../http/viewer';
 import { caseClosed } from '../moderation/verdicts';
 import { changeEmail, tellOldAddress } from './change-email';
-import { deleteAccount, deletionOrdered, purge, rejoin } from './deletion';
+import { deleteAccount, deletionOrdered, purge } from './deletion';
 import { exportAccount } from './export';
 import { FORGETTING_JOBS } from './forget';
+import { joinMailbox, linkMailboxes } from './join-mailbox';
 
 export function registerPrivacy({ ctx, route }: Api): void {
   route('exportMe', async ({ viewer, reply }) =>
@@ -39,7 +40,7 @@ export function registerPrivacy({ ctx, route }: Api): void {
     return { ok: true } as const;
   });
 
-  ctx.events.on(userCreated, ({ userId, email }, tx) => rejoin(ctx, tx, userId, email));
+  ctx.events.on(userCreated, ({ userId, email }, tx) => joinMailbox(ctx, tx, userId, email));
   ctx.events.on(caseClosed, ({ subjectId }, tx) => tx.enqueue(purge, { userId: subjectId }));
-  ctx.jobs.register(tellOldAddress, deletionOrdered, purge, ...FORGETTING_JOBS);
+  ctx.jobs.register(tellOldAddress, linkMailboxes, deletionOrdered, purge, ...FORGETTING_JOBS);
 }

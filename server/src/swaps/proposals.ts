@@ -68,7 +68,13 @@ export async function proposeSwap(
       createdAt: tx.now(),
     })
     .execute();
-  await addMessage(tx, conversation, proposerId, { kind: 'swap', refId: id });
+  await addMessage(
+    tx,
+    conversation,
+    proposerId,
+    { kind: 'swap', refId: id },
+    { words: offeredText },
+  );
   return id;
 }
 

@@ -58,7 +58,6 @@ test('the export holds all that is mine and nothing private of anyone else', asy
     ({ table, exported }) => Array.isArray(exported) && !json(table).length,
   );
   expect(empty.map(({ table }) => table).sort()).toEqual([
-    'formerAccounts',
     'identities',
     'moderationActions',
     'notificationMails',

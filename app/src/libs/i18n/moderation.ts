@@ -24,6 +24,8 @@ export const moderation = defineTexts(
     hideGroup: 'Hide group',
     hideGroupToo: 'Hide the group too',
     inGroup: 'in {{name}}',
+    linkSpam:
+      'This new account sent links to five people, and can send no more. Dismiss lifts that limit.',
     dismissAll: 'Dismiss all their {{count}} reports',
     dismissAllQuestion: 'Dismiss all {{count}} reports from {{name}}?',
     dismissAllHint:
@@ -87,6 +89,8 @@ export const moderation = defineTexts(
     hideGroup: 'Gruppe ausblenden',
     hideGroupToo: 'Auch die Gruppe ausblenden',
     inGroup: 'in {{name}}',
+    linkSpam:
+      'Dieses neue Konto hat Links an fünf Personen gesendet und kann keine weiteren senden. „Verwerfen“ hebt diese Grenze auf.',
     dismissAll: 'Alle {{count}} dieser Person verwerfen',
     dismissAllQuestion: 'Alle {{count}} Meldungen von {{name}} verwerfen?',
     dismissAllHint:

@@ -10,7 +10,8 @@ import { nameOf } from '../../components/safety/blocking';
 export function ReportLine({ report }: { report: QueuedReport }): ReactElement {
   const { reason, reporter, reporterOpenReports: count, createdAt, text } = report;
   const t = useT();
-  const name = nameOf(reporter);
+  const isAutomatic = reporter.id === report.subject.id;
+  const name = isAutomatic ? t('moderation.automatic') : nameOf(reporter);
   const label = t('moderation.dismissAll', { count });
   const dismiss = useApiMutation('dismissReporter', {
     onSuccess: ({ kind }) =>
@@ -32,7 +33,8 @@ export function ReportLine({ report }: { report: QueuedReport }): ReactElement {
         {[t(`safety.reasons.${reason}`), name, formatAge(createdAt)].join(' · ')}
       </Text>
       {!!text && <Text variant="callout">{text}</Text>}
-      {count > 1 && (
+      {isAutomatic && <Text variant="callout">{t('moderation.linkSpam')}</Text>}
+      {count > 1 && !isAutomatic && (
         <Button
           small
           variant="text"

@@ -62,5 +62,6 @@ export interface AccountTables {
   sentMails: { seq: Generated<number>; sentAt: number };
   /** Why the mail server did not take the last mail. It has one row, or none while all is well. */
   mailFault: { id: 1; problem: string; failedAt: number };
-  blocks: { blockerId: string; blockedId: string; createdAt: number };
+  /** A carried one only follows a block on another account with the same mailbox. */
+  blocks: { blockerId: string; blockedId: string; isCarried: Generated<Flag>; createdAt: number };
 }

@@ -39,6 +39,8 @@ interface MessagesTable {
   refId: string | null;
   /** The first of the messages that say the same in the chats of several things. */
   copyOf: string | null;
+  /** Set only on a new account's first link to each person. */
+  hasLink: Generated<Flag>;
   createdAt: number;
 }
 export type MessageRow = Selectable<MessagesTable>;

@@ -5,6 +5,7 @@ import type { Flag } from '../columns';
 interface ReportsTable {
   seq: Generated<number>;
   id: string;
+  /** The subject's own id where the server filed it. */
   reporterId: string;
   /** A keyed hash, the same for all addresses of one mailbox. Null on older reports. */
   mailbox: string | null;
@@ -47,12 +48,7 @@ export type ActionRow = Selectable<ModerationActionsTable>;
 export interface TrustTables {
   reports: ReportsTable;
   moderationActions: ModerationActionsTable;
-  /** All that stays of a deleted account, so that rejoining escapes no suspension or block. */
-  formerAccounts: {
-    userId: string;
-    emailHash: string;
-    /** The account that has since joined with the same address. */
-    successorId: string | null;
-    deletedAt: number;
-  };
+  formerAccounts: { userId: string; deletedAt: number };
+  /** A keyed hash of each account's mailbox. It outlasts a deletion, as suspensions and blocks do. */
+  mailboxes: { userId: string; hash: string };
 }
