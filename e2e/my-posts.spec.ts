@@ -95,7 +95,8 @@ test('after five days without a reply, a post offers its link, or a neighbour wh
   const { id } = await giver.post({ title: 'Toaster' });
   await town.advance(5 * DAY_MS);
   const page = await openApp(giver, `/posts/${id}`);
-  await button(page, 'Send a link').click();
+  await expect(shown(page, /^Share it: a link/)).toBeVisible();
+  await button(page, 'Share').click();
   await expect(button(page, 'Make a link')).toBeVisible();
 
   await (await town.signUp({ name: 'Ben' })).post({ type: 'wanted', title: 'A toaster' });

@@ -38,8 +38,7 @@ export const myPosts = defineTexts(
     help: {
       wanted: '{{name}} is looking for this: “{{title}}”',
       seeWanted: 'See the Wanted post',
-      share: 'A link in your street’s or school’s chat reaches people who are not here yet.',
-      makeLink: 'Send a link',
+      share: 'Share it: a link in your street’s chat reaches people who are not here yet.',
       shop: 'A free shop may take it: {{name}}, {{distance}} away.',
       seeShop: 'See the free shop',
     },
@@ -119,8 +118,7 @@ export const myPosts = defineTexts(
       wanted: '{{name}} sucht so etwas: „{{title}}“',
       seeWanted: 'Gesuch ansehen',
       share:
-        'Ein Link im Chat deiner Straße oder Schule erreicht auch die, die noch nicht hier sind.',
-      makeLink: 'Link verschicken',
+        'Teile es: Ein Link im Chat deiner Straße erreicht auch die, die noch nicht hier sind.',
       shop: 'Vielleicht nimmt es ein Umsonstladen: {{name}}, {{distance}} entfernt.',
       seeShop: 'Umsonstladen ansehen',
     },
