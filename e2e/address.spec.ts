@@ -104,6 +104,20 @@ test('offline, the saved address is sent and taken back through the outbox', asy
   await expect(button(page, 'Send address')).toBeVisible();
 });
 
+test('an address that waited does not go once its pickup is off', async ({ town, openApp }) => {
+  const { ada, ben, post, path } = await reserved(town);
+  const page = await openApp(ada, path);
+  await button(page, 'Send address').click();
+  await page.context().setOffline(true);
+  await field(page).fill(WORDS);
+  await button(page, 'Send to Ben').click();
+  await expect(shown(page, 'Waiting to send')).toBeVisible();
+  await ben.call('releasePost', { params: post, body: {} });
+  await page.context().setOffline(false);
+  await expect(page.getByRole('alert')).toHaveText('The pickup has ended in the meantime.');
+  expect(JSON.stringify(await ben.call('threadMessages', { params: ada }))).not.toContain(WORDS);
+});
+
 for (const ending of ['taken back', 'blocked', 'called off while offline', 'a day old, offline']) {
   test(`an address leaves the collector’s device once it is ${ending}`, async ({
     town,

@@ -69,8 +69,8 @@ const NOTICES = {
   },
   handedOver: { told: { en: 'Handed over', de: 'Übergeben' } },
   gotIt: {
-    told: { en: '{name} has got it', de: '{name} hat es bekommen' },
-    other: { en: 'You said that you have got it', de: 'Du hast den Erhalt bestätigt' },
+    told: { en: '{name} has collected it', de: '{name} hat es abgeholt' },
+    other: { en: 'You said that you have collected it', de: 'Du hast die Abholung bestätigt' },
   },
   notReceived: {
     told: {

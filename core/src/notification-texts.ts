@@ -75,7 +75,7 @@ const en: Wording = {
       f.count > 1 ? `${f.count} new messages from ${f.actor}` : `New message from ${f.actor}`,
       f.things,
     ],
-    gotIt: f => [`${f.actor} has got it. Please confirm`, f.things],
+    gotIt: f => [`${f.actor} has collected it. Please confirm`, f.things],
     wantedFound: f =>
       f.detail
         ? [`Found: ${f.detail}. Still looking for the rest`, f.things]
@@ -150,7 +150,7 @@ const de: Wording = {
       f.count > 1 ? `${f.count} neue Nachrichten von ${f.actor}` : `Neue Nachricht von ${f.actor}`,
       f.things,
     ],
-    gotIt: f => [`${f.actor} hat es erhalten. Bitte bestätige`, f.things],
+    gotIt: f => [`${f.actor} hat es abgeholt. Bitte bestätige`, f.things],
     wantedFound: f =>
       f.detail
         ? [`Gefunden: ${f.detail}. Der Rest wird weiter gesucht`, f.things]

@@ -32,6 +32,8 @@ export interface Unsent extends Entry {
   /** Names its thread. Those that release 0.3.0 queued lack it. */
   personId?: string;
   conversationId: string;
+  /** An address that was meant for a pickup goes only while that is on. */
+  pickupId?: string;
   body: Omit<NewMessage, 'id'>;
 }
 

@@ -11,6 +11,11 @@ export const handoverErrors = {
     en: 'This post has just been reserved. Please look again.',
     de: 'Dieser Beitrag wurde gerade reserviert. Bitte schau noch einmal nach.',
   },
+  pickup_over: {
+    status: 409,
+    en: 'The pickup has ended in the meantime.',
+    de: 'Die Abholung ist inzwischen beendet.',
+  },
   pickup_range: {
     status: 400,
     en: 'Choose a pickup time within the next 90 days',
@@ -66,11 +71,11 @@ export const handoverErrors = {
   address_empty: {
     status: 400,
     en: 'Write your address or place a pin',
-    de: 'Schreib deine Adresse oder setze eine Markierung',
+    de: 'Schreib deine Adresse oder setze eine Nadel',
   },
   pin_rough: {
     status: 409,
     en: 'That is the middle of town. Move the pin to your door, or write your address.',
-    de: 'Das ist die Ortsmitte. Setze die Markierung an deine Tür oder schreib deine Adresse.',
+    de: 'Das ist die Ortsmitte. Setze die Nadel an deine Tür oder schreib deine Adresse.',
   },
 } as const satisfies ErrorTable;

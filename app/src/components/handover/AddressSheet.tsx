@@ -27,11 +27,12 @@ interface AddressSheetProps {
   post: Post;
   person: Person;
   conversationId: string;
+  pickupId?: string;
   onClose: () => void;
 }
 
 export function AddressSheet(props: AddressSheetProps): ReactElement {
-  const { post, person, conversationId, onClose } = props;
+  const { post, person, onClose, ...where } = props;
   const t = useT();
   const name = person.displayName;
   const [earlier] = useState(
@@ -45,7 +46,7 @@ export function AddressSheet(props: AddressSheetProps): ReactElement {
     if (!address) return;
     setState('saving');
     if (earlier && !earlier.unconfirmed) await discard(earlier);
-    await queueInChat({ kind: 'message', personId: person.id, conversationId, body: { address } });
+    await queueInChat({ kind: 'message', personId: person.id, ...where, body: { address } });
     input.forgetTyped();
     onClose();
   }

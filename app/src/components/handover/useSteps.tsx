@@ -119,7 +119,11 @@ export function useSteps(subject: Subject): Steps {
     sheets.choose = <ReserveSheet anyThing {...{ post, person, onClose }} />;
     sheets.change = <ReserveSheet {...{ post, person, onClose }} />;
     sheets.sendAddress = sheets.changeAddress = addressChatId && (
-      <AddressSheet {...{ post, person, onClose }} conversationId={addressChatId} />
+      <AddressSheet
+        {...{ post, person, onClose }}
+        conversationId={addressChatId}
+        pickupId={pickup?.id}
+      />
     );
   }
   return { next, steps, sheet: open && sheets[open], question, unsent };

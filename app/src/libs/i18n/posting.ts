@@ -204,7 +204,7 @@ export const posting = defineTexts(
       title: 'Wo ist es?',
       home: 'Bei deinem Zuhause',
       unchanged: 'Ort wie veröffentlicht',
-      pinned: 'Bei deiner Markierung',
+      pinned: 'Bei deiner Nadel',
       hint: 'Andere sehen nur die Gegend, nie den genauen Ort',
       reset: { home: 'Mein Zuhause nehmen', unchanged: 'Bisherigen Ort behalten' },
     },

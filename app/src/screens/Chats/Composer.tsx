@@ -8,7 +8,7 @@ import {
   type Thread,
 } from '@giveaway/core';
 import { useState, type ReactElement } from 'react';
-import { StyleSheet } from 'react-native';
+import { StyleSheet, useWindowDimensions } from 'react-native';
 import {
   Chip,
   ChipRow,
@@ -22,7 +22,6 @@ import {
 } from '../../components';
 import { collectTimeIn, openerFor, type Opener } from '../../components/asking/openers';
 import { PhotoSheet, usePastedPhotos } from '../../components/photos';
-import { useShortLines } from '../../hooks/useLargeText';
 import { useT } from '../../libs/i18n';
 import { radius, size, space, useColors } from '../../libs/theme';
 import { queueInChat } from '../../services/outbox';
@@ -32,6 +31,8 @@ import { sendOnEnter } from './sendOnEnter';
 import { useUnsentIn } from './useChat';
 
 const MAX_INPUT_HEIGHT = 132;
+/** Below this, as on a zoomed page, the field has a line of its own. */
+const NARROW_PX = 280;
 
 export function Composer({
   thread,
@@ -44,7 +45,7 @@ export function Composer({
   const t = useT();
   const colors = useColors();
   const input = useInputStyles();
-  const isNarrow = useShortLines();
+  const isNarrow = useWindowDimensions().width < NARROW_PX;
   // A thread has one half-typed message, whichever of its things it was begun for.
   const draftNames = thread.conversations.map(({ id }) => `chat:${id}`);
   const draftName = draftNames.find(name => readKept(name)) ?? `chat:${conversationId}`;

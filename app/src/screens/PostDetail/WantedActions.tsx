@@ -1,4 +1,4 @@
-import type { Handover, Post } from '@giveaway/core';
+import type { Post } from '@giveaway/core';
 import { useNavigation } from '@react-navigation/native';
 import { useState, type ReactElement } from 'react';
 import { Button, ButtonRow, type ButtonProps } from '../../components';
@@ -8,11 +8,6 @@ import { useMe } from '../../stores/session.store';
 import { HandoverActions } from './HandoverActions';
 import { useHandover } from '../../components/handover/useHandover';
 import { IHaveThisSheet } from './IHaveThisSheet';
-
-interface ActionsProps {
-  post: Post;
-  handover?: Handover;
-}
 
 function useMatchesButton(post: Post): ButtonProps {
   const t = useT();
@@ -34,9 +29,10 @@ function useMatchesButton(post: Post): ButtonProps {
   return { label, onPress: open };
 }
 
-function SeekerActions({ post, handover }: ActionsProps): ReactElement {
+function SeekerActions({ post }: { post: Post }): ReactElement {
   const t = useT();
   const navigation = useNavigation();
+  const handover = useHandover(post);
   const matches = useMatchesButton(post);
   const offers = {
     label: t('wanted.own.offers') + (handover ? ` (${handover.replyCount})` : ''),
@@ -50,21 +46,11 @@ function SeekerActions({ post, handover }: ActionsProps): ReactElement {
   );
 }
 
-function GiverActions({ post, handover }: ActionsProps): ReactElement {
+function GiverActions({ post }: { post: Post }): ReactElement {
   const t = useT();
-  const navigation = useNavigation();
   const [offering, setOffering] = useState(false);
-  const conversationId = handover?.conversationId;
   return (
     <>
-      {!!conversationId && (
-        <Button
-          small
-          variant="outline"
-          label={t('handover.next.chat')}
-          onPress={() => navigation.navigate('Chat', { conversationId })}
-        />
-      )}
       <Button
         icon="gift-outline"
         label={t('wanted.have.label')}
@@ -78,14 +64,6 @@ function GiverActions({ post, handover }: ActionsProps): ReactElement {
 /** The pinned actions of a Wanted post. Once it is settled, they are those of any handover. */
 export function WantedActions({ post }: { post: Post }): ReactElement {
   const isMine = useMe().id === post.ownerId;
-  const handover = useHandover(post);
-  const isOpen = post.status === 'active' && !post.expired;
-  if (isMine && (isOpen || post.status === 'reserved')) {
-    return <SeekerActions post={post} handover={handover} />;
-  }
-  return isOpen ? (
-    <GiverActions post={post} handover={handover} />
-  ) : (
-    <HandoverActions post={post} />
-  );
+  if (post.status !== 'active' || post.expired) return <HandoverActions post={post} />;
+  return isMine ? <SeekerActions post={post} /> : <GiverActions post={post} />;
 }

@@ -34,9 +34,16 @@ function deliverMessage({ id, conversationId, body }: Unsent): Promise<Message> 
     : api('sendMessage', { params: { id: conversationId }, body: { ...body, id } });
 }
 
+async function assertStillOn({ personId = '', pickupId }: Unsent): Promise<void> {
+  if (!pickupId) return;
+  const { pickups } = await api('getThread', { params: { id: personId } });
+  if (!pickups.some(({ id }) => id === pickupId)) throw new ApiError('pickup_over');
+}
+
 /** Resolves once the thread shows it, so that it does not blink as it leaves the outbox. */
 export async function deliverToChat(item: ChatItem): Promise<void> {
   if (item.kind === 'message') {
+    await assertStillOn(item);
     const sent = await deliverMessage(item);
     if (storedItem(item.id)) await takeMessage(sent);
     if (sent.kind === 'pin') await invalidate('myPickups', 'getThread');

@@ -21,7 +21,6 @@ const GATHER_MS = 100;
 const SHOW_CHATS: RouteName[] = [
   'myThreads',
   'getThread',
-  'getConversation',
   'myPosts',
   'unreadMessages',
   'replies',
@@ -53,7 +52,13 @@ function loadSavedAddresses(): Promise<void> {
 async function catchUpAll(): Promise<void> {
   // This comes first, or it would take an address that has just been loaded for an ended one.
   await checkAddresses().catch(() => undefined);
-  void invalidate('threadMessages', ...SHOW_CHATS, ...SHOW_DEALS, ...SHOW_MODERATION);
+  void invalidate(
+    'getConversation',
+    'threadMessages',
+    ...SHOW_CHATS,
+    ...SHOW_DEALS,
+    ...SHOW_MODERATION,
+  );
   void loadSavedAddresses();
   const { pages } = await queryClient.fetchInfiniteQuery({
     queryKey: listKey('myThreads'),
