@@ -3,12 +3,11 @@ import { spellingOf } from './fold';
 import { HINTS } from './lexicon/hints';
 import type { Item } from './reader/item';
 import { readTitle } from './reader/read';
+import { audienceOf } from './reader/sizes';
 import type { WideVocabulary } from './reader/wide';
-import type { Word } from './reader/word';
+import { hasTrait, isAmbiguous, type Word } from './reader/word';
 import { isKindOf, OWN_WORLDS, type Thing } from './things';
 
-const CHILD_MONTHS = 16 * 12;
-const SMALLEST_CHILD_SIZE = 56;
 /** What a word from another walk of life takes along: a "garden chair" is not furniture. */
 const MOVABLE: readonly Category[] = ['furniture', 'household', 'kitchen', 'clothing', 'other'];
 /** A tin for biscuits is not food, nor a rack for records a record. */
@@ -28,13 +27,8 @@ function hintOf({ entry, key, typed }: Word): Category | undefined {
 const isOutdoor = ({ traits }: Word): boolean =>
   traits.some(({ lineage }) => lineage.includes('outdoor') || lineage.includes('solar'));
 
-function isForChildren({ measure, entry, thing }: Word, own: Category): boolean {
-  if (thing?.id === 'toy' || isKindOf(thing, 'doll') || entry?.hint === 'kids') return true;
-  // A sofa that is "3 years old" is not for a three-year-old.
-  if (measure?.dimension === 'age' && measure.to <= CHILD_MONTHS)
-    return !!entry || own === 'clothing';
-  return own === 'clothing' && measure?.dimension === 'size' && measure.from >= SMALLEST_CHILD_SIZE;
-}
+const isForChildren = ({ entry, thing }: Word): boolean =>
+  thing?.id === 'toy' || isKindOf(thing, 'doll') || entry?.hint === 'kids';
 
 /** Whether a thing goes wherever its purpose goes, as a bag, a stand or a spare part does. */
 function followsPurpose({ thing, head }: Item): boolean {
@@ -63,13 +57,26 @@ function byPurpose(item: Item, purpose: Thing): Category | undefined {
 function categoryOf(item: Item): Category | undefined {
   const { thing, words, head } = item;
   const own = thing.category;
-  const isUnplaced = own === 'other' && (!!thing.isBroad || !head.entry?.thing);
+  const isUnplaced =
+    (own === 'other' && !!thing.isBroad) ||
+    (!head.entry?.thing && (own === 'other' || hasTrait(head, 'material')));
   const purposes = words.flatMap(
     word => (word.entry && word.traits.length === 0 && word.thing) || [],
   );
   const hint = [head, ...words.toReversed()].map(hintOf).find(Boolean);
   if (own === 'books' || isKindOf(thing, 'instrument', 'petsupplies')) return own;
-  if (MOVABLE.includes(own) && words.some(word => isForChildren(word, own))) return 'kids';
+  if (
+    thing.isRange ||
+    (MOVABLE.includes(own) && (words.some(isForChildren) || audienceOf(item)?.isChild))
+  )
+    return 'kids';
+  const isOfVehicle = purposes.some(some => isKindOf(some, 'vehicle'));
+  if (isOfVehicle && (thing.isPart || own === 'household')) return 'other';
+
+  // Beside a maker, an everyday word is more likely a model: "DJI Mini Fly".
+  const maker = words.find(word => word.entry?.hint)?.entry?.hint;
+  if (maker && (!head.entry || head.isBorrowed || (isAmbiguous(head) && own !== 'household')))
+    return maker;
 
   const world = purposes.find(
     some => isKindOf(some, 'cot', 'mosesbasket', ...OWN_WORLDS) && !some.isSubject,

@@ -22,7 +22,7 @@ export interface Line {
   parents: string[];
 }
 
-const LINE = /^( *)([*+~^@%/#]*)(.*?)(?: = (.*?))?(?: < (.*))?$/;
+const LINE = /^( *)([*+~^@%/#&]*)(.*?)(?: = (.*?))?(?: < (.*))?$/;
 
 function nameOf(written: string): Name {
   const name = written.replace(/[?®]/g, '');

@@ -39,6 +39,8 @@ export interface Thing {
   isEither?: boolean;
   /** (#) Things are made of it, so beside another thing it only describes: "notice board cork". */
   isMaterial?: boolean;
+  /** (&) Things are described by theirs: "mirror gold frame", "laptop 8 GB RAM". */
+  isFeature?: boolean;
 }
 
 export interface LexiconThing extends Thing {
@@ -74,7 +76,7 @@ function readLexicon(): Map<string, LexiconThing> {
   const lineages = lineagesOf(lines);
   const marked = (mark: string): Set<string> =>
     new Set(lines.filter(line => line.marks.includes(mark)).map(line => line.id));
-  const [parts, groups] = [marked('~'), marked('+')];
+  const [parts, groups, features] = [marked('~'), marked('+'), marked('&')];
   return new Map(
     lines.map(({ id, category, names, marks, parents }) => {
       const lineage = lineages.get(id) ?? [id];
@@ -93,6 +95,7 @@ function readLexicon(): Map<string, LexiconThing> {
         isEither: marks.includes('/'),
         isSubject: marks.includes('%'),
         isMaterial: marks.includes('#'),
+        isFeature: features.has(id),
       };
       return [id, thing];
     }),
@@ -144,14 +147,15 @@ const FIELDS: Partial<Record<Category, string[]>> = {
   bikes: ['cycling'],
 };
 
-export function fieldsOf({ category, isBroad, isGroup }: Thing): Thing[] {
-  const ids = isBroad && !isGroup ? [] : (FIELDS[category] ?? []);
+export function fieldsOf({ category, isBroad, isGroup, isEither }: Thing): Thing[] {
+  const ids = (isBroad && !isGroup) || isEither ? [] : (FIELDS[category] ?? []);
   return ids.flatMap(id => thingWithId(id) ?? []);
 }
 
 /** Broad words that mean the same once a noun says what for: a "towel stand" is a towel rack. */
 const TWINS = [
   ['stand', 'rack', 'holder'],
+  ['holder', 'bracket'],
   ['case', 'cover'],
   ['case', 'bag'],
   ['machine', 'maker'],

@@ -6,6 +6,7 @@ import { indexAlerts, matchingAlerts } from '../../src/alerts/alert-index';
 import { addRows } from '../../src/db/index-tables';
 import { approxPointOf, placeColumns } from '../../src/location/post-place';
 import { match, readQuery, readText, searchQuery } from '../../src/search/matcher';
+import { keywordQuery } from '../../src/search/wanted';
 import { indexPosts } from '../../src/search/post-index';
 import { openTermList, searchedCells } from '../../src/search/post-lists';
 import { openTown, TOWN_CENTRE } from '../support';
@@ -221,7 +222,7 @@ it.each([TOWN_CENTRE, DATE_LINE])(
       .execute();
     await indexAlerts(town.ctx, alerts);
     const queries = new Map(
-      alerts.map(alert => [alert, readQuery(alert.keywords, { similar: alert.similar === 1 })]),
+      alerts.map(alert => [alert, keywordQuery(alert.keywords, { similar: alert.similar === 1 })]),
     );
 
     let total = 0;

@@ -67,7 +67,7 @@ it('lists the wider thing for a keyword alert, before and after it is saved', as
   const { town, seeker, giver, watch, pushes } = await openWithPair();
   await giver.post({ title: 'Old ladder' });
   await town.settle();
-  await watch({ keywords: 'stepladder' });
+  await watch({ keywords: 'extension ladder' });
   for (const title of ['Aluminium ladder', 'Loft ladder']) await giver.post({ title });
   expect(await pushes()).toEqual([]);
   const { items } = await seeker.call('matches', { query: { loose: true } });

@@ -73,7 +73,8 @@ it.each([
   ['Baby clothes 0-3 months', 'Baby clothes 3-6 months', 'size: 3-6 months'],
   ['Red armchair', 'Blue armchair', 'different: blue'],
   ['Bike', 'Exercise bike', 'different: exercise bike'],
-  ['Harry Potter books', 'Cookery books', 'unstated: Harry Potter'],
+  ['Harry Potter books', 'Box of books', 'unstated: Harry Potter'],
+  ['Harry Potter books', 'Cookery books', 'none'],
   ['Bread machine', 'Coffee machine', 'none'],
   ['Lamp', 'Light blue jacket', 'none'],
   ['White blackout curtain', 'Blackout curtain', 'push'],
@@ -87,11 +88,12 @@ it.each([
   ['Hoover', 'Hoover washing machine', 'accessory: washing machine'],
   ['Car seat', 'Maxi Cosi Tobi', 'push'],
   ['Case for iPad', 'iPad cover', 'push'],
-  ['Electrical items', 'Broken radio', 'push'],
+  ['Electrical items', 'Old radio', 'push'],
+  ['Electrical items', 'Broken radio', 'different: broken'],
   ['Dog bed, bowls, lead', 'Dog lead', 'push'],
   ['Golf shoes', 'Brown shoes', 'unstated: golf'],
   ['Help! Washing machine broken', 'Working washing machine', 'push'],
-  ['Lino cutting tools', 'Lino printing kit', 'different: printing'],
+  ['Lino cutting tools', 'Lino printing kit', 'different: lino'],
   ['Calligraphy pens', 'Calligraphy set', 'different: Calligraphy'],
   ['Charger for a Makita drill', 'Makita drill', 'none'],
   ['Dog crate', 'Dog whistle', 'none'],
@@ -102,8 +104,69 @@ it.each([
   ['Metronome', 'Capo', 'none'],
   ['Theremin', 'Theramin', 'push'],
   ['自行车', '儿童自行车', 'push'],
+  ['Suche Fahrradkorb', 'Fahrrad Korb vorne', 'push'],
+  ['Suche iPhone', 'iPhone 12 Pro Hülle', 'accessory: Hülle'],
+  ['Suche iPhone', 'Ladekabel iPhone 2m', 'accessory: Ladekabel'],
+  ['Suche Regal', 'Ikea Lack Regal weiß', 'push'],
+  ['Suche Stühle', 'Tisch 4 Stühle Buche', 'push'],
+  ['Suche Uhr', 'Sofa, Abholung ab 18 Uhr', 'none'],
+  ['Suche Ikea Tisch Lerhamn', 'Ikea Melltorp Tisch', 'unstated: Lerhamn'],
+  ['iPhone 12 or 13', 'iPhone 13 mini', 'push'],
+  ['Bosch or Makita drill', 'Bosch drill', 'push'],
+  ['Folding table', 'Round table', 'unstated: folding'],
+  ['Moving boxes', 'Pine box', 'unstated: moving box'],
+  ['Double mattress', 'Cot with mattress', 'mentioned: mattress'],
+  ['Dining chairs', 'Table with 4 chairs', 'push'],
+  ['Clothes in size 104', 'Leather jacket', 'none'],
+  ['Desk under 100 cm', 'Desk 160x80', 'size: 160x80'],
+  ['Regal nicht breiter als 90 cm', 'Regal 80x202', 'push'],
+  ['Kettle', 'Kettle, not broken', 'push'],
+  ['Kettle, any condition', 'Kettle for spares', 'push'],
 ])('answers "%s" and "%s" with %s', (wanted, offer, expected) => {
   expect(verdict(wanted, offer)).toBe(expected);
+});
+
+it.each([
+  ['Suche Stuhl für die Küche', ['Stuhl für die Küche']],
+  ['Suche Korb fürs Fahrrad', ['Korb fürs Fahrrad']],
+  ['Suche Holzregal', ['Regal, Holz']],
+  ['Ice skates or roller skates size 38', ['ice skates, size 38', 'roller skates, size 38']],
+  ['Cot, clothes in size 104 and a bike', ['cot', 'clothes, size 104', 'bike']],
+])('shows "%s" in the person’s own words, each thing with its sizes', (title, things) => {
+  expect(inWords(title)).toEqual(things);
+});
+
+it.each([
+  ['Raincoat', 'She wears size 104.', 'Raincoat size 140', 'size: 140'],
+  ['Raincoat', 'She wears size 104.', 'Raincoat 98/104', 'push'],
+  ['Raincoat size 140', 'Her old one is size 104.', 'Raincoat size 140', 'push'],
+  ['Suche Kinderfahrrad', 'Am besten 20 Zoll', 'Kinderrad 16 Zoll', 'size: 16 Zoll'],
+  ['Desk', 'No wider than 100 cm please', 'Desk 160 cm', 'size: 160 cm'],
+  ['Desk', 'Our door is 76 cm wide', 'Desk 160 cm', 'push'],
+  ['Kettle', 'Working or not, I can mend it', 'Kettle, faulty', 'push'],
+  ['Kettle', 'Mine is 10 years old', 'Kettle, 2 years old', 'push'],
+])('adds to "%s" what its description says: "%s"', (wanted, description, offer, expected) => {
+  expect(verdict(wanted, offer, '', { description })).toBe(expected);
+});
+
+it.each([
+  ['It does not work.', 'different: does not work'],
+  ['Leider defekt.', 'different: defekt'],
+  ['Nicht defekt, nur alt.', 'push'],
+  ['The handle is broken but it works.', 'push'],
+])('tells from "%s" whether a kettle is broken', (description, expected) => {
+  expect(verdict('Kettle', 'Kettle', description)).toBe(expected);
+});
+
+it.each([
+  ['broken', 'Nothing broken.', 'push'],
+  ['broken', 'Not scratched or broken', 'push'],
+  ['kaputt', 'Nichts ist kaputt', 'push'],
+  ['cushions', 'Comes without cushions', 'push'],
+  ['broken', 'Not new. One leg is broken.', 'none'],
+  ['not working', 'The recliner is not working', 'none'],
+])('leaves out "%s" only where it is not denied: "%s"', (exclude, description, expected) => {
+  expect(verdict('Sofa', 'Sofa', description, { exclude })).toBe(expected);
 });
 
 describe('a thing that only the description names', () => {

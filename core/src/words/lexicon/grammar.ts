@@ -4,7 +4,10 @@
  */
 export const GRAMMAR = {
   and: ['and, &, +, plus, n, as well as, and also', 'und, sowie, u'],
-  or: ['or, and or, alternatively, or maybe, or even', 'oder, bzw, beziehungsweise, alternativ'],
+  or: [
+    'or, and or, alternatively, or maybe, or even',
+    'oder, o, od, bzw, beziehungsweise, alternativ',
+  ],
   slash: ['/', ''],
   comma: ['', ''],
   dash: ['namely', ''],
@@ -18,15 +21,15 @@ export const GRAMMAR = {
     `for, to fit, to suit, fits, suits, suitable for, compatible with, compatible, ideal for,
     good for, great for, perfect for, use with, to go with, to hold, holds, off a, from a, from an,
     would suit, will suit, may suit, might suit`,
-    'für, zum, zur, passend für, passend zu, passt, geeignet für',
+    'für, fürs, fürn, zum, zur, passend für, passend zu, passt, geeignet für',
   ],
   with: [
     'with, incl, inc, including, includes, include, complete with, comes with, containing, contains',
     'mit, inkl, inklusive, samt, nebst, enthält',
   ],
   without: [
-    'without, no, not, minus, except, excluding, but not, missing, lacks, never, nor',
-    'ohne, kein, keine, keinen, keinem, keiner, nicht, außer',
+    'without, no, not, minus, except, excluding, but not, missing, lacks, never, nor, nothing, isnt',
+    'ohne, kein, keine, keinen, keinem, keiner, nicht, nichts, nie, außer',
   ],
   /** It follows what is lacking. */
   missing: [
@@ -39,7 +42,7 @@ export const GRAMMAR = {
     through, during, around, made of, made from, made by, bought, replaced, replacing, upgraded,
     upgrading, bring, similar to, instead of, per`,
     `in, im, an, am, auf, aus, von, vom, bei, beim, nach, bis, zu, über, unter, neben, vor, wegen, weil,
-    da, dass, wenn, falls, als, wie, um, durch, gegen, per, seit, ab, ins, gekauft, statt`,
+    da, dass, wenn, falls, als, wie, um, durch, gegen, per, seit, ab, ins, ans, aufs, unterm, überm, hinter, zwischen, gekauft, statt`,
   ],
   /** What stands before these is who asks, unless it is a thing, which then lacks what follows. */
   needs: ['needs, needing, requires, wants', 'braucht, benötigt'],
@@ -47,7 +50,7 @@ export const GRAMMAR = {
     `looking for, look for, searching for, search for, in search of, in need of, iso, seeking, seeks, seek,
     need, want, require, wanting, would like, would love, id like, id love, hoping for, hoping to find,
     hope to find, to find, to borrow, borrow, loan of, lend, lend me, asking for, request for, appeal for,
-    on the lookout for, lookout for, desperate for, im after, am after, grateful for, could do with,
+    on the lookout for, lookout for, desperate for, im after, am after, after a, after an, after some, after any, grateful for, could do with,
     could use, to get, to buy, to acquire, to have, would appreciate, hunting for`,
     `suche, suchen, sucht, auf der Suche nach, Suche nach, brauche, brauchen, bräuchte, bräuchten,
     benötige, benötigen, möchte, wünsche, wünscht, hätte gern, hätte gerne, freue mich über,
@@ -73,7 +76,7 @@ export const GRAMMAR = {
   /** It names no thing, and ends the phrase before it. */
   chatter: [
     `i, im, id, ive, ill, we, us, me, you, it, he, she, they, them, there, here, who, what, how, is, are, am,
-    was, were, be, been, being, have, has, had, got, get, do, does, did, dont, doesnt, isnt, cant, would,
+    was, were, be, been, being, have, has, had, got, get, do, does, did, dont, doesnt, cant, would,
     could, will, should, may, might, must, anyone, anybody, someone, somebody, everyone, please, pls, plz,
     plse, pse, thanks, thank, thank you, thanx, thx, tia, ta, cheers, hi, hello, hey, dear, wanted, needed,
     required, sought, request, requested, urgent, urgently, asap, desperately, help, appeal, looking,
@@ -81,12 +84,11 @@ export const GRAMMAR = {
     donate, donated, donation, donations, appreciated, welcome, considered, accepted, collect, collected,
     collection only, for collection, pick up, pickup, deliver, delivery, today, tomorrow, tonight, now, soon,
     still, again, but, though, however, etc, ect, or similar, or not, or so, or otherwise, or equivalent,
-    or whatever, working or not, not working or working, whatever, condition, any condition, order, only,
+    or whatever, whatever, condition, order, only,
     reoffer, re offer, reoffered, re|post, re|listed, loan, swap, can you, can anyone, can someone,
     can collect, can pick up, can be, can i, will do, if possible, if poss, possible, good home, new home,
     smoke free, pet free, smoke free home, pet free home, no longer, needs to go, must go, throw away,
-    throw out, lying around, gathering dust,  for sale, for spares,
-    for parts, for repair, spares or repair, spares or repairs, any size, any colour, any make, any type,
+    throw out, lying around, gathering dust,  for sale, any size, any colour, any make, any type,
     any kind, any sort, any age, all sizes, yes, ok, okay, sorry, see, see photo, see photos, see pic,
     see picture, see pictures, see description, as pictured, in photo, in picture, tested, works, at all, else`,
     `ich, wir, mir, uns, mich, du, dir, euch, sie, er, es, man, wer, was, wo, jemand, jemanden, jmd, ist, sind,
@@ -96,7 +98,12 @@ export const GRAMMAR = {
     abholen, Abholung, Selbstabholer, Selbstabholung, leihen, ausleihen, verleihen, borgen, übrig,
     loswerden, tauschen, Tausch, geschenkt, rumstehen, rumliegen, herumstehen, heute, morgen, sofort,
     jetzt, bald, aber, doch, usw, egal, Zustand, Hilfe, nur, oder ähnliches, oder so, funktioniert, steht,
-    an Bastler, für Bastler, zum Basteln, Nähe, Umgebung`,
+    zum Basteln, Interesse, Interesse an, verkaufe, verkaufen, zu verkaufen, Versand, VB, Festpreis, Neupreis, NP, UVP, Rechnung, Garantie, uvm, etc, wenn möglich, falls möglich, Nähe, Umgebung`,
+  ],
+  /** The seeker takes a broken one. */
+  anyState: [
+    'working or not, working or otherwise, not working or working, any condition, any state',
+    'Zustand egal, egal welcher Zustand, in jedem Zustand',
   ],
   /** It follows what is on offer. */
   available: [
@@ -121,7 +128,9 @@ export const GRAMMAR = {
     guterhalten, gepflegt, sehr, ganz, recht, etwas, noch, auch, mal, schon, so, vielleicht, eventuell, evtl,
     ggf, gern, gerne, möglichst, am besten, am liebsten, zufällig, ca, circa, etwa, ungefähr, Art, Größe,
     Marke, Typ, Modell, original, ovp, leer, passend, ausrangiert, übrige, komplett, massiv, echt, hoch,
-    breit, lang, tief, aller Art, aller, alle, voll, bequem, gemütlich, praktisch, fahrbereit, fahrtüchtig`,
+    breit, lang, tief, aller Art, aller, alle, voll, bequem, gemütlich, praktisch, fahrbereit, fahrtüchtig,
+    top, super, wie neu, nagelneu, ungetragen, getragen, unbespielt, kaum, wenig, selten, fast, hochwertig, wunderschön,
+    süß, niedlich, schick, edel, originalverpackt, einwandfrei, Gebrauchsspuren, Schnäppchen, Rarität, Nichtraucher`,
   ],
   /** The word before it only says how the thing looks. */
   likeness: [
@@ -136,7 +145,7 @@ export const GRAMMAR = {
     scrap, remnant, oddment, end of roll, roll, pack, packet, sack, bagful, boxful, handful, section, kit,
     system, series, combo, sample, trio, haul, part roll, part tin, part bag, half tin, half bag, half box, sachet, clump`,
     `Set, Paar, Satz, Paket, Konvolut, Sammlung, Posten, Menge, Stapel, Haufen, Rest, Reststück, Stück,
-    Rolle, Packung, Sack, Tüte, Auswahl, Verschnitt`,
+    Rolle, Packung, Sack, Tüte, Auswahl, Verschnitt, Restposten`,
   ],
   /** It stands for anything to do with the word before it. */
   vague: [

@@ -9,12 +9,12 @@ blue, navy, navy blue, light blue, dark blue, pale blue, sky blue, baby blue, ro
 green, light green, dark green, pale green, lime green, olive green, sage green, mint green, bottle green, khaki = grün, hellgrün, dunkelgrün, oliv
 yellow, mustard, light yellow = gelb
 orange = orange
-pink, light pink, pale pink, baby pink, hot pink = rosa, pink
+pink, light pink, pale pink, baby pink, hot pink, rosa = rosa, pink
 purple, lilac, mauve, light purple = lila, violett
 brown, tan, light brown, dark brown, chocolate brown = braun, hellbraun, dunkelbraun
 black = schwarz
 white, cream, ivory, off white, beige, magnolia = weiß, creme, beige
-grey, gray, light grey, dark grey, charcoal grey, silver = grau, hellgrau, dunkelgrau, anthrazit, silber, silbern
+grey, gray, light grey, dark grey, charcoal grey, silver = grau, hellgrau, taupe, dunkelgrau, anthrazit, silber, silbern
 gold, golden, gilt, rose gold = gold, golden
 `,
   material: `
@@ -101,7 +101,8 @@ summer = Sommer
 `,
   condition: `
 working, in working order, working order = funktionierend, funktionsfähig, funktionstüchtig, intakt
-broken, faulty, not working, non working, non runner, non starter, damaged, dead = defekt, kaputt
+broken, faulty, partially working, partly working, needs repair, needs repairing, needs fixing, in need of repair = kaputt, reparaturbedürftig, Displayschaden, Wasserschaden, Motorschaden
+  not working, non working, non runner, non starter, doesnt work, does not work, no longer works, stopped working, for spares, for parts, for repair, spares or repair, spares or repairs, spares and repair, spares and repairs, for scrap = defekt, funktioniert nicht, ohne Funktion, an Bastler, für Bastler, Bastlerware, Bastlergerät, Ersatzteilspender, Teilespender, Teileträger, zum Ausschlachten
 `,
   hand: `
 left handed, left hand = Linkshänder
@@ -148,7 +149,7 @@ ks2, key stage 2, sats, eleven plus = Unterstufe
 ks3, key stage 3 = Mittelstufe
 `,
   corner: `
-corner, l shaped, l shape = Eck
+corner, l shaped, l shape = Eck, L-Form, U-Form
 `,
 };
 
@@ -160,7 +161,7 @@ export const AGES: readonly (readonly [from: number, to: number, names: string])
   [
     0,
     16,
-    'kid, child, childs, children, childrens, kiddies, junior, boy, girl = Kind, Kinder, Junge, Jungs, Buben, Knaben, Mädchen',
+    'kid, child, childs, children, childrens, kiddies, junior, boy, girl, puky, woom, islabike = Kind, Kinder, Junge, Jungs, Buben, Knaben, Mädchen',
   ],
   [11, 19, 'teen, teenager, teenage, youth = Jugend, Jugendliche, Teenager'],
   [
@@ -186,5 +187,6 @@ export const QUALITIES = {
     short sleeve, hard shell, hollow fibre, top loading, front loading, cross cut, rapid boil,
     ice box, single drainer, double drainer, treadle, steam, condenser, triple, loose,
     frozen, reusable, washable, disposable`,
-  german: `höhenverstellbar, verstellbar, digital, automatisch, bunt, weich, hart, frisch, bio, selbstgemacht`,
+  german: `höhenverstellbar, verstellbar, digital, automatisch, bunt, weich, hart, frisch, bio, selbstgemacht,
+    verschließbar, abschließbar, drehbar, stapelbar, waschbar, beleuchtet, gefüttert, gestreift, kariert, geblümt`,
 };

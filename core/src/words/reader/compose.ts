@@ -8,6 +8,7 @@ import { hasTrait, type Word } from './word';
 function senseOf(key: string, entry?: Entry): string {
   const trait = entry?.traits.find(({ group }) => !['brand', 'sex', 'bulk'].includes(group));
   if (entry?.age) return `age ${entry.age.from} ${entry.age.to}`;
+  if (entry?.thing?.id === 'gardenfurniture') return 'outdoor';
   return trait?.lineage[0] ?? entry?.thing?.id ?? key;
 }
 
@@ -40,14 +41,11 @@ export function composed(word: Word, head: Thing): Thing | undefined {
   byParts ??= readNames();
   // A white shelf board is no whiteboard.
   if (hasTrait(word, 'colour')) return undefined;
-  // An overlocking machine is an overlocker.
-  const doer = head.id === 'machine' && word.key.endsWith('ing') && `${word.key.slice(0, -3)}er`;
   const sense = word.measure?.dimension === 'drawers' ? 'drawer' : senseOf(word.key, word.entry);
   const heads = [head.id, ...(isKindOf(head, 'case', 'cover', 'bag') ? [] : twinsOf(head))];
-  const exact =
-    heads
-      .map(id => byParts?.get(`${sense} ${id}`) ?? byParts?.get(`~${stemOf(word.key)} ${id}`))
-      .find(Boolean) ?? (doer ? entryFor(doer, 'english')?.thing : undefined);
+  const exact = heads
+    .map(id => byParts?.get(`${sense} ${id}`) ?? byParts?.get(`~${stemOf(word.key)} ${id}`))
+    .find(Boolean);
   return exact && exact !== head && !isKindOf(head, exact.id) ? exact : undefined;
 }
 

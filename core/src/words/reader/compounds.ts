@@ -1,9 +1,10 @@
 import { spellingOf } from '../fold';
 import { spellingOfName } from '../outline';
+import { composed } from './compose';
 import { entriesIn, entryFor, type Entry } from './entries';
 import { bareWord, germanWord, listed, plain, type Setting } from './look-up';
 import { rememberer } from './remember';
-import { unlistedThing, type Word } from './word';
+import { isQuality, unlistedThing, type Word } from './word';
 
 const SHORTEST_PART = 3;
 export const SHORTEST_UNLISTED_PART = 4;
@@ -50,9 +51,20 @@ function cutAt(
     entryFor(spelling, 'german') ?? (isLong ? entryFor(spelling, 'english') : undefined);
   if (entry && (entry.thing || entry.role === 'amount' || entry.role === 'vague')) {
     const first = firstPart(start, setting, spare);
-    const last = bareWord(end, spelling, entry);
-    if (first) return [[...first, last], first.every(part => part.entry) ? 4 : 3];
-    const isTelling = last.key.length > SHORTEST_UNLISTED_PART || (isLong && !setting.wide);
+    const last = { ...bareWord(end, spelling, entry), isBorrowed: !entryFor(spelling, 'german') };
+    // A "Damenrad" is a bike, but a "Lenkrad" is not.
+    const { thing } = entry;
+    if (
+      entry.name.ambiguous &&
+      thing &&
+      !thing.isBroad &&
+      !first?.every(part => isQuality(part) || composed(part, thing))
+    )
+      return [[plain(start + end, spellingOf(start) + last.key, 'unknown')], 3];
+    if (first?.every(part => part.entry)) return [[...first, last], 4];
+    if (first && start.length >= SHORTEST_UNLISTED_PART) return [[...first, last], 3];
+    const isTelling =
+      last.key.length > SHORTEST_UNLISTED_PART || (isLong && !setting.wide && !last.isBorrowed);
     return isTelling ? [[plain(start, spellingOf(start), 'noun'), last], 1] : undefined;
   }
   if (!isLong || entry?.role === 'praise' || start.length < SHORTEST_UNLISTED_PART)
@@ -102,5 +114,7 @@ export function listedWord(typed: string, spelling: string, entry: Entry, settin
   const word = bareWord(typed, spelling, entry);
   const general = entry.thing && setting.wide?.english(word.key);
   const hasOtherSenses = typeof general === 'object' ? general.isBroad : !!general;
-  return { ...word, inner: parts.slice(0, -1), last: parts.at(-1), hasOtherSenses };
+  const isBorrowed =
+    setting.language === 'german' && !entriesIn('german').has(word.key) && parts.length === 0;
+  return { ...word, inner: parts.slice(0, -1), last: parts.at(-1), hasOtherSenses, isBorrowed };
 }

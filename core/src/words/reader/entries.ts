@@ -129,6 +129,9 @@ export function entryFor(spelling: string, language: Language): Entry | undefine
     .map(base => table.get(base))
     .find(entry => entry && inflects(entry, language));
   if (inflected || spelling.length < 4) return inflected;
+  // A "Jäckchen" is a "Jacke".
+  const stem = language === 'german' ? /^(.{3,})(?:chen|lein)$/.exec(spelling)?.[1] : undefined;
+  if (stem) return ['e', '', 'en'].map(end => table.get(stem + end)).find(entry => entry?.thing);
   // Some things are listed in the plural, like "scales" and "Handschuhe".
   const plural = table.get(spelling + (language === 'english' ? 's' : 'e'));
   return plural?.thing && plural.name.words.length > 1 ? plural : undefined;

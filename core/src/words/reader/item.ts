@@ -1,8 +1,8 @@
+import { STOCK } from '../lexicon/kinds';
 import { fieldsOf, isKindOf, thingWithId, usualKindsOf, type Thing } from '../things';
 import { composed, composedLoosely } from './compose';
 import type { Phrase } from './phrases';
-import { LARGEST_COUNT } from './run-ons';
-import { isQuality, unlistedThing, type Word } from './word';
+import { hasTrait, isQuality, unlistedThing, type Word } from './word';
 
 /** One thing that a text names, with all that it says about it. */
 export interface Item {
@@ -27,12 +27,7 @@ export interface Item {
   phrase: Phrase;
 }
 
-/** What a lone material, as in "oak offcuts", is a piece of. */
-const STOCK: Partial<Record<string, string>> = {
-  wood: 'wood',
-  metal: 'scrapmetal',
-  fabric: 'fabric',
-};
+const LARGEST_COUNT = 12;
 
 export const kindsOf = ({ thing, also }: Item): Thing[] => [thing, ...also, ...fieldsOf(thing)];
 
@@ -86,14 +81,16 @@ export function itemOf(phrase: Phrase, head: Word): Item {
   const thing = head.thing ?? implied ?? unlistedThing(head);
   const after = phrase.words.slice(phrase.words.indexOf(head) + 1);
   const words = telling(phrase.words, { head, thing });
-  // Behind a known name, other words are mostly models, places and chatter.
-  const isRemark = (word: Word): boolean =>
-    !!head.entry &&
-    !thing.isRange &&
-    after.includes(word) &&
+  // Behind a known name, other words are mostly places and chatter, or a maker's model.
+  const hasMaker = phrase.words.some(word => hasTrait(word, 'brand'));
+  const isChatter = (word: Word): boolean =>
     !word.entry &&
     !isQuality(word) &&
+    !(hasMaker && word.role === 'unknown') &&
     !composed(word, thing);
+  const isRemark = (word: Word): boolean =>
+    !thing.isRange &&
+    (word.place === 'remark' || (!!head.entry && after.includes(word) && isChatter(word)));
   const isVague = (head.entry ? after : phrase.words).some(word => word.role === 'vague');
   return {
     head,
@@ -104,7 +101,9 @@ export function itemOf(phrase: Phrase, head: Word): Item {
     remarks: words.filter(isRemark),
     purposes: [],
     lacks: [],
-    isTopic: !!thing.isSubject || isVague,
+    // "Camping" is anything for it, but a "car" is a car.
+    isTopic:
+      isVague || (!!thing.isSubject && (!!thing.isGroup || !isKindOf(thing, 'vehicle', 'animal'))),
     isExtra: phrase.bearing === 'with',
     phrase,
   };
@@ -131,6 +130,9 @@ export function narrow(item: Item): void {
 
 /** A word with several usual senses takes the one of its company: "keyboard or piano". */
 export function narrowByCompany(item: Item, items: Item[]): void {
+  const isAtTable =
+    item.head.isPlural || items.some(({ thing }) => ['table', 'diningtable'].includes(thing.id));
+  if (item.thing.id === 'chair' && isAtTable) item.thing = thingWithId('diningchair') ?? item.thing;
   const senses = usualKindsOf(item.thing);
   if (new Set(senses.map(sense => sense.category)).size < 2) return;
   const company = [

@@ -1,19 +1,15 @@
+import { OCCASIONS } from '../lexicon/kinds';
 import { isKindOf } from '../things';
 import { composed } from './compose';
 import { clearHeadOf, faintHeadOf, headOf } from './heads';
-import { itemOf, narrow, narrowByCompany, telling, wordBeforeHead, type Item } from './item';
+import { itemOf, narrow, narrowByCompany, telling, type Item } from './item';
 import { carryOver, describesNext, hybridOf, withBorrowedHead, withoutHeadings } from './lists';
 import { isListed, type Phrase } from './phrases';
+import { shareSizes } from './sizes';
 import { hasTrait, isQuality, isSolid, namesKind, type Word } from './word';
 
 /** After a book or a record, these lead to which one it is. */
 const ABOUT = ['on', 'about', 'by', 'of', 'uber', 'von'];
-
-/** After "for", these say why a thing is wanted, and not which. */
-const OCCASIONS = ['school', 'party', 'wedding', 'craft', 'gardening', 'travel'];
-
-const isSize = ({ role, measure }: Word): boolean =>
-  role === 'measure' && measure?.dimension !== 'number';
 
 /** Whether a word in a later phrase says what the item is or is like, and is no mere remark. */
 function bearsOn(item: Item, word: Word, { bearing, words, lead }: Phrase): boolean {
@@ -26,8 +22,6 @@ function bearsOn(item: Item, word: Word, { bearing, words, lead }: Phrase): bool
   // "Lid for a pan" and "cage for a hamster" say which; "books for a charity shop" says why.
   const isEnd = word === words.findLast(some => some.role !== 'measure');
   if (word.measure) return isEnd || word.role === 'measure' || !words.some(namesKind);
-  // "Tennis balls for a dog" are tennis balls.
-  if (isKindOf(word.thing, 'animal') && wordBeforeHead(item)?.thing?.isSubject) return false;
   if (hasTrait(word, 'bed') || (isEnd && composed(word, thing))) return true;
   if (isKindOf(word.thing, ...OCCASIONS) && item.head.entry) return false;
   // A "bike rack" has said what it is for.
@@ -50,10 +44,9 @@ function attach(phrase: Phrase, items: Item[]): void {
     return;
   }
   const bearing = words.filter(word => bearsOn(item, word, phrase));
-  // A size or an age at the end of a list goes for all of it.
-  for (const other of items.filter(some => some !== item && !some.words.some(isSize))) {
-    other.words.push(...bearing.filter(isSize));
-  }
+  const lead = phrase.lead.slice(phrase.lead.findLastIndex(({ role }) => role !== 'article'));
+  if (phrase.bearing !== 'main')
+    for (const word of bearing) word.lead = lead.map(({ typed }) => typed).join(' ');
   item.words.push(...bearing);
   const remarks = words.filter(word => !bearing.includes(word));
   item.remarks.push(...remarks);
@@ -120,5 +113,6 @@ export function itemsOf(phrases: Phrase[]): Item[] {
   if (items.length === 0) items.push(...hiddenItem(phrases));
   for (const item of items) narrow(item);
   for (const item of items) narrowByCompany(item, items);
+  shareSizes(items);
   return withoutHeadings(items);
 }

@@ -1,13 +1,13 @@
 import type { CloseReason } from '../reading';
-import { familyOf, isKindOf, thingWithId, twinsOf } from '../things';
+import { familyOf, hasManyKinds, isKindOf, thingWithId, twinsOf } from '../things';
 import { nameOf } from './describe';
 import { followsHead, kindsOf, openWords, spellingsOf, type Item } from './item';
 import type { Offer } from './offer';
 import { relativeTerms, soughtRelatives } from './relatives';
 import { namedTerm, offeredTerm } from './terms';
 import type { Want } from './wants';
-import { objectionTo, says } from './wishes';
-import { asWritten, isAmbiguous, isQuality, isSolid, namesKind, type Word } from './word';
+import { lacksMust, objectionTo, says } from './wishes';
+import { asWritten, hasTrait, isAmbiguous, isQuality, isSolid, namesKind, type Word } from './word';
 
 export interface Verdict {
   /** The offer's words for the thing. */
@@ -17,14 +17,7 @@ export interface Verdict {
 }
 
 /** The nearest miss comes first. */
-const NEARNESS: readonly (CloseReason['kind'] | undefined)[] = [
-  undefined,
-  'size',
-  'different',
-  'unstated',
-  'accessory',
-  'mentioned',
-];
+const NEARNESS = [undefined, 'size', 'different', 'unstated', 'accessory', 'mentioned'];
 
 const isFor = ({ head, words }: Item, { item: wanted }: Want): Word | undefined =>
   [...words, ...head.inner, ...words.flatMap(word => word.inner)].find(
@@ -35,8 +28,12 @@ const isFor = ({ head, words }: Item, { item: wanted }: Want): Word | undefined 
 function isWithin(want: Want, item: Item): boolean {
   const { thing, head, isTopic } = want.item;
   if (!isFor(item, want)) return false;
-  // Whoever asks for "Minecraft" means its books, games and toys.
-  if (!head.thing) return isTopic || isKindOf(item.thing, 'book', 'game', 'toy', 'dvd');
+  // Whoever asks for "Minecraft" means its books, games and toys, and a "Trofast" is a shelf.
+  const isByName =
+    head.role === 'unknown'
+      ? !item.thing.isPart
+      : isKindOf(item.thing, 'book', 'game', 'toy', 'dvd');
+  if (!head.thing) return isTopic || isByName;
   // Maternity jeans are maternity clothes.
   if (!isTopic) return !!thing.isGroup && isKindOf(item.thing, thing.lineage[1] ?? '');
   // Neither a kitchen door's handle nor a book about kitchens is a kitchen thing.
@@ -45,11 +42,11 @@ function isWithin(want: Want, item: Item): boolean {
 }
 
 /** "Bike things" are not a bike, but "Lego bits" are Lego and "garden stuff" is for gardening. */
-function isOnlyAbout({ thing, isTopic }: Item): boolean {
-  const isMass =
-    thing.isGroup || thing.isSubject || isKindOf(thing, 'toy', 'buildingmaterials', 'craft');
-  return isTopic && !isMass;
-}
+const isOnlyAbout = ({ thing, isTopic }: Item): boolean =>
+  isTopic &&
+  !thing.isGroup &&
+  !thing.isSubject &&
+  !isKindOf(thing, 'toy', 'buildingmaterials', 'craft');
 
 const standInsFor = ({ item }: Want): string[] =>
   openWords(item).some(namesKind) ? twinsOf(item.thing) : [];
@@ -73,115 +70,125 @@ function isTheThing(want: Want, item: Item, similar: boolean): boolean {
   const [asked, offered] = [spellingsOf(wanted), spellingsOf(item)];
   if (asked[1] === offered[0] || asked[0] === offered[1]) return true;
 
-  const isPlain = openWords(item).every(
-    word =>
-      !namesKind(word) || followsHead(word, item) || wanted.words.some(some => says(word, some)),
+  return wanted.thing.usualFor.includes(item.thing.id) && isPlain(want, item);
+}
+
+/** Whether an offer leaves its kind open. "Oak chairs" may be dining chairs, but a "pine box" is not for moving. */
+function isPlain({ item: wanted }: Want, item: Item): boolean {
+  const { isBroad } = item.thing;
+  if (isBroad && wanted.head.last && !says(item.head, wanted.head.last)) return false;
+  const tellsKind = (word: Word): boolean =>
+    isBroad
+      ? !['measure', 'describing'].includes(word.role) ||
+        hasTrait(word, 'material', 'brand', 'power')
+      : (namesKind(word) && !followsHead(word, item)) || hasTrait(word, 'place', 'room');
+  const asked = [...wanted.words, ...wanted.head.inner];
+  return openWords(item).every(word => !tellsKind(word) || asked.some(some => says(word, some)));
+}
+
+/** "Bike pump" and "TV stand" belong to the thing. A "table saw" only has its word. */
+function belongsTo(want: Want, item: Item): boolean {
+  const [owner, { thing }] = [isFor(item, want), want.item];
+  if (item.isTopic && isKindOf(item.thing, thing.id)) return true;
+  if (!owner || thing.isBroad || isQuality(owner)) return false;
+  const isAkin = item.words.includes(owner) || item.thing.category === thing.category;
+  return (
+    !!item.thing.isPart || (!isAmbiguous(owner) && (isAkin || !!item.head.last?.thing?.isBroad))
   );
-  return wanted.thing.usualFor.includes(item.thing.id) && isPlain;
 }
 
 function nearMiss(want: Want, item: Item): CloseReason | undefined {
   const { thing, head } = want.item;
-  const text = nameOf(item);
-  const owner = isFor(item, want);
-  // "Light" before a jacket and "glass" before a shelf only describe.
-  const isOwner = owner && owner.traits.length === 0 && (!isAmbiguous(owner) || item.thing.isPart);
-  if (isOwner || (item.isTopic && isKindOf(item.thing, thing.id)))
-    return { kind: 'accessory', text };
-  if (familyOf(thing).includes(item.thing.id)) return { kind: 'unstated', text: nameOf(want.item) };
-  // Plain "blocks" may be breeze blocks.
-  const isBare =
-    item.thing.id === head.last?.thing?.id &&
-    !item.words.some(word => word.entry && namesKind(word));
-  if (isBare || isKindOf(item.thing, ...otherReadingsOf(want)))
+  if (belongsTo(want, item)) return { kind: 'accessory', text: nameOf(item) };
+  const isOpen = !item.thing.isBroad || !item.words.some(namesKind);
+  if (isOpen && widerThings(want).includes(item.thing.id))
     return { kind: 'unstated', text: nameOf(want.item) };
-  // Another kind of chair might do, but no other kind of machine.
-  const isKindred = kindredOf(want).some(
-    id => !thingWithId(id)?.isBroad && isKindOf(item.thing, id),
-  );
-  const isNamesake = item.head.last?.key === head.key && !want.wishes.some(wish => wish.must);
-  const endsAlike = !item.head.entry && item.head.key === head.last?.key;
+  const isNamesake =
+    item.head.last?.key === head.key && !thing.isBroad && !want.wishes.some(wish => wish.must);
   const sharesWord = soughtRelatives(want.item).some(term => relativeTerms(item).includes(term));
-  return isKindred || isNamesake || endsAlike || sharesWord
-    ? { kind: 'different', text }
-    : undefined;
+  const isNear = isNamesake || sharesWord || isKindOf(item.thing, ...kindredOf(want));
+  return isNear ? { kind: 'different', text: nameOf(item) } : undefined;
 }
 
-/** Where the lexicon lacks the head, the thing before it may be meant: "tumble dryer condenser". */
-function otherReadingsOf({ item: { head, words } }: Want): string[] {
-  return head.entry
-    ? []
-    : words.flatMap(word => (word.entry && isSolid(word) && word.thing?.id) || []);
+/** A "ladder" may be a stepladder, "blocks" breeze blocks, and a dryer a "tumble dryer condenser". */
+function widerThings({ item: { thing, head, words } }: Want): string[] {
+  const named = head.entry ? [] : words.filter(word => word.entry && isSolid(word));
+  const broad = head.last?.thing?.isBroad ? [head.last] : [];
+  return [...familyOf(thing), ...[...named, ...broad].flatMap(word => word.thing?.id ?? [])];
 }
 
-function kindredOf({ item }: Want): string[] {
-  return familyOf(item.thing)
-    .slice(1)
-    .filter(id => !id.endsWith('°'));
+/** Another kind of bike might do, but no other kind of machine, nor an armchair for a dining chair. */
+const kindredOf = ({ item }: Want): string[] =>
+  familyOf(item.thing).filter(id => {
+    const { isBroad = true, category = '' } = thingWithId(id) ?? {};
+    const isVaried = hasManyKinds(id) && ['furniture', 'household'].includes(category);
+    return id !== item.thing.id && !isBroad && !isVaried;
+  });
+
+/** "Cookery books" share only a broad word with "Harry Potter books", while a "box of books" may hold one. */
+function isAnotherSort(item: Item, { item: { thing } }: Want): boolean {
+  const isNamed = (word: Word): boolean =>
+    word.entry ? namesKind(word) : thing.category === 'books' && !isQuality(word);
+  return item.thing.id !== thing.id || (!thing.isPart && item.words.some(isNamed));
+}
+
+/** The offer's word for the thing. Boxes and wood come up in any description, so those do not count. */
+function mentionOf(
+  { item: { head, thing }, wishes }: Want,
+  offer: Offer,
+  similar: boolean,
+): string | undefined {
+  const isSure = !head.thing || (head.thing === thing && !isAmbiguous(head) && !isQuality(head));
+  const word =
+    offer.terms.get(similar && head.entry ? namedTerm(thing.id) : '') ??
+    offer.terms.get(isSure ? head.key : '');
+  const isTitled =
+    !wishes.some(wish => wish.must) && offer.title.some(some => asWritten(some) === word);
+  return isTitled || !(thing.isBroad || thing.isMaterial) ? word : undefined;
 }
 
 function judgeOne(want: Want, offer: Offer, similar: boolean): Verdict[] {
-  const word = closeTerms(want)
-    .map(term => offer.terms.get(term))
-    .find(Boolean);
-  if (!word) return [];
+  if (!closeTerms(want).some(term => offer.terms.has(term))) return [];
   const mayFit = fitTerms(want).some(term => offer.terms.has(term));
   const verdicts = offer.items.flatMap((item): Verdict[] => {
     if (mayFit && isTheThing(want, item, similar)) {
-      return [{ word: asWritten(item.head), reason: objectionTo(want, item, offer) }];
+      const reason = objectionTo(want, item, offer);
+      const lacked = reason && want.item.thing.isBroad && lacksMust(want, item, offer);
+      return lacked && isAnotherSort(item, want) ? [] : [{ word: asWritten(item.head), reason }];
     }
     const reason =
       similar || offer.terms.has(want.item.head.key) ? nearMiss(want, item) : undefined;
     return reason ? [{ word: asWritten(item.head), reason }] : [];
   });
-  const { head, thing } = want.item;
-  const isSure = !head.entry?.name.ambiguous && head.traits.length === 0 && head.thing === thing;
-  const mention =
-    (similar && offer.terms.get(namedTerm(thing.id))) ||
-    ((isSure || !head.thing) && offer.terms.get(head.key));
-  return mention
-    ? [...verdicts, { word: mention, reason: { kind: 'mentioned', text: mention } }]
-    : verdicts;
+  const word = mentionOf(want, offer, similar);
+  return word ? [...verdicts, { word, reason: { kind: 'mentioned', text: word } }] : verdicts;
 }
 
 /** An offer that fits has one of these among its terms. */
 export function fitTerms(want: Want): string[] {
-  const { item } = want;
-  const { thing, isTopic, head } = item;
+  const { thing, isTopic, head } = want.item;
   const ids = [thing.id, ...thing.usualFor, ...standInsFor(want)];
-  const [, joined] = spellingsOf(item);
   return [
     ...ids.map(offeredTerm),
-    ...(joined ? [joined] : []),
+    ...spellingsOf(want.item).slice(1),
     ...(isTopic || !head.entry ? [head.key] : []),
     ...(isTopic || thing.isGroup ? [namedTerm(thing.id)] : []),
   ];
 }
 
-/** For each must that is a plain name, like "Harry Potter", terms of which a fitting offer has one. */
+/** Where names are a must, like "Harry Potter", terms of which a fitting offer has one. */
 export function mustTerms({ wishes }: Want): string[][] {
-  return wishes
-    .filter(({ must, words }) => must && words.every(word => word.role === 'unknown'))
-    .map(({ words }) => words.map(word => word.key));
+  const named = wishes.filter(
+    ({ must, words }) => must && words.every(word => word.role === 'unknown'),
+  );
+  return named.length > 0 ? [named.flatMap(({ words }) => words.map(word => word.key))] : [];
 }
 
 /** An offer that fits or is close has one of these among its terms. */
 export function closeTerms(want: Want): string[] {
   const { thing, head } = want.item;
-  return [
-    ...new Set([
-      ...fitTerms(want),
-      namedTerm(thing.id),
-      head.key,
-      ...soughtRelatives(want.item),
-      ...(head.last && !head.last.entry ? [head.last.key] : []),
-      ...[
-        ...kindredOf(want),
-        ...otherReadingsOf(want),
-        ...(head.last?.thing ? [head.last.thing.id] : []),
-      ].map(offeredTerm),
-    ]),
-  ];
+  const near = [...soughtRelatives(want.item), ...widerThings(want).map(offeredTerm)];
+  return [...new Set([...fitTerms(want), namedTerm(thing.id), head.key, ...near])];
 }
 
 /** How an offer answers a title: it fits, it is close for a reason, or it is nothing like it. */

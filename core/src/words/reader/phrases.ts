@@ -1,7 +1,9 @@
+import { CONTAINERS } from '../lexicon/kinds';
+import type { Language } from '../outline';
 import { isKindOf } from '../things';
 import { plain } from './look-up';
-import { lacksComma, runOn } from './run-ons';
-import { hasTrait, isAmbiguous, isSolid, namesThing, type Word } from './word';
+import { placeOf } from './run-ons';
+import { hasTrait, isAmbiguous, isQuality, isSolid, namesThing, type Word } from './word';
 
 /** What a phrase is to the thing before it: its purpose, an extra, a lack, or beside the point. */
 export type Bearing = 'main' | 'for' | 'with' | 'without' | 'aside';
@@ -24,19 +26,6 @@ export interface Phrase {
   trail: Word[];
 }
 
-const CONTAINERS = [
-  'box',
-  'bag',
-  'jar',
-  'bottle',
-  'basket',
-  'bucket',
-  'pot',
-  'tin',
-  'tray',
-  'sheet',
-];
-
 export const isListed = ({ link }: Phrase): boolean => ['and', 'or', 'slash'].includes(link);
 const isNoun = (word: Word): boolean =>
   ['thing', 'noun', 'unknown', 'person', 'vague'].includes(word.role);
@@ -55,13 +44,8 @@ function onlyMeasuresOut(words: Word[]): boolean {
 /** The same without "of": "6 balls wool", "tiles 2 boxes". */
 function isCountedVessel(words: Word[], word: Word, next?: Word): boolean {
   const isVessel = !!word.isPlural && [...CONTAINERS, 'ball'].includes(word.thing?.id ?? '');
-  const isCounted = words.at(-1)?.measure?.dimension === 'number';
-  return (
-    isVessel &&
-    isCounted &&
-    (words.some(namesThing) ||
-      (!!next && (isSolid(next) || !!next.entry?.age || isKindOf(next.thing, 'wool'))))
-  );
+  const holds = words.some(namesThing) || (!!next && (namesThing(next) || !!next.entry?.age));
+  return isVessel && holds && words.some(({ measure }) => measure?.dimension === 'number');
 }
 
 class Phrasing {
@@ -77,8 +61,11 @@ class Phrasing {
 
   private clauseStart = 0;
 
+  constructor(private readonly language: Language) {}
+
   private get hasThing(): boolean {
-    return this.phrases.some(({ bearing, words }) => bearing === 'main' && words.some(isSolid));
+    const all = [...this.phrases, this.current];
+    return all.some(({ bearing, words }) => bearing === 'main' && words.some(isSolid));
   }
 
   private start(link: Link, bearing: Bearing): void {
@@ -108,52 +95,32 @@ class Phrasing {
 
   /** "Student needs desk" asks for a desk, while "Bike needs tyre" offers a bike. */
   private ask(word: Word): void {
-    const hasSubject = this.current.words.some(isSolid) && this.current.bearing === 'main';
-    if (word.role === 'needs' && (hasSubject || this.hasThing))
-      return this.start('none', 'without');
-    if (word.role === 'needs' || word.role === 'seeks') {
-      if (!hasSubject) this.current.bearing = 'aside';
-    }
+    if (word.role === 'needs' && this.hasThing) return this.start('none', 'without');
+    if (word.role !== 'offers' && !this.current.words.some(isSolid)) this.current.bearing = 'aside';
     this.start('none', 'main');
   }
 
   private addContent(word: Word): void {
     const { words, bearing } = this.current;
-    const last = words.at(-1);
-    const further = bearing === 'main' ? runOn(words, word) : undefined;
-    if (further === 'list' || (last && lacksComma(last, word))) this.start('comma', bearing);
-    if (further === 'feature') {
-      // The colour of a frame is the frame's, but the size of a bike's wheels is the bike's.
-      const own = last && hasTrait(last, 'colour', 'material') ? words.splice(-1) : [];
-      this.start('none', 'with');
+    const place = isSolid(word) || word.mayBeThing ? placeOf(words, word, this.language) : 'head';
+    // A compound's first part goes with it, and the colour of a frame is the frame's.
+    const isItsOwn = (some: Word): boolean =>
+      word.within
+        ? some.within === word.within
+        : !!word.thing?.isFeature && hasTrait(some, 'colour', 'material');
+    const own = words.slice(words.findLastIndex(some => !isItsOwn(some)) + 1);
+    if (place === 'list') {
+      words.length -= own.length;
+      this.start('comma', bearing);
       this.current.words.push(...own);
-    }
+    } else if (place !== 'head') for (const some of [...own, word]) some.place = place;
     const isNumber = word.measure?.dimension === 'number' || word.measure?.dimension === 'count';
     const opens = this.current.words.length === 0;
     if (isNumber && opens) this.current.isCounted = true;
     if (!opens || word.measure?.dimension !== 'count') this.current.words.push(word);
   }
 
-  /** In "desk drawer missing" and "pram raincover included", only the last thing is meant. */
-  private detachLast(): void {
-    const { words, bearing } = this.current;
-    const last = words.at(-1);
-    if (
-      bearing !== 'main' ||
-      !last ||
-      last.within ||
-      !isSolid(last) ||
-      words.find(isSolid) === last
-    )
-      return;
-    words.pop();
-    this.start('none', 'with');
-    this.current.words.push(last);
-  }
-
   add(word: Word, next?: Word): void {
-    if (word.role === 'missing' || (!next && ['missing', 'included'].includes(word.key)))
-      this.detachLast();
     const { words, bearing } = this.current;
     const last = words.at(-1);
     switch (word.role) {
@@ -179,7 +146,9 @@ class Phrasing {
         this.start('none', word.role);
         break;
       case 'missing':
-        this.current.bearing = 'without';
+        // In "desk drawer missing", only the last thing is meant.
+        if (last && words.filter(isSolid).length > 1 && !last.within) last.place = 'remark';
+        else this.current.bearing = 'without';
         if (words.length > 0) this.start('none', 'aside');
         break;
       case 'of':
@@ -193,28 +162,18 @@ class Phrasing {
         break;
       case 'article':
         // "Suche für meine Katze einen Kratzbaum" returns to the point with its second article.
-        if (words.some(isNoun))
-          this.start(
-            'none',
-            this.hasThing || (words.some(isSolid) && bearing === 'main') ? 'aside' : 'main',
-          );
+        if (words.some(isNoun)) this.start('none', this.hasThing ? 'aside' : 'main');
         this.current.isCounted = true;
         break;
       case 'available':
+      case 'anyState':
       case 'chatter':
-        if (words.some(isSolid)) this.start('none', 'aside');
-        else if (words.some(isNoun)) this.start('none', bearing);
+        if (words.some(isNoun)) this.start('none', words.some(isSolid) ? 'aside' : bearing);
         break;
       case 'likeness':
         // A "ladder style shelf" has nothing of a ladder but its looks.
-        if (
-          last &&
-          last.role !== 'measure' &&
-          last.traits.length === 0 &&
-          (words.length > 1 || (next && isNoun(next)))
-        ) {
+        if (last && !isQuality(last) && (words.length > 1 || (next && isNoun(next))))
           words.splice(-1, 1, { ...last, role: 'describing', thing: undefined, inner: [] });
-        }
         return;
       case 'praise':
         return;
@@ -234,8 +193,8 @@ class Phrasing {
 }
 
 /** Cuts a text at its punctuation and small words, and says how each piece bears on the rest. */
-export function phrasesOf(words: Word[]): Phrase[] {
-  const phrasing = new Phrasing();
+export function phrasesOf(words: Word[], language: Language): Phrase[] {
+  const phrasing = new Phrasing(language);
   words.forEach((word, index) => phrasing.add(word, words[index + 1]));
   return phrasing.end();
 }

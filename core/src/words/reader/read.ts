@@ -3,6 +3,7 @@ import type { Item } from './item';
 import { itemsOf } from './items';
 import { languagesOf } from './language';
 import { phrasesOf, type Phrase } from './phrases';
+import { giveSizes, measures } from './sizes';
 import { tokensOf, type Token } from './tokens';
 import type { WideVocabulary } from './wide';
 import { isCapital, type Word } from './word';
@@ -12,7 +13,13 @@ import { wordsIn } from './words';
 const MOST_TITLE_TOKENS = 48;
 const MOST_DESCRIPTION_TOKENS = 240;
 
-const PLAIN_SIZES = ['size', 'letter'];
+/** Every alert's description is read for every post that it may fit, so most must cost nothing. */
+const STATE = /working or not|any (?:condition|state)|zustand egal/i;
+const WORTH_READING = new RegExp(String.raw`\d|size|gr[.öo]|year|jahr|${STATE.source}`, 'i');
+
+/** A description's lengths are as likely to be a doorway's or a car's, unless they set a limit. */
+const isLimit = ({ measure }: Word): boolean =>
+  measure?.from === 0 && /length|area/.test(measure.dimension);
 
 export interface Passage {
   language: Language;
@@ -34,7 +41,7 @@ const isListed = ({ items }: Passage): boolean => items.some(item => item.head.e
 
 function readIn(tokens: Token[], language: Language, wide?: WideVocabulary): Passage {
   const words = wordsIn(tokens, { language, wide, isTitle: true });
-  return { language, words, items: itemsOf(phrasesOf(words)) };
+  return { language, words, items: itemsOf(phrasesOf(words, language)) };
 }
 
 /** A word that names a thing in either language, like "Hose" on its own, counts as both. */
@@ -74,13 +81,17 @@ export function readTitle(title: string, wide?: WideVocabulary): Passage {
 /** A Wanted post's title. The sizes in its description hold for whatever has none yet. */
 export function readWanted(title: string, description: string, wide?: WideVocabulary): Passage {
   const passage = readTitle(title, wide);
-  const tokens = tokensOf(description, MOST_DESCRIPTION_TOKENS).filter(({ measure }) =>
-    PLAIN_SIZES.includes(measure?.dimension ?? ''),
+  if (!WORTH_READING.test(description)) return passage;
+  const tokens = tokensOf(description, MOST_DESCRIPTION_TOKENS);
+  const sizes = tokens.filter(({ measure }) => measure && measure.dimension !== 'number');
+  const setting = { language: passage.language, isTitle: false };
+  giveSizes(
+    wordsIn(sizes, setting),
+    passage.items,
+    (size, thing) => measures(size, thing) || isLimit(size),
   );
-  const sizes = wordsIn(tokens, { language: passage.language, isTitle: false });
-  for (const item of passage.items)
-    if (!item.words.some(word => word.role === 'measure')) item.words.push(...sizes);
-  return passage;
+  const state = tokensOf(STATE.exec(description)?.[0] ?? '', MOST_TITLE_TOKENS);
+  return { ...passage, words: [...passage.words, ...wordsIn(state, setting)] };
 }
 
 /** A title that may be in either language is in its description's. */
@@ -95,6 +106,6 @@ export function readPost(
   const passage = readInEither(tokens, own.length > 1 ? described : own, wide);
   const language = (described.length === 1 && described[0]) || passage.language;
   const words = wordsIn(further, { language, wide, isTitle: false });
-  const items = sentencesOf(phrasesOf(words)).flatMap(itemsOf);
+  const items = sentencesOf(phrasesOf(words, language)).flatMap(itemsOf);
   return { title: passage, description: { language, words, items } };
 }

@@ -1,5 +1,5 @@
 import { stemOf } from '../plurals';
-import type { Item } from './item';
+import { followsHead, type Item } from './item';
 import { isAmbiguous, type Word } from './word';
 
 // No lexicon knows every thing. Two things are related if they share a distinctive word and the head of
@@ -17,9 +17,13 @@ function isDistinctive(word: Word): boolean {
   return !thing?.isBroad && traits.length === 0 && !isAmbiguous(word);
 }
 
-function termsFor({ head, words }: Item, marks: string[]): string[] {
-  return [head, ...words]
-    .flatMap(word => [word, ...word.inner])
+function termsFor(item: Item, marks: string[]): string[] {
+  const { head, words } = item;
+  return [
+    head,
+    ...(isUnclear(item) ? head.inner : []),
+    ...words.filter(word => !followsHead(word, item)).slice(-2),
+  ]
     .filter(isDistinctive)
     .flatMap(word => marks.map(mark => mark + stemOf(word.key)));
 }

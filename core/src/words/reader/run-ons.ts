@@ -1,95 +1,93 @@
-import { isKindOf } from '../things';
+import { CUTS, SETS } from '../lexicon/kinds';
+import type { Language } from '../outline';
+import { isInNameOf, isKindOf, OWN_WORLDS, thingWithId, type Thing } from '../things';
 import { composed } from './compose';
 import { hasTrait, isAmbiguous, isCapital, isSolid, isTradeName, type Word } from './word';
 
-// Many titles leave out the commas and small words that would say where one phrase ends.
+// Many titles leave out the commas and small words that would say where a thing's name ends. English
+// names go on while noun follows noun. German joins those, so there the first thing is the one meant.
 
-export const LARGEST_COUNT = 12;
-/** Two things of one of these in a row are a list. */
-const SETS = ['appliance', 'kitchenware', 'gardentool'];
-/** What a thing is described by: "gold frame", "21 gears", "floral pattern". */
-const FEATURES =
-  `wheel screen frame leg arm handle door seat lid tabletop chestofdrawers gears brake
-  pattern`.split(/\s+/);
-const FEATURE_QUALITIES = ['adjustable', 'floral', 'padded', 'sliding', 'loose'];
-const DETAILS = ['colour', 'material', 'condition', 'shape', 'bulk', 'power'];
+/** What a thing is to the one before it: the true head, what that is for, or one more in a list. */
+export type Place = 'head' | 'owner' | 'remark' | 'list';
 
-const standsAlone = (word: Word): boolean =>
-  isSolid(word) && !word.thing?.isBroad && !word.thing?.isPart;
+const SIDES = ['front', 'rear', 'back', 'side', 'top', 'bottom', 'left', 'right'];
 
 /** English puts no plural before a thing, unless it is an owner or has no singular: "dolls pram". */
-export function isTruePlural({ isPlural, typed, within, entry, thing }: Word): boolean {
+function isTruePlural({ isPlural, typed, within, entry, thing }: Word): boolean {
   const isInflected = !!isPlural && /[^'’]s$/i.test(typed) && !within;
-  return isInflected && !entry?.name.text.endsWith('s') && !isKindOf(thing, 'doll', 'softtoy');
-}
-
-/** "Plates bowls cups" and "kettle toaster" are lists, but a "Hoover washing machine" is not. */
-export function lacksComma(last: Word, word: Word): boolean {
-  if (!standsAlone(last) || !standsAlone(word) || [last, word].some(isTradeName)) return false;
-  const sets = word.isPlural ? [...SETS, 'furniture'] : SETS;
-  const isIn = (set: string): boolean =>
-    [last, word].every(({ thing }) => isKindOf(thing, set) && !thing?.isGroup);
-  const areAlike = !word.within && sets.some(isIn) && !(word.thing && composed(last, word.thing));
-  const arePlural = [last, word].every(some => some.isPlural && /[^'’]s$/i.test(some.typed));
-  return areAlike || isTruePlural(last) || (arePlural && !isKindOf(last.thing, 'doll', 'softtoy'));
-}
-
-/** Whether details may follow a word. "Coffee" and "toy" rather start a longer name. */
-export function isCatalogued(word: Word): boolean {
-  const { isGroup, isRange, category } = word.thing ?? {};
-  return isTruePlural(word) || !(isGroup || isRange || category === 'food' || isAmbiguous(word));
-}
-
-const isMaker = (word: Word): boolean =>
-  hasTrait(word, 'brand') || (word.role === 'unknown' && isCapital(word));
-
-const isFigure = (word: Word): boolean => word.role === 'measure' || hasTrait(word, 'model');
-
-const isDetail = (word: Word): boolean =>
-  isFigure(word) ||
-  isMaker(word) ||
-  hasTrait(word, ...DETAILS) ||
-  (word.role === 'describing' && !word.entry);
-
-/**
- * A title may name its thing first and then run on like a catalogue: "mirror gold frame", "heater 2kw
- * timer". This says what a later thing is then: a `feature` of the first, or one more in a `list`.
- * Otherwise it is the head, as in "bike front wheel" or "iPhone 6 case".
- */
-export function runOn(words: Word[], word: Word): 'feature' | 'list' | undefined {
-  const at = words.findLastIndex(
-    some =>
-      isSolid(some) &&
-      !!some.entry &&
-      !some.thing?.isMaterial &&
-      !(word.within && some.within === word.within),
+  return (
+    isInflected && !!entry && !entry.name.text.endsWith('s') && !isKindOf(thing, 'doll', 'softtoy')
   );
-  const [named, between] = [words[at], words.slice(at + 1)];
-  const last = between.at(-1);
-  if (!named?.entry || !named.thing || !last || !word.entry || !word.thing || !isSolid(word))
-    return undefined;
-  const isModelled = named.thing.category === 'electronics' || isTradeName(named);
-  if (last.measure?.dimension === 'number' && word.isPlural) {
-    const isFew = !word.thing.isBroad && last.measure.to <= LARGEST_COUNT;
-    if (isFew || isKindOf(word.thing, ...FEATURES)) return 'feature';
-  }
-  if (isKindOf(word.thing, ...FEATURES)) {
-    const describes = isDetail(last) || hasTrait(last, ...FEATURE_QUALITIES);
-    return describes && !(isModelled && isFigure(last) && last.measure?.dimension !== 'length')
-      ? 'feature'
-      : undefined;
-  }
-  if (!between.some(isDetail) || !isCatalogued(named)) return undefined;
-  if (!standsAlone(word)) {
-    const isCatalogue = between.some(
-      some => isFigure(some) || isMaker(some) || hasTrait(some, 'colour'),
-    );
-    return isTruePlural(named) || (isCatalogue && !isModelled) ? 'feature' : undefined;
-  }
-  const isOneThing =
-    [named, word].some(isTradeName) ||
-    isKindOf(named.thing, word.thing.id) ||
-    isKindOf(word.thing, named.thing.id) ||
-    composed(named, word.thing);
-  return isOneThing ? undefined : 'list';
+}
+
+/** "Coffee", "toy" and "light" rather start a longer name than end one. */
+function startsName(word: Word, { isGroup, isRange, isMaterial, category }: Thing): boolean {
+  const isUnsure = !word.entry || word.isBorrowed || word.isCorrected || isAmbiguous(word);
+  const isVague = isGroup || isRange || isMaterial || category === 'food';
+  return !isTruePlural(word) && (!!isVague || isUnsure || isTradeName(word));
+}
+
+/** Whether a word between two things ends the first one's name: "heater 2kw", but not "iPhone 6". */
+function endsName(word: Word, named: Word, later: Thing | undefined, isGerman: boolean): boolean {
+  const isAccessory = later?.isBroad && !later.isFeature;
+  const isModel = word.measure?.dimension === 'number' || hasTrait(word, 'model');
+  if (hasTrait(word, 'colour') || (word.role === 'measure' && !isModel)) return true;
+  const hasModels = named.thing?.category === 'electronics' || isTradeName(named);
+  if (hasModels && (isAccessory || (isModel && later?.isPart && !isGerman))) return false;
+  const isName = hasTrait(word, 'brand') || (word.role === 'unknown' && isCapital(word));
+  // A "soft case" may be the guitar's, but a "lockable drawer" describes the desk.
+  const describes = !['noun', 'unknown'].includes(word.role) && !SIDES.includes(word.key);
+  return isGerman || isModel || isName || (describes && !isAccessory);
+}
+
+/** A "plywood sheet" is plywood, a "notice board cork" a board, and a "sofa furniture" a sofa. */
+function addsNothing(first: Thing, word: Word, later: Thing): boolean {
+  if (isKindOf(later, ...CUTS) && (first.isMaterial || isKindOf(first, 'buildingmaterials')))
+    return true;
+  const isDetail = later.isMaterial ? !first.isGroup : later.isFeature && isAmbiguous(word);
+  return (!!isDetail && !word.isPlural) || isKindOf(first, later.id) || isInNameOf(first, word.key);
+}
+
+/** The place of a word that may name a thing, given the words before it in its phrase. */
+export function placeOf(words: Word[], word: Word, language: Language): Place {
+  const others = words.filter(some => !word.within || some.within !== word.within);
+  const at = others.findLastIndex(isSolid);
+  const [named, between, isGerman] = [others[at], others.slice(at + 1), language === 'german'];
+  // Behind another thing, "drawers" are that one's and no chest.
+  const meant = /^draw(er)?s$/.test(word.key) ? thingWithId('drawer') : word.thing;
+  const [first, later] = [named?.thing, word.entry && meant];
+  if (!named || !first || isKindOf(later, first.id)) return 'head';
+  const isOver =
+    (isTruePlural(named) && (between.length > 0 || !later?.isBroad || !!word.isPlural)) ||
+    between.some(some => endsName(some, named, later, isGerman));
+  if (!later) return named.entry && (isOver || isGerman) ? 'remark' : 'head';
+  if (named.entry && addsNothing(first, word, later)) return 'remark';
+
+  // "Shredder paper", "Ladekabel iPhone", "FIFA 19 PS4"
+  const isOneName = !isOver && !!composed(named, later);
+  const isInverted = isKindOf(composed(word, first), first.id) && !word.isPlural && !word.within;
+  const belongs = first.isPart || (isKindOf(first, 'game') && isKindOf(later, 'console'));
+  if (isInverted ? !isOneName : belongs && (isGerman ? !isAmbiguous(named) : isOver))
+    return 'owner';
+  // Behind a maker of other things, a word is a model: "Ikea Lack Regal".
+  const isModel =
+    others[at - 1]?.entry?.hint === later.category && first.category !== later.category;
+  if (isOneName || isModel || (startsName(named, first) && !(isOver && later.isFeature)))
+    return 'head';
+
+  const isAkin = isKindOf(first, ...later.lineage) || first.category === later.category;
+  const isAccessory = later.isBroad || later.isPart || later.isFeature;
+  const isSpare =
+    !word.isPlural && (first.category === 'electronics' || isKindOf(first, 'appliance', 'bike'));
+  const isKeyword = later.isGroup || isKindOf(later, 'ornament') || (later.isFeature && !isSpare);
+  const goesOn = isGerman
+    ? isAccessory
+      ? !isKeyword
+      : !isAkin && (isKindOf(first, 'doll', ...OWN_WORLDS) || later.category === 'books')
+    : isAccessory || !SETS.some(set => isKindOf(first, set) && isKindOf(later, set));
+  if (goesOn && !isOver) return 'head';
+  const isAlike = isAkin || isTruePlural(word) || named.last?.key === (word.last ?? word).key;
+  const isDoubtful =
+    later.isPart || later.isFeature || later.isGroup || word.isBorrowed || word.isCorrected;
+  return isAlike && !isDoubtful ? 'list' : 'remark';
 }

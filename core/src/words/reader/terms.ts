@@ -6,7 +6,7 @@ import type { Measure } from './measures';
 import { readTitle } from './read';
 import { relativeTerms } from './relatives';
 import type { WideVocabulary } from './wide';
-import { asWritten, namesKind, type Word } from './word';
+import { asWritten, hasTrait, namesKind, type Word } from './word';
 
 // A term is what a post and a question must share to be worth comparing: a plain spelling, or:
 /** A thing that is on offer, or that what is on offer is a kind of. */
@@ -71,7 +71,10 @@ export function termsOf(items: Item[], words: Word[]): Map<string, string> {
     );
     if (word.role === 'measure' && word.measure) add(measureTerms(word.measure), word);
     const nouns = parts.filter(
-      some => ['thing', 'noun', 'unknown'].includes(some.role) || some.isCorrected,
+      some =>
+        ['thing', 'noun', 'unknown'].includes(some.role) ||
+        some.isCorrected ||
+        hasTrait(some, 'brand'),
     );
     add(
       nouns.map(noun => noun.key),

@@ -1,9 +1,12 @@
+import { SIZED_FOR_ADULTS } from '../lexicon/kinds';
 import type { ReadingChoices } from '../reading';
 import { hasManyKinds, isInNameOf, isKindOf, OWN_WORLDS } from '../things';
+import { saysBroken, takesBroken } from './faults';
 import { openWords, wordBeforeHead, type Item } from './item';
 import { readTitle, readWanted, type Passage } from './read';
+import { ADULT_MONTHS } from './sizes';
 import type { WideVocabulary } from './wide';
-import { hasTrait, namesKind, type Word } from './word';
+import { hasTrait, isQuality, namesKind, type Word } from './word';
 
 export interface Wish {
   id: string;
@@ -19,20 +22,20 @@ export interface Want {
   id: string;
   item: Item;
   wishes: Wish[];
+  takesBroken: boolean;
 }
 
 const MOST_WANTS = 8;
 const MOST_WISHES = 8;
 const LONGEST_ID = 90;
-const ADULT_MONTHS = 16 * 12;
-const SIZED_FOR_ADULTS = ['chair', 'armchair', 'table', 'sofa', 'bench'];
+/** No dictionary has every adjective. */
+const DESCRIBES = /\p{L}{3}(?:ed|ing|[ai]ble|ly|ish|(?:bar|lich|ig|isch|end|iert)(?:e[nrsm]?)?)$/u;
 
 /** A "tea kettle" is just a kettle, but "golf shoes" and a "potting table" are things of their own. */
 function makesAnotherThing(word: Word, item: Item): boolean {
   const [{ thing, head }, owner] = [item, word.thing];
   if (thing.isPart) return !!owner;
-  if (wordBeforeHead(item) === word && hasManyKinds(thing.id) && word.traits.length === 0)
-    return true;
+  if (wordBeforeHead(item) === word && hasManyKinds(thing.id) && !isQuality(word)) return true;
   if (!owner || owner.category === thing.category) return false;
   // Any blanket will do for a dog, but not any pram.
   if (isKindOf(owner, 'animal')) return thing.category !== 'household';
@@ -45,7 +48,6 @@ function decides(word: Word, item: Item): boolean {
   const { thing, isTopic } = item;
   if (isKindOf(word.thing, 'doll', 'toy') && !isKindOf(thing, 'toy')) return true;
   if (isKindOf(word.thing, 'console')) return true;
-  if (hasTrait(word, 'realness')) return thing.category === 'garden';
   if (!thing.isBroad && !isTopic) return namesKind(word) && makesAnotherThing(word, item);
   // "Office stationery" is just stationery.
   if (!thing.isPart && isInNameOf(thing, word.key)) return false;
@@ -60,42 +62,52 @@ function decides(word: Word, item: Item): boolean {
 function decidesAge({ measure, entry }: Word, { thing }: Item): boolean {
   const isChild = measure?.dimension === 'age' && measure.to <= ADULT_MONTHS;
   if (!isChild || thing.category === 'kids') return false;
-  return !!thing.isGroup || (!!entry && (!!thing.isBroad || SIZED_FOR_ADULTS.includes(thing.id)));
+  return !!thing.isGroup || (!!entry && (!!thing.isBroad || isKindOf(thing, ...SIZED_FOR_ADULTS)));
 }
 
-function wantOf(item: Item): Want {
+/** A name or a model says which one is meant: "Nvidia Shield", "Canon 545 ink", "Fisher Price toys". */
+function isName(word: Word, item: Item): boolean {
+  const { thing } = item;
+  if (hasTrait(word, 'brand')) return !!thing.isBroad && !isKindOf(thing, 'cupboard');
+  if (word.role === 'unknown') return !word.isCorrected && !DESCRIBES.test(word.typed);
+  const isModel = hasTrait(word, 'model')
+    ? /^[a-z]../.test(word.key)
+    : word.measure?.dimension === 'number';
+  return isModel && thing.category === 'electronics';
+}
+
+/** Whoever gives away a folding table says that it folds. */
+const isBuild = (word: Word, { thing }: Item): boolean =>
+  hasTrait(word, 'folding', 'inflating', 'corner') && thing.category === 'furniture';
+
+function wantOf(item: Item, { words: all }: Passage): Want {
   const audience = item.thing.isGroup ? item.head.inner.filter(word => word.entry?.age) : [];
   const open = [
-    // Whoever would take a broken one, or has one, takes one that works.
-    ...openWords(item).filter(({ traits }) => traits[0]?.lineage[0] !== 'broken'),
+    ...openWords(item).filter(word => !saysBroken(word)),
     ...audience.filter(word => !isKindOf(word.thing, item.thing.id)),
   ];
   // The first half of a name like "Harry Potter" may be an everyday word.
-  const startsName = (word: Word, next?: Word): boolean =>
-    !!next &&
-    !word.entry &&
-    decides(next, item) &&
-    [word, next].every(({ typed }) => /^\p{Lu}\p{Ll}/u.test(typed)) &&
-    !next.entry;
-  const deciding = open.filter(
-    (word, index) => decides(word, item) || startsName(word, open[index + 1]),
-  );
-  const id = [...deciding.map(word => word.key), item.thing.id].join(' ').slice(-LONGEST_ID);
+  const isNamelike = ({ entry, typed }: Word): boolean => !entry && /^\p{Lu}\p{Ll}/u.test(typed);
+  const startsName = (word: Word, next = word): boolean =>
+    [word, next].every(isNamelike) && decides(next, item);
+  const deciding = open.filter((word, at) => decides(word, item) || startsName(word, open[at + 1]));
+  // A chair keeps its id when the table beside it leaves the title.
+  const kind = item.spent.length === 0 && item.head.thing?.id === 'chair' ? 'chair' : item.thing.id;
+  const id = [...deciding.map(word => word.key), kind].join(' ').slice(-LONGEST_ID);
   const wishFor = (words: Word[], must: boolean): Wish => ({
     id: `${id}: ${words.map(word => word.key).join(' ')}`.slice(0, 2 * LONGEST_ID),
     words,
     must,
   });
   const others = open.filter(word => !deciding.includes(word));
-  const refused = item.lacks.filter(
-    word => word.traits.length > 0 || isKindOf(word.thing, item.thing.id),
-  );
-  const wishes = [
+  const isMust = (word: Word): boolean => [decidesAge, isName, isBuild].some(is => is(word, item));
+  const refused = item.lacks.filter(word => word.traits[0] ?? isKindOf(word.thing, item.thing.id));
+  const wishes = distinct([
     ...(deciding.length > 0 ? [wishFor(deciding, true)] : []),
-    ...others.map(word => wishFor([word], decidesAge(word, item))),
+    ...others.map(word => wishFor([word], isMust(word))),
     ...refused.map(word => ({ ...wishFor([word], false), isRefusal: true })),
-  ];
-  return { id, item, wishes: distinct(wishes).slice(0, MOST_WISHES) };
+  ]);
+  return { id, item, wishes: wishes.slice(0, MOST_WISHES), takesBroken: takesBroken(all, item) };
 }
 
 function distinct<Part extends { id: string }>(parts: Part[]): Part[] {
@@ -110,8 +122,9 @@ function merged(wants: Want[]): Want[] {
   }));
 }
 
-export function wantsIn({ items }: Passage): Want[] {
-  return merged(items.filter(item => !item.isExtra).map(wantOf)).slice(0, MOST_WANTS);
+export function wantsIn(passage: Passage): Want[] {
+  const items = passage.items.filter(item => !item.isExtra);
+  return merged(items.map(item => wantOf(item, passage))).slice(0, MOST_WANTS);
 }
 
 /** What a title asks for, as the person has adjusted it. */
@@ -149,17 +162,14 @@ export function searchedWants(text: string, wide: WideVocabulary): Want[] {
     .filter(({ item }) => item.head.thing && (item.head.entry || item.thing.lineage.length > 1))
     .map(want => ({
       ...want,
+      takesBroken: true,
       wishes: want.wishes.map(wish => ({ ...wish, must: wish.must || wish.words.every(isNamed) })),
     }));
 }
 
 /** Equal for wants that judge every offer alike. */
-export function signatureOf({ item, wishes }: Want): unknown {
+export function signatureOf({ item, wishes, takesBroken }: Want): unknown {
   const keys = [item.head, ...item.words].map(word => word.key);
-  return [
-    item.thing.id,
-    item.isTopic,
-    keys,
-    wishes.map(wish => [wish.id, wish.must, wish.isRefusal]),
-  ];
+  const asked = wishes.map(wish => [wish.id, wish.must, wish.isRefusal]);
+  return [item.thing.id, item.isTopic, takesBroken, keys, asked];
 }

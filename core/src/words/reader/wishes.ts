@@ -1,27 +1,19 @@
+import { SIZED_FOR_ADULTS, WORLDS } from '../lexicon/kinds';
 import { stemOf } from '../plurals';
 import type { CloseReason } from '../reading';
 import { isInNameOf, isKindOf, OWN_WORLDS } from '../things';
 import { shown, textOf } from './describe';
 import type { Trait } from './entries';
+import { faultOf } from './faults';
 import { followsHead, kindsOf, openWords, wordBeforeHead, type Item } from './item';
 import { measureFits } from './measures';
 import type { Offer } from './offer';
+import { audienceOf, measures, spanOf } from './sizes';
 import type { Want, Wish } from './wants';
-import { hasTrait, isAmbiguous, isSolid, isTradeName, namesKind, type Word } from './word';
-
-/** A description's other figures are as likely to be a doorway's or a car's. */
-const TRUSTED_IN_DESCRIPTIONS = ['size', 'letter', 'area', 'seats'];
-/** With one of these before it, a thing is for another world: a doll's pram, a dog's bed. */
-const WORLDS = [
-  { words: ['doll', 'toy'], things: ['toy'] },
-  { words: ['animal'], things: ['petsupplies', 'animal', 'toy', 'ornament', 'book', 'picture'] },
-  { words: ['fishing'], things: ['fishing', 'book'] },
-  { words: ['vehicle'], things: ['carparts', 'vehicle', 'toy', 'book', 'carseat', 'trailer'] },
-];
+import { hasTrait, isAmbiguous, isTradeName, namesKind, type Word } from './word';
 
 /** How a thing is built. An "office chair" is not silent about folding: it does not. */
 const BUILDS = ['folding', 'inflating', 'corner', 'bed'];
-
 /** A coffee mug, a desk fan and a fleece blanket are a mug, a fan and a blanket. */
 const HARMLESS_OWNERS = ['food', 'furniture', 'clothing', 'books', 'garden'];
 
@@ -39,7 +31,7 @@ function wordsAbout({ head, words }: Item): Word[] {
 export function says(offered: Word, wished: Word): boolean {
   if (wished.measure)
     return !!offered.measure && measureFits(wished.measure, offered.measure) === true;
-  if (wished.role === 'unknown') return offered.role === 'unknown' && offered.key === wished.key;
+  if (wished.role === 'unknown') return offered.key === wished.key;
   if (stemOf(offered.key) === stemOf(wished.key)) return true;
   if (wished.traits.length > 0) {
     return wished.traits.every(trait => offered.traits.some(other => agree(trait, other)));
@@ -54,25 +46,16 @@ export function says(offered: Word, wished: Word): boolean {
   );
 }
 
+const isChilds = (item: Item): boolean =>
+  item.thing.category === 'kids' ||
+  isKindOf(item.thing, 'picturebook') ||
+  (audienceOf(item)?.isChild ?? item.words.some(word => word.entry?.hint === 'kids'));
+
 /** What goes without saying: a rattle is for a baby, and a recipe book is about cooking. */
 function implies(item: Item, wished: Word): boolean {
-  if (wished.role === 'unknown') return false;
   if (!item.head.entry && wished.role !== 'measure' && item.head.key.startsWith(wished.key))
     return true;
-  if (wished.thing?.id === 'bike' && item.thing.category === 'bikes' && !item.words.some(namesKind))
-    return true;
-  if (wished.measure?.dimension === 'age') {
-    const hasChildSize = item.words.some(
-      ({ measure }) => measure && /size|number/.test(measure.dimension) && measure.from >= 50,
-    );
-    const hasChildMaker = item.words.some(word => word.entry?.hint === 'kids');
-    return (
-      item.thing.category === 'kids' ||
-      hasChildMaker ||
-      hasChildSize ||
-      isKindOf(item.thing, 'picturebook')
-    );
-  }
+  if (wished.measure?.dimension === 'age') return isChilds(item);
   return kindsOf(item).some(
     thing =>
       (!!wished.thing && isKindOf(thing, wished.thing.id)) ||
@@ -88,24 +71,25 @@ function isStated({ words }: Wish, item: Item, offer: Offer): boolean {
     ...(isAlone ? [...offer.title, ...offer.description] : []),
   ];
   const stated = said.filter(word => !item.lacks.includes(word));
-  return words.some(wished => stated.some(word => says(word, wished)) || implies(item, wished));
+  const names = words.filter(word => word.role === 'unknown');
+  return (names.length > 0 ? names : words).some(
+    wished => stated.some(word => says(word, wished)) || implies(item, wished),
+  );
 }
 
 /** A figure says more than a word: "boys, age 5" is not for every boy. */
 function measuresIn(words: Word[]): Word[] {
-  const measured = words.filter(word => word.measure);
-  const ages = measured.filter(word => word.measure?.dimension === 'age');
-  const span = ({ measure }: Word): number => (measure?.to ?? 0) - (measure?.from ?? 0);
+  const ages = words.filter(word => word.measure?.dimension === 'age');
   const isWider = (word: Word): boolean =>
-    !!word.entry &&
-    ages.some(other => span(other) < span(word) && (!other.entry || says(other, word)));
-  return measured.filter(word => !isWider(word));
+    ages.some(other => spanOf(other) < spanOf(word) && (!other.entry || says(other, word)));
+  return words.filter(word => word.measure && !(word.entry && isWider(word)));
 }
 
 function otherMeasure(wished: Word[], item: Item, offer: Offer): Word | undefined {
   const inTitle = measuresIn(wordsAbout(item));
-  const inDescription = offer.description.filter(word =>
-    TRUSTED_IN_DESCRIPTIONS.includes(word.measure?.dimension ?? ''),
+  // A description's other figures are as likely to be a doorway's or a car's.
+  const inDescription = offer.description.filter(
+    word => word.measure?.dimension === 'area' || measures(word, item.thing),
   );
   const wishes = measuresIn(wished);
   for (const { measure } of wishes) {
@@ -119,113 +103,122 @@ function otherMeasure(wished: Word[], item: Item, offer: Offer): Word | undefine
   return undefined;
 }
 
-function otherTrait(wished: Word[], item: Item): Word | undefined {
-  const wishes = wished.flatMap(word => word.traits);
-  const offered = wordsAbout(item).filter(word => word !== item.head || !word.thing);
-  return offered.find(word =>
-    word.traits.some(({ group }) => {
-      const asked = wishes.filter(trait => trait.group === group);
-      const given = offered.flatMap(some => some.traits);
-      return asked.length > 0 && !asked.some(trait => given.some(other => agree(trait, other)));
-    }),
-  );
+/** Size 104 is no man's, and whoever asks for chairs means none for children. */
+function otherAudience({ item: wanted }: Want, wished: Word[], item: Item): Word | undefined {
+  const words = [...wanted.spent, ...wished];
+  const [asked, given] = [audienceOf({ ...wanted, words }), audienceOf(item)];
+  if (asked && asked.word !== wanted.head)
+    return given?.isChild === !asked.isChild ? given.word : undefined;
+  const isForAdults =
+    isKindOf(wanted.thing, ...SIZED_FOR_ADULTS) && !words.some(word => word.entry?.age);
+  return isForAdults && given?.isChild ? given.word : undefined;
 }
 
-function otherWorld({ item: wanted }: Want, item: Item): Word | undefined {
-  const asked = [...wordsAbout(wanted), ...wanted.purposes];
-  return item.words.find(word => {
-    if (word.traits.some(({ group }) => group === 'realness')) {
-      return wanted.thing.category === 'garden' && !asked.some(some => says(word, some));
-    }
-    // Behind the thing, it is a model or a filling: "Dyson Animal", "pillows duck down".
-    if (!word.entry || followsHead(word, item) || hasTrait(word, 'brand')) return false;
-    return WORLDS.some(
-      ({ words, things }) =>
-        isKindOf(word.thing, ...words) &&
-        !isKindOf(wanted.thing, ...things) &&
-        !asked.some(some => isKindOf(some.thing, ...words)),
+function otherTrait(wished: Word[], item: Item): Word | undefined {
+  const offered = wordsAbout(item).filter(word => word !== item.head || !word.thing);
+  const [asked, given] = [
+    wished.flatMap(word => word.traits),
+    offered.flatMap(word => word.traits),
+  ];
+  const met = asked
+    .filter(trait => given.some(other => agree(trait, other)))
+    .map(({ group }) => group);
+  const unmet = asked.map(({ group }) => group).filter(group => !met.includes(group));
+  return offered.find(word => hasTrait(word, ...unmet));
+}
+
+/** A doll's pram, a bike's light and a "pin cushion" belong elsewhere, and are not what the word means alone. */
+function otherOwner({ item: wanted }: Want, item: Item): Word | undefined {
+  const asked = [...wordsAbout(wanted), ...wanted.remarks];
+  const hasSenses = isAmbiguous(item.head) || (item.head.hasOtherSenses && !wanted.thing.isBroad);
+  // Behind the thing, a word is a model or a filling: "Dyson Animal", "pillows duck down".
+  const owners = [
+    ...item.words.filter(word => !followsHead(word, item) && !hasTrait(word, 'brand')),
+    ...item.purposes,
+  ];
+  return owners.find(word => {
+    const owner = word.entry && !word.isBorrowed ? word.thing : undefined;
+    const world = WORLDS.find(({ words }) => isKindOf(owner, ...words));
+    if (world && !item.purposes.includes(word))
+      return (
+        !isKindOf(wanted.thing, ...world.things) &&
+        !asked.some(some => isKindOf(some.thing, ...world.words))
+      );
+    if (
+      wanted.isTopic ||
+      item.thing.isRange ||
+      item.spent.includes(word) ||
+      isTradeName(word) ||
+      asked.some(some => says(word, some))
+    )
+      return false;
+    const isBefore = wordBeforeHead(item) === word && namesKind(word);
+    // "Gran Turismo PS4" is a game, and a "pallet jack" lifts no car.
+    if (!owner)
+      return isKindOf(item.thing, 'console')
+        ? !word.entry && (word.role === 'unknown' || namesKind(word))
+        : isBefore && isAmbiguous(item.head);
+    if (wanted.thing.isBroad || owner.category === item.thing.category) return false;
+    const isHarmless = owner.isGroup || owner.isSubject || HARMLESS_OWNERS.includes(owner.category);
+    return (
+      isKindOf(owner, ...OWN_WORLDS, ...(isBefore ? ['appliance', 'tent'] : [])) ||
+      (isBefore && hasSenses && !isHarmless && !isAmbiguous(word))
     );
   });
 }
 
-/** "Dishwasher tablets" and a "pin cushion" belong to something else, and are not what the word means alone. */
-function otherOwner({ item: wanted }: Want, item: Item): Word | undefined {
-  if (wanted.thing.isBroad || wanted.isTopic || item.thing.isRange) return undefined;
-  const asked = [...wordsAbout(wanted), ...wanted.remarks];
-  const isForeign = (word: Word): boolean =>
-    isKindOf(word.thing, ...OWN_WORLDS) && word.thing?.category !== item.thing.category;
-  const purpose = item.purposes.find(
-    word => isForeign(word) && !asked.some(some => says(word, some)),
-  );
-  return (
-    purpose ??
-    openWords(item).find(word => {
-      const { thing } = word;
-      if (
-        !thing ||
-        !word.entry ||
-        !isSolid(word) ||
-        isAmbiguous(word) ||
-        thing.isGroup ||
-        thing.isMaterial
-      )
-        return false;
-      const isAtHome =
-        thing.category === item.thing.category ||
-        (!item.head.entry?.name.ambiguous && HARMLESS_OWNERS.includes(thing.category));
-      const isWhole = isKindOf(thing, 'appliance', 'bike', 'pram', 'tent');
-      const mayMislead = isWhole || item.head.hasOtherSenses || item.head.entry?.name.ambiguous;
-      const isBefore = isWhole
-        ? item.phrase.words.includes(word) && !followsHead(word, item) && !isTradeName(word)
-        : wordBeforeHead(item) === word;
-      return isBefore && mayMislead && !isAtHome && !asked.some(some => says(word, some));
-    })
-  );
-}
-
 /** An offer that names its own kind is not silent: a "travel kettle" is no "stove kettle". */
 function otherKind({ item: wanted, wishes }: Want, item: Item, offer: Offer): Word | undefined {
-  const isBuild = (word: Word): boolean => hasTrait(word, ...BUILDS);
   const kinds = wishes.filter(
-    ({ isRefusal, words }) => !isRefusal && words.some(word => namesKind(word) || isBuild(word)),
+    ({ isRefusal, words }) =>
+      !isRefusal && words.some(word => namesKind(word) || hasTrait(word, ...BUILDS)),
   );
   if (kinds.length === 0 || kinds.some(wish => isStated(wish, item, offer))) return undefined;
-  const asked = wordsAbout(wanted);
   // Further from the head, a noun is mostly a maker or a model.
-  const rival = openWords(item).find(
-    word =>
-      namesKind(word) &&
-      (word.entry || wordBeforeHead(item) === word) &&
-      !followsHead(word, item) &&
-      !isTradeName(word) &&
-      !asked.some(some => says(word, some)),
+  const rival = openWords(item)
+    .filter(word => namesKind(word) && !followsHead(word, item) && !isTradeName(word))
+    .filter(word => word.entry || wordBeforeHead(item) === word)
+    .find(word => !wordsAbout(wanted).some(some => says(word, some)));
+  const isSpecial = item.thing !== wanted.thing && item.thing.usualFor.length === 0;
+  return rival ?? (isSpecial && isKindOf(item.thing, wanted.thing.id) ? item.head : undefined);
+}
+
+/** Several makers, models or names are alternatives: "iPhone 12 or 13". */
+export function lacksMust(
+  { item: wanted, wishes }: Want,
+  item: Item,
+  offer: Offer,
+): Wish | undefined {
+  // Of all the clothes in town, only those that give a size or a wearer may be for size 104.
+  const isOneOfMany = wanted.thing.isGroup && !item.thing.isGroup && !isChilds(item);
+  const musts = wishes.filter(
+    ({ must, isRefusal, words }) => !isRefusal && (must || (isOneOfMany && words[0]?.measure)),
   );
-  const isNarrower =
-    item.thing !== wanted.thing &&
-    isKindOf(item.thing, wanted.thing.id) &&
-    (item.thing.usualFor.length === 0 ||
-      kinds.some(({ words }) => words.some(word => isBuild(word) && !hasTrait(word, 'bed'))));
-  return rival ?? (isNarrower ? item.head : undefined);
+  const sortOf = ({ id, words }: Wish): string => {
+    if (words.every(word => word.role === 'unknown')) return 'name';
+    return words[0]?.measure ? 'size' : (words[0]?.traits[0]?.group ?? id);
+  };
+  const met = musts.filter(wish => isStated(wish, item, offer)).map(sortOf);
+  return musts.find(wish => !met.includes(sortOf(wish)));
 }
 
 /** Why an offer of the right thing is still not what was asked for. Silence is no reason. */
 export function objectionTo(want: Want, item: Item, offer: Offer): CloseReason | undefined {
   const wishes = want.wishes.filter(wish => !wish.isRefusal);
   const wished = wishes.flatMap(wish => wish.words);
-  const size = otherMeasure(wished, item, offer);
-  if (size)
-    return size.entry
-      ? { kind: 'different', text: shown(size) }
-      : { kind: 'size', text: size.typed.replace(/^\D*?(?:size|gr\S*)[.:]? ?/i, '') };
+  const size = otherMeasure(wished, item, offer) ?? otherAudience(want, wished, item);
+  if (size?.role === 'measure')
+    return { kind: 'size', text: size.typed.replace(/^\D*?(?:size|gr\S*)[.:]? ?/i, '') };
   const named = [...want.item.spent, ...want.item.head.inner];
   const refused = want.wishes.filter(wish => wish.isRefusal).flatMap(wish => wish.words);
   const different =
+    size ??
     otherTrait([...wished, ...named.filter(word => hasTrait(word, 'material', 'power'))], item) ??
-    otherWorld(want, item) ??
+    (want.takesBroken ? undefined : faultOf(item, offer)) ??
     otherOwner(want, item) ??
     wordsAbout(item).find(word => refused.some(some => says(word, some)));
   if (different) return { kind: 'different', text: shown(different) };
-  const unstated = wishes.find(wish => wish.must && !isStated(wish, item, offer));
+  const unstated = lacksMust(want, item, offer);
   if (unstated) return { kind: 'unstated', text: textOf(unstated) };
   const kind = otherKind(want, item, offer);
   return kind && { kind: 'different', text: shown(kind) };

@@ -21,6 +21,12 @@ export interface Word {
   mayBeThing?: boolean;
   /** The dictionary has other things by this name, as for "tablet". */
   hasOtherSenses?: boolean;
+  /** It is an English name in a German text, and so as likely a model. */
+  isBorrowed?: boolean;
+  /** It follows the thing that its phrase is about, and is not that itself. */
+  place?: 'owner' | 'remark';
+  /** The small words that led up to it, as in "für die Küche". */
+  lead?: string;
   isOpen?: boolean;
   isCorrected?: boolean;
   /** The words before the last in a name like "bike lock" or "Fahrradschloss". */
@@ -42,7 +48,7 @@ export const isQuality = (word: Word): boolean => word.traits.length > 0 || !!wo
 export const namesThing = (word: Word): boolean => word.role === 'thing' && !word.thing?.isSubject;
 
 /** It names a thing and cannot describe one, unlike "glass" or "garden". */
-export const isSolid = (word: Word): boolean => namesThing(word) && !isQuality(word);
+export const isSolid = (word: Word): boolean => namesThing(word) && !isQuality(word) && !word.place;
 
 export const isAmbiguous = (word: Word): boolean => !!word.entry?.name.ambiguous && !word.isPlural;
 

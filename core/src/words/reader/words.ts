@@ -38,7 +38,10 @@ function lookedUp({ typed, spelling, measure }: Token, setting: Setting): Word[]
   }
   const english = englishWord(typed, spelling, setting);
   const german = germanWord(typed, spelling, setting);
-  if (english && (setting.language === 'english' || !german)) return [english];
+  if (english && setting.language === 'english') return [english];
+  // In German, a word that only the English dictionary has is a maker or a model: "Fahrrad Cube".
+  const isNoun = english?.role === 'thing' || english?.role === 'noun';
+  if (english && !german) return [isNoun ? plain(typed, english.key, 'unknown') : english];
   return german?.role === 'describing' ? [german] : [];
 }
 
@@ -52,6 +55,10 @@ function unknownWord({ typed, spelling }: Token, setting: Setting): Word {
 function workedOut(token: Token, setting: Setting): Word[] {
   const { typed, spelling } = token;
   const parts = split(typed, setting, Number(setting.isTitle));
+  // A linking letter makes no other word: "Joggingshose".
+  const joined = parts?.map(part => part.key).join('') ?? '';
+  const entry = entriesIn('german').get(joined);
+  if (entry?.thing) return [listedWord(typed, joined, entry, setting)];
   const isSure = parts?.every(part => part.entry && !part.thing?.isSubject);
   const maySlip = setting.isTitle && !isSure && !setting.wide?.german(spelling);
   const corrected = maySlip && withSlipCorrected(typed, setting);
@@ -100,9 +107,11 @@ function joinedWord(run: Word[][], tokens: Token[], setting: Setting): Word | un
   const typed = (): string => tokens.map(token => token.typed).join(' ');
   const [first = '', ...rest] = spellings;
   const hasSmallWord = run.some(([word]) => word && SMALL_ROLES.includes(word.role));
+  const isEnglish = setting.language === 'english' && run.every(([word]) => word?.entry);
   for (const start of englishForms(first)) {
     const spelling = start + rest.join('');
-    const entry = entryFor(spelling, 'english') ?? entryFor(spelling, 'german');
+    const entry =
+      entryFor(spelling, 'english') ?? (isEnglish ? undefined : entryFor(spelling, 'german'));
     // Letters may add up by chance, as "a" and "corn" do, so small words join only as listed.
     if (!entry) continue;
     const seams = entry.name.words.map((_, count, words) => words.slice(0, count + 1).join(''));
@@ -118,7 +127,7 @@ function joinedWord(run: Word[][], tokens: Token[], setting: Setting): Word | un
   if (corrected) return corrected;
   // The lexicon knows its own things best, and reads "beach chair" as a chair for the beach.
   const last = run.at(-1)?.at(-1);
-  if (hasSmallWord || last?.entry) return undefined;
+  if (hasSmallWord || last?.entry || setting.language === 'german') return undefined;
   const inner = run.slice(0, -1).flat();
   if (inner.some(word => word.entry?.role)) return undefined;
   const word = englishWord(typed(), spellings.join(''), setting);

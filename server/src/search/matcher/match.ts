@@ -64,6 +64,14 @@ function hasPhrase([first, ...rest]: Keyword[], text: Text): boolean {
   );
 }
 
+const DENIALS = ['no', 'not', 'non', 'nicht', 'kein', 'keine'];
+
+/** "Nothing broken" is not broken, but whoever leaves out "not working" means just those words. */
+function rulesOut(phrase: Keyword[], text: Text): boolean {
+  const isDenial = phrase.some(({ needle }) => DENIALS.includes(needle));
+  return hasPhrase(phrase, text) && (isDenial || hasPhrase(phrase, text.affirmed));
+}
+
 function withoutParts(hit: Found | undefined, { wholes }: Query, text: Text): Found | undefined {
   const reason =
     hit && !hit.loose && wholes.length > 0 ? judge(wholes, text.offer)?.reason : undefined;
@@ -88,7 +96,7 @@ export function match(query: Query, text: Text): Found | null {
     hits.push(shared ? found(shared) : matchWants(query, text));
   }
   const best = hits.find(hit => hit && !hit.loose) ?? hits.find(Boolean);
-  return best && !query.excluded.some(phrase => hasPhrase(phrase, text)) ? best : null;
+  return best && !query.excluded.some(phrase => rulesOut(phrase, text)) ? best : null;
 }
 
 /** The same as `match`, for a query of one keyword and a text that is known to have none of its terms. */

@@ -1,3 +1,4 @@
+import { withChoices } from '@giveaway/core';
 import {
   closeTerms,
   describeTitle,
@@ -133,7 +134,7 @@ export function searchQuery(text: string): Query {
 
 /** What a Wanted title is understood to ask for, with the person's choices marked. */
 export function readTitle(title: string, choices: ReadingChoices = {}, description = ''): Reading {
-  return describeTitle(title, choices, wideVocabulary, description);
+  return withChoices(describeTitle(title, description, wideVocabulary), choices);
 }
 
 /**

@@ -22,6 +22,13 @@ const LONGEST_JOINED = 40;
 /** Long words are slow to take apart, and even a German post has only a few. */
 const [LONG_WORD, MOST_LONG_WORDS] = [18, 10];
 
+const DENIAL = String.raw`\b(?:not|no|nothing|never|none|isn['’]?t|without|nichts?|nie|ohne|kein\p{L}{0,2})`;
+const BETWEEN = '(?:a|an|any|at all|is|are|been|ist|sind|davon|daran)';
+const DENIED = new RegExp(
+  String.raw`${DENIAL}(?: ${BETWEEN})* \p{L}+(?: (?:or|nor|oder) \p{L}+)?|\p{L}+-free\b`,
+  'giu',
+);
+
 function bounded(text: string): string {
   let kept = text.slice(0, MOST_LETTERS);
   while (fold(kept).length > MOST_LETTERS) kept = kept.slice(0, kept.length * 0.7);
@@ -69,6 +76,14 @@ export class Text {
   constructor(title: string, description: string) {
     this.whole = bounded(`${title}\n${description}`);
     this.titleLength = title.length;
+  }
+
+  /** The text without what it denies, as in "nothing broken" and "ohne Matratze". */
+  get affirmed(): Text {
+    const rest = this.whole.replace(DENIED, denied => ','.padEnd(denied.length));
+    return rest === this.whole
+      ? this
+      : new Text(rest.slice(0, this.titleLength), rest.slice(this.titleLength + 1));
   }
 
   get folded(): string {
