@@ -83,7 +83,7 @@ it('notices prices, but not sizes or things that are free', () => {
   expect(free.filter(looksLikePrice)).toEqual([]);
 });
 
-// Both files are model-labelled. The guess was developed against the first, and not the second.
+// Both files are invented and model-labelled.
 it.each(['tuned-titles.tsv', 'unseen-titles.tsv'])('files at least 92%% of %s', name => {
   const file = readFileSync(new URL(name, import.meta.url), 'utf8');
   const rows = file

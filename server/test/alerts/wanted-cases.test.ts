@@ -5,7 +5,11 @@ import { kmAway, openTown } from '../support';
 
 // The cases are model-labelled, and the reader was developed against them.
 const casesIn = (file: string) =>
-  parse(readFileSync(new URL(file, import.meta.url)), { columns: true, delimiter: '\t', quote: false });
+  parse(readFileSync(new URL(file, import.meta.url)), {
+    columns: true,
+    delimiter: '\t',
+    quote: false,
+  });
 
 /** Within one person's ten alerts and ten pushes. */
 const CASES_PER_PAIR = 10;

@@ -5,7 +5,7 @@ import { expect, it } from 'vitest';
 import { indexAlerts, matchingAlerts } from '../../src/alerts/alert-index';
 import { addRows } from '../../src/db/index-tables';
 import { approxPointOf, placeColumns } from '../../src/location/post-place';
-import { match, readQuery, readText, searchQuery } from '../../src/search/matcher';
+import { broaden, match, readQuery, readText, searchQuery } from '../../src/search/matcher';
 import { keywordQuery } from '../../src/search/wanted';
 import { indexPosts } from '../../src/search/post-index';
 import { openTermList, searchedCells } from '../../src/search/post-lists';
@@ -232,7 +232,10 @@ it.each([TOWN_CENTRE, DATE_LINE])(
       );
       const seqs = chosen => chosen.map(alert => alert.seq).sort();
       const found = [...(await matchingAlerts(town.ctx, post)).keys()].sort();
-      expect(found).toEqual(seqs(near.filter(alert => match(queries.get(alert), post.text))));
+      const asking = test => seqs(near.filter(alert => test(queries.get(alert))));
+      const matches = query => match(query, post.text);
+      expect(found).toEqual(asking(query => broaden(query).some(matches)));
+      expect(found).toEqual(expect.arrayContaining(asking(matches)));
       const plain = near.filter(alert =>
         specFinds(alert.keywords, `${post.title}\n${post.description}`),
       );

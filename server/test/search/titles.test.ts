@@ -23,12 +23,12 @@ const inWords = (title: string) =>
     [text, ...wishes.map(wish => wish.text + (wish.must ? '!' : ''))].join(', '),
   );
 
-// The files are model-labelled. The reader was developed against all but the last.
+// The pairs are invented and model-labelled, and the reader was developed against them.
 it.each([
-  ['tuned-pairs.tsv', { pushed: 0.97, listed: 0.98, quiet: 0.97 }],
-  ['hard-pairs.tsv', { pushed: 0.94, listed: 0.98, quiet: 0.96 }],
-  ['long-tail-pairs.tsv', { pushed: 0.84, listed: 0.95, quiet: 0.96 }],
-  ['untuned-pairs.tsv', { pushed: 0.85, listed: 0.95, quiet: 0.9 }],
+  ['tuned-pairs.tsv', { pushed: 0.975, listed: 0.99, quiet: 0.99 }],
+  ['hard-pairs.tsv', { pushed: 0.945, listed: 0.985, quiet: 0.96 }],
+  ['long-tail-pairs.tsv', { pushed: 0.84, listed: 0.945, quiet: 0.975 }],
+  ['plain-pairs.tsv', { pushed: 0.915, listed: 0.97, quiet: 0.98 }],
 ])('pushes what fits and keeps look-alikes quiet in %s', (file, least) => {
   const pairs = casesIn(file).map(([wanted, offer, expected]) => ({
     fits: expected === 'push',

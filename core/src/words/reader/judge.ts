@@ -98,9 +98,11 @@ function belongsTo(want: Want, item: Item): boolean {
 }
 
 function nearMiss(want: Want, item: Item): CloseReason | undefined {
-  const { thing, head } = want.item;
+  const { thing, head, words } = want.item;
   if (belongsTo(want, item)) return { kind: 'accessory', text: nameOf(item) };
-  const isOpen = !item.thing.isBroad || !item.words.some(namesKind);
+  const sharesWish = words.some(word => item.words.some(some => says(some, word)));
+  const isOpen =
+    !item.thing.isBroad || item.thing.isPart || !item.words.some(namesKind) || sharesWish;
   if (isOpen && widerThings(want).includes(item.thing.id))
     return { kind: 'unstated', text: nameOf(want.item) };
   const isNamesake =
@@ -113,7 +115,8 @@ function nearMiss(want: Want, item: Item): CloseReason | undefined {
 /** A "ladder" may be a stepladder, "blocks" breeze blocks, and a dryer a "tumble dryer condenser". */
 function widerThings({ item: { thing, head, words } }: Want): string[] {
   const named = head.entry ? [] : words.filter(word => word.entry && isSolid(word));
-  const broad = head.last?.thing?.isBroad ? [head.last] : [];
+  const { last } = head;
+  const broad = last && (last.thing?.isBroad || !hasManyKinds(last.key)) ? [last] : [];
   return [...familyOf(thing), ...[...named, ...broad].flatMap(word => word.thing?.id ?? [])];
 }
 
@@ -126,9 +129,10 @@ const kindredOf = ({ item }: Want): string[] =>
   });
 
 /** "Cookery books" share only a broad word with "Harry Potter books", while a "box of books" may hold one. */
-function isAnotherSort(item: Item, { item: { thing } }: Want): boolean {
+function isAnotherSort(item: Item, { item: { thing, words } }: Want): boolean {
+  const isByName = thing.category === 'books' && words.some(word => word.role === 'unknown');
   const isNamed = (word: Word): boolean =>
-    word.entry ? namesKind(word) : thing.category === 'books' && !isQuality(word);
+    word.entry ? namesKind(word) : isByName && !isQuality(word);
   return item.thing.id !== thing.id || (!thing.isPart && item.words.some(isNamed));
 }
 

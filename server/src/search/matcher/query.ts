@@ -2,6 +2,7 @@ import { withChoices } from '@giveaway/core';
 import {
   closeTerms,
   describeTitle,
+  fitTerms,
   fold,
   inBritish,
   searchedWants,
@@ -141,10 +142,11 @@ export function readTitle(title: string, choices: ReadingChoices = {}, descripti
  * One query for each thing or alternative, without wishes or exclusions. Whatever the query matches,
  * one of them matches too, and many queries have them in common.
  */
-export function broaden({ branches, wants }: Query): Query[] {
+export function broaden({ branches, wants, listsNearMisses }: Query): Query[] {
+  const termsOf = listsNearMisses ? closeTerms : fitTerms;
   return [
     ...branches.map(branch => ({ ...NOTHING, branches: [branch] })),
-    ...wants.map(want => ({ ...NOTHING, anyOf: closeTerms(want).sort() })),
+    ...wants.map(want => ({ ...NOTHING, anyOf: termsOf(want).sort() })),
   ];
 }
 
