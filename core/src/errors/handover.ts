@@ -71,11 +71,11 @@ export const handoverErrors = {
   address_empty: {
     status: 400,
     en: 'Write your address or place a pin',
-    de: 'Schreib deine Adresse oder setze eine Nadel',
+    de: 'Schreib deine Adresse oder setze einen Pin',
   },
   pin_rough: {
     status: 409,
     en: 'That is the middle of town. Move the pin to your door, or write your address.',
-    de: 'Das ist die Ortsmitte. Setze die Nadel an deine Tür oder schreib deine Adresse.',
+    de: 'Das ist die Ortsmitte. Setze den Pin an deine Tür oder schreib deine Adresse.',
   },
 } as const satisfies ErrorTable;

@@ -279,9 +279,9 @@ export const handover = defineTexts(
     address: {
       label: 'Adresse',
       example: 'Straße, Hausnummer, Klingel',
-      addPin: 'Nadel setzen',
-      movePin: 'Nadel versetzen',
-      removePin: 'Nadel entfernen',
+      addPin: 'Pin setzen',
+      movePin: 'Pin versetzen',
+      removePin: 'Pin entfernen',
       private: 'Nur {{name}} sieht sie, und du kannst sie zurücknehmen.',
       sendTo: 'An {{name}} senden',
       until: '{{name}} sieht sie bis: {{time}}',

@@ -30,7 +30,7 @@ export const pickups = defineTexts(
       swapping: 'Ihr tauscht',
       repairing: 'Reparatur',
     },
-    pinOnly: 'Die Adresse ist eine Nadel auf der Karte.',
+    pinOnly: 'Die Adresse ist ein Pin auf der Karte.',
     noAddress: '{{name}} hat die Adresse noch nicht gesendet.',
     calendarFailed: 'Der Kalendereintrag ließ sich nicht öffnen',
   },

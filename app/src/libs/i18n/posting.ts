@@ -77,7 +77,7 @@ export const posting = defineTexts(
       home: 'Near your home',
       unchanged: 'Place as published',
       pinned: 'Near your pin',
-      hint: 'Neighbours see only the area, never the exact spot',
+      hint: 'Neighbours see only the area, never your address',
       reset: { home: 'Use my home', unchanged: 'Keep the old place' },
     },
     audience: {
@@ -204,8 +204,8 @@ export const posting = defineTexts(
       title: 'Wo ist es?',
       home: 'Bei deinem Zuhause',
       unchanged: 'Ort wie veröffentlicht',
-      pinned: 'Bei deiner Nadel',
-      hint: 'Andere sehen nur die Gegend, nie den genauen Ort',
+      pinned: 'Bei deinem Pin',
+      hint: 'Andere sehen nur die Gegend, nie deine Adresse',
       reset: { home: 'Mein Zuhause nehmen', unchanged: 'Bisherigen Ort behalten' },
     },
     audience: {

@@ -1,9 +1,9 @@
 import type { ReactNode } from 'react';
 import { Strip } from '../../components';
+import { useInstall } from '../../components/account/useInstall';
 import { useT } from '../../libs/i18n';
 import { useApiList, useApiQuery } from '../../services/api';
 import { useSettings } from '../../stores/settings.store';
-import { useInstall } from '../Profile/useInstall';
 
 /** Waits for a first post or alert, which gives the person a reason to come back. */
 export function InstallStrip({ children }: { children: ReactNode }): ReactNode {

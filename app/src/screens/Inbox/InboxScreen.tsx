@@ -1,13 +1,13 @@
 import type { Notification } from '@giveaway/core';
 import { useEffect, useState, type ReactElement } from 'react';
 import { EmptyState, IconButton, PagedList, Screen } from '../../components';
+import { PermissionBanner } from '../../components/account/PermissionBanner';
 import { useIsLooking } from '../../hooks/useIsLooking';
 import { useT } from '../../libs/i18n';
 import type { ScreenProps } from '../../libs/routing';
 import { useApiList } from '../../services/api';
 import { markSeen } from '../../services/push/markSeen';
 import { NotificationRow } from './NotificationRow';
-import { PermissionBanner } from './PermissionBanner';
 import { foldRuns } from './runs';
 
 export default function InboxScreen({ navigation }: ScreenProps<'Inbox'>): ReactElement {

@@ -10,13 +10,13 @@ import {
   Screen,
   Text,
 } from '../../components';
+import { useInstall } from '../../components/account/useInstall';
+import { OwnNoShows } from '../../components/handover/OwnNoShows';
 import { formatNumber } from '../../libs/format';
 import { useT } from '../../libs/i18n';
 import { useApiQuery, useOnline } from '../../services/api';
 import { useMe } from '../../stores/session.store';
-import { OwnNoShows } from '../PublicProfile/OwnNoShows';
 import { InviteRow } from './InviteRow';
-import { useInstall } from './useInstall';
 
 export default function ProfileScreen(): ReactElement {
   const t = useT();

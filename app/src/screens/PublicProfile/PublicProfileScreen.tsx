@@ -12,16 +12,16 @@ import {
   Sheet,
   Text,
 } from '../../components';
+import { MoreFrom } from '../../components/asking/MoreFrom';
+import { OwnNoShows } from '../../components/handover/OwnNoShows';
+import { PersonSafetyRows } from '../../components/safety/PersonSafetyRows';
 import { formatDate, formatNumber } from '../../libs/format';
 import { useT } from '../../libs/i18n';
 import type { ScreenProps } from '../../libs/routing';
 import { space } from '../../libs/theme';
 import { useApiQuery } from '../../services/api';
 import { useMe } from '../../stores/session.store';
-import { MoreFrom } from '../../components/asking/MoreFrom';
 import { RatingList } from './RatingList';
-import { PersonSafetyRows } from '../../components/safety/PersonSafetyRows';
-import { OwnNoShows } from './OwnNoShows';
 
 function Summary({ person }: { person: PublicProfile }): ReactElement {
   const { displayName, avatarKey, ratingAvg, ratingCount, handovers, createdAt } = person;

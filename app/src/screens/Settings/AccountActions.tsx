@@ -1,9 +1,9 @@
 import { useNavigation } from '@react-navigation/native';
 import type { ReactElement } from 'react';
 import { Button, Column, confirm, InlineError, Section, Text } from '../../components';
+import { useSignOut } from '../../components/account/useSignOut';
 import { useT } from '../../libs/i18n';
 import { useMe } from '../../stores/session.store';
-import { useSignOut } from '../Setup/useSignOut';
 import { ExportButton } from './ExportButton';
 
 export function AccountActions(): ReactElement {

@@ -1,7 +1,7 @@
 import { useState, type ReactElement } from 'react';
 import { Text } from '../../components';
+import { HomePlace, HomeRadius, useHomeForm } from '../../components/account/HomeFields';
 import { useT } from '../../libs/i18n';
-import { HomePlace, HomeRadius, useHomeForm } from '../Setup/HomeFields';
 import { EditScreen } from './EditScreen';
 
 export default function EditHomeScreen(): ReactElement {

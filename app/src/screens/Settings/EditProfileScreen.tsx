@@ -1,6 +1,6 @@
 import { useState, type ReactElement } from 'react';
+import { NameFields, useNameForm } from '../../components/account/NameFields';
 import { useT } from '../../libs/i18n';
-import { NameFields, useNameForm } from '../Setup/NameFields';
 import { EditScreen } from './EditScreen';
 
 export default function EditProfileScreen(): ReactElement {

@@ -1,8 +1,8 @@
 import { DIGEST_CHOICES } from '@giveaway/core';
 import type { ReactElement } from 'react';
 import { Chip, ChipRow, Column, Text } from '../../components';
+import { HomePlace, HomeRadius, useHomeForm } from '../../components/account/HomeFields';
 import { useT } from '../../libs/i18n';
-import { HomePlace, HomeRadius, useHomeForm } from './HomeFields';
 import { SetupStep } from './SetupStep';
 
 export function HomeStep({

@@ -1,6 +1,6 @@
 import type { ReactElement } from 'react';
+import { NameFields, useNameForm } from '../../components/account/NameFields';
 import { useT } from '../../libs/i18n';
-import { NameFields, useNameForm } from './NameFields';
 import { SetupStep } from './SetupStep';
 
 export function NameStep({ onDone }: { onDone: () => void }): ReactElement {

@@ -1,11 +1,11 @@
 import type { ReactElement, ReactNode } from 'react';
 import { View } from 'react-native';
 import { Button, IconButton, InlineError, Row, Screen, StepHeading } from '../../components';
+import { useSignOut } from '../../components/account/useSignOut';
 import { useIsCramped } from '../../hooks/useIsCramped';
 import { useLargeText } from '../../hooks/useLargeText';
 import { useT } from '../../libs/i18n';
 import { makeStyles, radius } from '../../libs/theme';
-import { useSignOut } from './useSignOut';
 
 const STEPS = [1, 2, 3];
 

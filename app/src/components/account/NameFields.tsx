@@ -1,6 +1,6 @@
 import { profileFields } from '@giveaway/core';
 import type { ReactElement } from 'react';
-import { TextField } from '../../components';
+import { TextField } from '..';
 import { useForm, type Form } from '../../hooks/useForm';
 import { useUpdateMe } from '../../hooks/useUpdateMe';
 import { useT } from '../../libs/i18n';

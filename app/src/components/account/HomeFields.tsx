@@ -1,12 +1,12 @@
 import { ApiError, profileFields, type DigestChoice, type Point } from '@giveaway/core';
 import type { ReactElement } from 'react';
-import { RadiusPicker } from '../../components';
-import { LocationPicker } from '../../components/map';
+import { RadiusPicker } from '..';
 import { useForm, type Form } from '../../hooks/useForm';
 import { useTown } from '../../hooks/useTown';
 import { useUpdateMe } from '../../hooks/useUpdateMe';
 import { useT } from '../../libs/i18n';
 import { useMe } from '../../stores/session.store';
+import { LocationPicker } from '../map';
 
 const schema = profileFields.pick({ radiusKm: true });
 

@@ -1,6 +1,6 @@
 import { useEffect, useState, type ReactElement } from 'react';
 import { AppState } from 'react-native';
-import { Banner, Button } from '../../components';
+import { Banner, Button } from '..';
 import { useT } from '../../libs/i18n';
 import type { Permission } from '../../services/push/subject';
 import {

@@ -1,13 +1,13 @@
 import { useMutation } from '@tanstack/react-query';
 import { useState, type ReactElement } from 'react';
-import { Avatar, Button, Column, IconDisc, InlineError, Row, useUndo } from '../../components';
-import { PhotoSheet } from '../../components/photos';
+import { Avatar, Button, Column, IconDisc, InlineError, Row, useUndo } from '..';
 import { useUpdateMe } from '../../hooks/useUpdateMe';
 import { useT } from '../../libs/i18n';
 import { updateMe } from '../../services/account/session.service';
 import { invalidate, isRefusal } from '../../services/api';
 import { forgetPhotos, uploadPhoto } from '../../services/photos';
 import { useMe } from '../../stores/session.store';
+import { PhotoSheet } from '../photos';
 
 const SIZE = 80;
 

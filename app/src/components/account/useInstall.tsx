@@ -1,5 +1,5 @@
 import { useState, useSyncExternalStore, type ReactElement } from 'react';
-import { IconDisc, Row, Sheet, Text, type IconName } from '../../components';
+import { IconDisc, Row, Sheet, Text, type IconName } from '..';
 import { useT } from '../../libs/i18n';
 import {
   installWay,

@@ -1,11 +1,11 @@
 import type { ApiError } from '@giveaway/core';
 import { useMutation, type UseMutationResult } from '@tanstack/react-query';
-import { confirm } from '../../components/overlays/confirm';
 import { t } from '../../libs/i18n';
 import { api } from '../../services/api';
 import { forgetAccount } from '../../services/sign-out';
 import { outboxItems } from '../../stores/outbox.store';
 import { useMe } from '../../stores/session.store';
+import { confirm } from '../overlays/confirm';
 
 function mayLoseUnsent(count: number): Promise<boolean> {
   return confirm({

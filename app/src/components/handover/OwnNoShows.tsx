@@ -1,5 +1,5 @@
 import type { ReactElement } from 'react';
-import { Banner } from '../../components';
+import { Banner } from '..';
 import { useT } from '../../libs/i18n';
 import { useApiQuery } from '../../services/api';
 
