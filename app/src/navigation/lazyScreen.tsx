@@ -1,4 +1,4 @@
-import { Component, useEffect, useState, type ComponentType, type ReactNode } from 'react';
+import { Component, memo, useEffect, useState, type ComponentType, type ReactNode } from 'react';
 import { EmptyState, Loading, Screen } from '../components';
 import { t } from '../libs/i18n';
 import type { ScreenRoute } from '../libs/routing';
@@ -60,11 +60,11 @@ function OnceLoaded({ load, props }: { load: Load; props: object }): ReactNode {
 }
 
 export function lazyScreen(load: Load): ComponentType<object> {
-  return function LazyScreen(props) {
+  return memo(function LazyScreen(props) {
     return (
       <ScreenBoundary>
         <OnceLoaded load={load} props={props} />
       </ScreenBoundary>
     );
-  };
+  });
 }

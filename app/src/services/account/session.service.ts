@@ -1,4 +1,5 @@
 import type { Me, Session } from '@giveaway/core';
+import { replaceEqualDeep } from '@tanstack/react-query';
 import { kept } from '../../stores/kept.store';
 import { outbox } from '../../stores/outbox.store';
 import { useSession } from '../../stores/session.store';
@@ -44,7 +45,9 @@ export async function startSession({ token, user }: Session): Promise<void> {
 }
 
 export function setMe(me: Me): void {
-  if (useSession.getState().me?.id === me.id) useSession.setState({ me });
+  const known = useSession.getState().me;
+  // An equal copy would draw every screen again.
+  if (known?.id === me.id) useSession.setState({ me: replaceEqualDeep(known, me) });
 }
 
 export async function updateMe(body: Input<'updateMe'>['body']): Promise<Me> {
