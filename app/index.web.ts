@@ -12,6 +12,7 @@ if (location.pathname === '/' && document.querySelector('[data-signed-in]'))
 
 // Safari 16.4, Chrome 111 and Firefox 115 have these, and all else that the app uses.
 if ('OffscreenCanvas' in window && 'toSorted' in [] && CSS.supports('color', 'oklch(0 0 0)')) {
+  document.getElementById('outdated')!.remove();
   void import('./src/rules.web');
   void import('./src/start.web');
 } else {
