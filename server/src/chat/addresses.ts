@@ -34,6 +34,7 @@ export async function endAddresses(
     .set({ endsAt })
     .where(row => row.or(some.map(which => row.and(which))))
     .where(addressIsLive(tx.now()))
+    .where('endsAt', endsAt === null ? 'is not' : 'is distinct from', endsAt)
     .returning(['id', 'senderId', 'recipientId'])
     .execute();
   for (const ofPair of groupBy(changed, row => [row.senderId, row.recipientId])) {

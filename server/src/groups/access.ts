@@ -1,3 +1,4 @@
+import { endAddresses } from '../chat/addresses';
 import { chatWithChosen } from '../handover/line';
 import { release } from '../handover/reservations';
 import { restoreUnlessHidden } from '../moderation/hiding';
@@ -7,6 +8,7 @@ import { signal } from '../platform/signal';
 import type { Tx } from '../platform/transaction';
 import { changePost } from '../posts/lifecycle';
 import { postById, selectPosts } from '../posts/queries';
+import { takesMessages } from '../visibility/chats';
 
 /** Neither side can reach the other about a group's post once one of them is out. */
 export async function releaseInGroup(tx: Tx, groupId: string, userId: string): Promise<void> {
@@ -24,6 +26,16 @@ export async function releaseInGroup(tx: Tx, groupId: string, userId: string): P
     if (ownerId !== userId)
       await notify(tx, { ...about, userId: ownerId, kind: 'reservationEnded' });
   }
+  const addresses = await tx.db
+    .selectFrom('addresses')
+    .innerJoin('conversations', 'conversations.id', 'addresses.conversationId')
+    .innerJoin('posts', 'posts.id', 'conversations.postId')
+    .select('addresses.id')
+    .where(row => row.or({ senderId: userId, recipientId: userId }).and('groupId', '=', groupId))
+    .where(row => row.not(takesMessages))
+    .where(row => row('pickupId', 'is', null).or('endsAt', '>', tx.now()))
+    .execute();
+  for (const address of addresses) await endAddresses(tx, [address]);
 }
 
 /** The posts of a hidden group are hidden too, so that they neither look live nor take a slot. */

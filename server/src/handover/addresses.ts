@@ -9,6 +9,7 @@ import { isTownCentre } from '../location/towns';
 import { takeBack } from '../notifications/take-back';
 import { found } from '../platform/records';
 import type { Tx } from '../platform/transaction';
+import type { PostChange } from '../posts/lifecycle';
 import { idsOf, ownPost } from '../posts/queries';
 import { isBetween } from './pickups';
 import { saveAddress } from './saved-addresses';
@@ -99,4 +100,12 @@ export async function endLooseAddresses(
     .where('pickupId', 'is', null)
     .execute();
   for (const { id, recipientId } of loose) await endAddresses(tx, [{ id }], endFor(recipientId));
+}
+
+/** Whoever is on the way when a post expires or is hidden still finds the door. A loan ends its own. */
+export async function endWithLapsed({ before, after }: PostChange, tx: Tx): Promise<void> {
+  const { type, status, listed, waitingSince } = after;
+  const isOff = ['active', 'hidden'].includes(status) && !listed && waitingSince === null;
+  if (isOff && type !== 'lend' && (before?.listed || before?.waitingSince))
+    await endLooseAddresses(tx, [after], () => tx.now() + DAY_MS);
 }

@@ -130,7 +130,7 @@ export async function arrange(
     if (things.every(it => !it.reserved || idsOf(posts).includes(it.postId))) emptied.push(pickup);
   }
   const atThatTime = theirs.find(pickup => pickup.pickupAt === pickupAt);
-  const { id, status } = atThatTime ?? emptied[0] ?? (await create(tx, meeting));
+  const { id } = atThatTime ?? emptied[0] ?? (await create(tx, meeting));
 
   await tx.db.deleteFrom('pickupThings').where('postId', 'in', idsOf(posts)).execute();
   const swapOf = (postId: string): string | null | undefined =>
@@ -148,8 +148,8 @@ export async function arrange(
 
   const checkAt = checkTime(pickupAt, tx.now());
   await change(tx, id, { status: 'open', pickupAt, checkAt, calendarAt: pickupAt ?? undefined });
-  if (status !== 'open') await endAddresses(tx, [{ pickupId: id }], null);
   await adoptAddresses(tx, id, idsOf(emptied), posts, meeting);
+  await endAddresses(tx, [{ pickupId: id }], null);
   for (const other of left) if (other.id !== id) await endIfEmpty(tx, other.id);
 
   const isPlanned = pickupAt !== null && atThatTime?.status === 'open';

@@ -4,7 +4,7 @@ import type { Api } from '../http/api';
 import { eachChange, postsChanged } from '../posts/lifecycle';
 import { ownPost, showPost, toPost, visiblePost } from '../posts/queries';
 import { accountDeleted, userBlocked, userSuspended } from '../safety/events';
-import { takeBackAddress } from './addresses';
+import { endWithLapsed, takeBackAddress } from './addresses';
 import { choiceDue, planChoice } from './choosing';
 import { countHandovers } from './figures';
 import { leaveLine } from './line';
@@ -125,6 +125,7 @@ function registerAddresses({ ctx, route }: Api): void {
     await ctx.transact(tx => takeBackAddress(tx, viewer.id, params.id));
     return OK;
   });
+  ctx.events.on(postsChanged, eachChange(endWithLapsed));
   route('savedAddresses', async ({ viewer }) => ({
     items: await listSavedAddresses(ctx, viewer.id),
   }));

@@ -1,4 +1,5 @@
-import { ApiError } from '@giveaway/core';
+import { ApiError, DAY_MS } from '@giveaway/core';
+import { endAddresses } from '../chat/addresses';
 import { isClosed } from '../chat/conversations';
 import { tellOfDeal, type Notice } from '../chat/notices';
 import type { PostRow } from '../db/tables/posts';
@@ -30,6 +31,10 @@ export async function advance(
     .set({ ...changes, ...(isOver && { dueAt: null }) })
     .where('seq', '=', loan.seq)
     .execute();
+  const addresses = [{ conversationId: loan.conversationId, pickupId: null }];
+  if (isOver)
+    await endAddresses(tx, addresses, tx.now() + (changes.status === 'returned' ? DAY_MS : 0));
+  else if (changes.acceptedAt) await endAddresses(tx, addresses, null);
   const recipientId = actorId === loan.ownerId ? loan.borrowerId : loan.ownerId;
   await tellOfDeal(tx, loan, { ...news, recipientId });
 }

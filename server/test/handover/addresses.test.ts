@@ -4,6 +4,7 @@ import { expect, test } from 'vitest';
 import { kmAway, openTown } from '../support';
 import { ask } from '../support/chat';
 import { openSocket } from '../support/socket';
+import { day, groupOf, seat } from '../sharing/setting';
 import { moderatorOf, queueOf, report, suspend } from '../trust/support';
 import { house, on } from './house';
 import { mailsTo } from './mails';
@@ -163,6 +164,69 @@ test('one sent before reserving joins the pickup, or ends with the post', async 
   expect((await ben.call('myPickups')).items).toMatchObject([{ address }]);
   await ada.call('handOverPost', on([sofa]));
   expect(JSON.stringify(await cleo.call('messages', { params: cleos }))).not.toMatch(SECRET);
+});
+
+/** Ben has Ada's address from a chat in which nothing is reserved. */
+async function sentLoosely(type = 'give', inGroup = false) {
+  const { town, ada, ben } = await house();
+  const group = inGroup ? await groupOf(ada, ben) : undefined;
+  const params = await ada.post({ type, maxLendDays: 7, groupId: group?.id });
+  const chat = { id: await ask(ben, params.id) };
+  await ada.call('sendMessage', { params: chat, body: { address } });
+  const isReadable = async () =>
+    SECRET.test(JSON.stringify(await ben.call('messages', { params: chat })));
+  async function borrow() {
+    const loan = await ben.call('requestLoan', {
+      params,
+      body: { startDate: day(0), endDate: day(6) },
+    });
+    await ada.call('acceptLoan', { params: loan });
+    return { params: loan };
+  }
+  return { town, ada, ben, group, params, isReadable, borrow };
+}
+
+test('one for a loan ends a day after the last return, or when the loan is called off', async () => {
+  const { town, ada, isReadable, borrow } = await sentLoosely('lend');
+  for (let twice = 0; twice < 2; twice++) {
+    const loan = await borrow();
+    await ada.call('startLoan', loan);
+    await town.advance(twice * 2 * DAY_MS);
+    await ada.call('returnLoan', loan);
+    expect(await isReadable()).toBe(true);
+  }
+  await town.advance(DAY_MS);
+  expect(await isReadable()).toBe(false);
+
+  const other = await sentLoosely('lend');
+  await other.ben.call('cancelLoan', await other.borrow());
+  expect(await other.isReadable()).toBe(false);
+});
+
+test('one without a pickup ends a day after its post expires', async () => {
+  const { town, isReadable } = await sentLoosely();
+  await town.advance(30 * DAY_MS);
+  expect(await isReadable()).toBe(true);
+  await town.advance(DAY_MS);
+  expect(await isReadable()).toBe(false);
+});
+
+test('one that was about to end stays once the thing is reserved after all', async () => {
+  const { town, ada, ben, params, isReadable } = await sentLoosely();
+  await ada.call('handOverPost', { params, body: { userId: ben.id } });
+  await ada.call('undoHandover', { params, body: {} });
+  await ada.call('reservePost', { params, body: { userId: ben.id } });
+  await town.advance(2 * DAY_MS);
+  expect(await isReadable()).toBe(true);
+});
+
+test('removal from a group ends those about its posts, unless a loan is still out', async () => {
+  for (const type of ['give', 'lend']) {
+    const { ada, ben, group, isReadable, borrow } = await sentLoosely(type, true);
+    if (type === 'lend') await ada.call('startLoan', await borrow());
+    await ada.call('removeMember', seat(group, ben));
+    expect(await isReadable()).toBe(type === 'lend');
+  }
 });
 
 test('it is saved for its place, and offered for no other', async () => {
