@@ -1,5 +1,6 @@
 export { guessCategory } from './category';
 export { isFiller, isOnlyFiller } from './filler';
+export { forbiddenIn } from './forbidden';
 export { fold, mergeUmlauts, spellingOf } from './fold';
 export { LANGUAGES, spellingOfName, type Language } from './outline';
 export { englishSingulars, germanSingulars } from './plurals';
@@ -12,4 +13,5 @@ export { inBritish } from './reader/tokens';
 export { searchedWants, signatureOf, wantsOf, type Want } from './reader/wants';
 export type { WideVocabulary } from './reader/wide';
 export type { CloseReason, Reading, ReadingChoices } from './reading';
+export { scamIn } from './scams';
 export { allThings, LONGEST_NAME } from './things';

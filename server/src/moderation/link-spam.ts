@@ -18,10 +18,8 @@ const MAP =
 const bare = (link: string): string => link.replace(/^(?:https?:\/\/)?(?:www\.)?/i, '');
 
 /** A new account sends links to a few people only. The last one opens a case, whose dismissal lifts the limit. */
-export async function limitLinks(
-  { id, senderId, recipientId, words }: Writing,
-  tx: Tx,
-): Promise<void> {
+export async function limitLinks(message: Writing, tx: Tx): Promise<void> {
+  const { id, senderId, recipientId, words } = message;
   const town = `${bare(tx.settings.PUBLIC_URL ?? '')}/`;
   const links = (words.match(LINK) ?? []).filter(
     link => !MAP.test(bare(link)) && !bare(link).startsWith(town),

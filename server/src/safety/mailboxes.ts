@@ -27,20 +27,9 @@ export async function recordMailbox(
   email: string,
   keyedHash: KeyedHash,
 ): Promise<void> {
-  await db
-    .deleteFrom('mailboxes')
-    .where('userId', '=', userId)
-    .where(
-      'userId',
-      'not in',
-      db.selectFrom('blocks').select('blockedId').where('blockedId', '=', userId),
-    )
-    .where(
-      'userId',
-      'not in',
-      db.selectFrom('reports').select('subjectId').where('subjectId', '=', userId),
-    )
-    .execute();
+  await sql`delete from mailboxes where "userId" = ${userId}
+    and not exists (select 1 from blocks where "blockedId" = ${userId})
+    and not exists (select 1 from reports where "subjectId" = ${userId})`.execute(db);
   const hashOf = (address: string): string => keyedHash('former-account', address);
   // Of accounts that were deleted up to 0.3.0, only the hash of the very address is known.
   const known = await db

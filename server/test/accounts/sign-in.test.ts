@@ -28,6 +28,7 @@ test('the code arrives over SMTP, in the subject and the language asked for', as
   const [mail] = await arrival;
   expect(mail.to.text).toBe(email);
   expect(mail.subject).toMatch(/^\d{6} ist dein Giveaway-Code$/);
+  expect(mail.text).toContain('Halte ihn geheim');
   const { user } = await town.stranger.call('verifyCode', {
     body: { email, code: mail.subject.slice(0, 6) },
   });

@@ -9,7 +9,7 @@ import { CategoryChip } from './CategoryChip';
 import { ChooseTimeRow } from './ChooseTimeRow';
 import { GoByField } from './GoByField';
 import { PlaceRow } from './PlaceRow';
-import { PriceReminder } from './PriceReminder';
+import { RuleReminder } from './RuleReminder';
 import type { PostForm } from './useDraftForm';
 import { canGoBy } from './values';
 
@@ -54,7 +54,7 @@ export function PostFields(props: PostFieldsProps): ReactElement {
           enterKeyHint="done"
           {...form.field('title')}
         />
-        <PriceReminder text={title} />
+        <RuleReminder things={title} />
       </Column>
       {children}
       {type === 'swap' && (
@@ -64,7 +64,7 @@ export function PostFields(props: PostFieldsProps): ReactElement {
             placeholder={t('posting.fields.exchangeExample')}
             {...form.field('wantsInExchange')}
           />
-          <PriceReminder text={wantsInExchange} />
+          <RuleReminder things={wantsInExchange} />
         </Column>
       )}
       {type === 'lend' && (
@@ -90,7 +90,7 @@ export function PostFields(props: PostFieldsProps): ReactElement {
             placeholder={t(`posting.descriptionExample.${type}`)}
             {...form.field('description')}
           />
-          <PriceReminder text={description} />
+          <RuleReminder text={description} />
         </Column>
         <CategoryChip
           title={title}

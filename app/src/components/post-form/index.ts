@@ -5,6 +5,6 @@ export { GoByField } from './GoByField';
 export { PhotoField } from './PhotoField';
 export { PlaceRow } from './PlaceRow';
 export { PostFields } from './PostFields';
-export { PriceReminder } from './PriceReminder';
+export { RuleReminder } from './RuleReminder';
 export { TypeChips } from './TypeChips';
 export { useDraftForm } from './useDraftForm';

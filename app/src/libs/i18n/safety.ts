@@ -35,6 +35,15 @@ export const safety = defineTexts(
     noBlocksHint: 'You can block someone from their post, their profile or your chat with them.',
     deletedUser: 'Deleted user',
     tips: 'Safety tips',
+    forbidden: {
+      weapons: 'Our rules don’t allow weapons or fireworks.',
+      drugs: 'Our rules don’t allow medicine, drugs, tobacco or alcohol.',
+      animals: 'Our rules don’t allow animals. A shelter can help to find a home.',
+    },
+    scam: {
+      code: 'Never pass on a code from your e-mail. It lets others into your account.',
+      money: 'Everything here is free. Never pay in advance, not even for a courier.',
+    },
   },
   {
     report: {
@@ -70,5 +79,14 @@ export const safety = defineTexts(
     noBlocksHint: 'Du kannst jemanden im Beitrag, im Profil oder in eurem Chat blockieren.',
     deletedUser: 'Gelöschtes Konto',
     tips: 'Sicherheitstipps',
+    forbidden: {
+      weapons: 'Unsere Regeln erlauben keine Waffen und kein Feuerwerk.',
+      drugs: 'Unsere Regeln erlauben weder Medikamente noch Drogen, Tabak oder Alkohol.',
+      animals: 'Unsere Regeln erlauben keine Tiere. Ein Tierheim hilft bei der Vermittlung.',
+    },
+    scam: {
+      code: 'Gib nie einen Code aus deiner E-Mail weiter. Damit kommen andere in dein Konto.',
+      money: 'Hier ist alles kostenlos. Zahle nie im Voraus, auch nicht für einen Kurier.',
+    },
   },
 );

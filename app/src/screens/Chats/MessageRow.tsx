@@ -1,4 +1,5 @@
 import type { Message, Person } from '@giveaway/core';
+import { scamIn } from '@giveaway/core/words';
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
 import { Button, Text } from '../../components';
@@ -52,6 +53,7 @@ export function MessageRow(props: MessageRowProps): ReactElement {
   // What was saved on the device may be from before the account was deleted.
   if (!mine && partner.deleted) return <Bubble mine={false} text={t('chat.kinds.removed')} />;
 
+  const scam = mine ? undefined : scamIn(message.text);
   const note = [formatTime(message.createdAt), state, topic].filter(Boolean).join(' · ');
   return (
     <Bubble
@@ -62,14 +64,19 @@ export function MessageRow(props: MessageRowProps): ReactElement {
       note={note}
       noteLabel={`${mine ? t('chat.me') : nameOf(partner)}, ${note}`}
     >
-      {!mine && onReported && (
+      {scam && (
+        <Text variant="secondary" color="accent">
+          {t(`safety.scam.${scam}`)}
+        </Text>
+      )}
+      {!mine && (scam || onReported) && (
         <Button
           small
           variant="outline"
           icon="flag-outline"
           label={t('chat.reportThis')}
           onPress={() => {
-            onReported();
+            onReported?.();
             openReport('message', message.id);
           }}
         />

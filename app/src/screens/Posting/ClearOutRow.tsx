@@ -12,7 +12,7 @@ import {
   useInputStyles,
 } from '../../components';
 import { UploadProblem } from '../../components/photos';
-import { CategoryChip, PhotoField, PriceReminder } from '../../components/post-form';
+import { CategoryChip, PhotoField, RuleReminder } from '../../components/post-form';
 import { DraftThumb } from '../../components/post-form/DraftThumb';
 import { useT } from '../../libs/i18n';
 import { space, useColors } from '../../libs/theme';
@@ -105,7 +105,7 @@ export const ClearOutRow = memo(function ClearOutRow(props: ClearOutRowProps): R
           onPress={() => onJoin(item)}
         />
       )}
-      <PriceReminder text={title} />
+      <RuleReminder things={title} />
     </Column>
   );
 });

@@ -17,7 +17,7 @@ import {
   AudienceRow,
   GoByField,
   PlaceRow,
-  PriceReminder,
+  RuleReminder,
 } from '../../components/post-form';
 import { useUploading } from '../../components/post-form/useUploading';
 import { useLatest } from '../../hooks/useLatest';
@@ -121,7 +121,7 @@ export default function ClearOutScreen({
             error={clearOut.errorOf(items[0], 'description')}
             onChangeText={description => clearOut.share({ description })}
           />
-          <PriceReminder text={shared.description ?? ''} />
+          <RuleReminder text={shared.description ?? ''} />
         </Column>
         <GoByField
           value={shared.goBy ?? null}

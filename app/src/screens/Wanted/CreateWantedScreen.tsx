@@ -7,7 +7,7 @@ import {
   FormScreen,
   PhotoField,
   PlaceRow,
-  PriceReminder,
+  RuleReminder,
   TypeChips,
 } from '../../components/post-form';
 import { useT } from '../../libs/i18n';
@@ -44,6 +44,7 @@ function WantedForm({ draft, ...start }: WantedFormProps): ReactElement {
           enterKeyHint="done"
           {...form.field('title')}
         />
+        <RuleReminder things={title} />
         {isAlertOn && (!!title.trim() || alert.keywords !== undefined) && (
           <WatchFor
             wanted={{ title, description }}
@@ -62,7 +63,7 @@ function WantedForm({ draft, ...start }: WantedFormProps): ReactElement {
             placeholder={t('posting.descriptionExample.wanted')}
             {...form.field('description')}
           />
-          <PriceReminder text={`${title} ${description}`} />
+          <RuleReminder text={description} />
           <CategoryChip
             title={title}
             value={category}

@@ -14,15 +14,13 @@ export async function guardByMailbox({ db }: Migrating): Promise<void> {
   await schema.alterTable('blocks').addColumn('isCarried', 'integer', defaultsTo(0)).execute();
   await schema.alterTable('messages').addColumn('hasLink', 'integer', defaultsTo(0)).execute();
 
-  await sql`insert into mailboxes select "userId", "emailHash" from "formerAccounts" union
-    select "successorId", "emailHash" from "formerAccounts" where "successorId" is not null`.execute(
-    db,
-  );
+  await sql`insert into mailboxes select "userId", "emailHash" from "formerAccounts"
+    union select "successorId", "emailHash" from "formerAccounts"
+    where "successorId" is not null`.execute(db);
   await sql`update blocks set "isCarried" = 1 where exists (select 1 from "formerAccounts" as former
     join blocks as original on original."blockedId" = former."userId"
-    where former."successorId" = blocks."blockedId" and original."blockerId" = blocks."blockerId")`.execute(
-    db,
-  );
+    where former."successorId" = blocks."blockedId"
+      and original."blockerId" = blocks."blockerId")`.execute(db);
   for (const column of ['emailHash', 'successorId']) {
     await schema.dropIndex(`formerAccounts_${column}`).execute();
     await schema.alterTable('formerAccounts').dropColumn(column).execute();
