@@ -2,7 +2,7 @@ import { readdirSync } from 'node:fs';
 import { join } from 'node:path';
 
 /** For each folder, what it holds from top to bottom. An entry may import only those after it. */
-const ORDER = {
+export const ORDER = {
   'server/src': [
     'cli.ts',
     'commands',

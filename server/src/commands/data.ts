@@ -4,6 +4,7 @@ import { createBackup } from '../backup/create';
 import { moveToPostgres } from '../backup/move';
 import type { MissingPhotosOption, PhotoCounts } from '../backup/photos';
 import { restoreBackup, type Restored, type RestoreOptions } from '../backup/restore';
+import { removeSomeStrays, type Position } from '../photos/strays';
 import { letOthersRun } from '../platform/let-others-run';
 import { isoTime } from '../platform/records';
 import { listenToEvents, withContext, withContextEvenIfNew } from './with-context';
@@ -38,6 +39,7 @@ function describe({ madeAt, deletedAgain, knownUntil, ...counts }: Restored): st
   if (knownUntil !== undefined) {
     lines.push(
       `Deletions are known up to ${isoTime(knownUntil)}. Unless the old server wrote to this very log until its end, accounts deleted later are back: tell your town, and remove them with "giveaway account delete".`,
+      'If the old server’s photos are still here, and no other server uses them, run "giveaway sweep-photos" in a day.',
     );
   }
   return lines.join('\n');
@@ -64,6 +66,17 @@ export function addDataCommands(program: Command): void {
       withContextEvenIfNew(async ctx => {
         await listenToEvents(ctx);
         console.log(describe(await restoreBackup(ctx, file, options, printedProgress())));
+      }),
+    );
+
+  program
+    .command('sweep-photos')
+    .description('delete photo files that no record names, also those of any other town among them')
+    .action(() =>
+      withContext(async ctx => {
+        let position: Position | undefined = {};
+        while (position) position = await removeSomeStrays(ctx, position);
+        console.log('Deleted the photo files that no record names and that are over a day old.');
       }),
     );
 

@@ -22,7 +22,7 @@ const STEP_MS = 50;
 
 type Pause = () => Promise<void>;
 
-/** On a fast line, a few large files would otherwise leave no time for anything else. */
+/** On a fast connection, a few large files would otherwise leave no time for anything else. */
 function inSteps(pause: Pause) {
   return async function* (chunks: AsyncIterable<Buffer>): AsyncGenerator<Buffer> {
     let bytes = 0;

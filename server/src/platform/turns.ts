@@ -14,7 +14,7 @@ interface TurnLimits {
   waitingEach: number;
 }
 
-interface Line {
+interface Queue {
   running: number;
   starts: Set<() => void>;
 }
@@ -24,7 +24,7 @@ const WAITING_IN_ALL = 5000;
 /** Shares scarce work: askers take turns, so whoever asks for much delays only themselves. */
 export class Turns {
   /** In the order of their next turn. */
-  private readonly lines = new Map<string, Line>();
+  private readonly queues = new Map<string, Queue>();
   private running = 0;
   private waiting = 0;
 
@@ -33,36 +33,36 @@ export class Turns {
   /** Work that is abandoned while it waits never starts. */
   async take<Result>({ id, gone }: Asker, work: () => Promise<Result>): Promise<Result> {
     gone.throwIfAborted();
-    const line = this.lines.get(id) ?? { running: 0, starts: new Set() };
-    if (line.starts.size >= this.limits.waitingEach) throw new ApiError('too_fast');
+    const queue = this.queues.get(id) ?? { running: 0, starts: new Set() };
+    if (queue.starts.size >= this.limits.waitingEach) throw new ApiError('too_fast');
     if (this.waiting >= WAITING_IN_ALL) throw new ApiError('unavailable');
-    this.lines.set(id, line);
+    this.queues.set(id, queue);
     try {
-      await this.waitIn(line, gone);
+      await this.waitIn(queue, gone);
       try {
         return await work();
       } finally {
         this.running--;
-        line.running--;
+        queue.running--;
       }
     } finally {
-      const isIdle = line.running === 0 && line.starts.size === 0;
-      if (isIdle && this.lines.get(id) === line) this.lines.delete(id);
+      const isIdle = queue.running === 0 && queue.starts.size === 0;
+      if (isIdle && this.queues.get(id) === queue) this.queues.delete(id);
       this.startNext();
     }
   }
 
-  private waitIn(line: Line, gone: AbortSignal): Promise<void> {
+  private waitIn(queue: Queue, gone: AbortSignal): Promise<void> {
     return new Promise((resolve, reject) => {
       const leave = (): void => {
         this.waiting--;
-        line.starts.delete(start);
+        queue.starts.delete(start);
         gone.removeEventListener('abort', giveUp);
       };
       const start = (): void => {
         leave();
         this.running++;
-        line.running++;
+        queue.running++;
         resolve();
       };
       const giveUp = (): void => {
@@ -71,7 +71,7 @@ export class Turns {
       };
       gone.addEventListener('abort', giveUp);
       this.waiting++;
-      line.starts.add(start);
+      queue.starts.add(start);
       this.startNext();
     });
   }
@@ -80,11 +80,11 @@ export class Turns {
     const { atOnce, atOnceEach = atOnce, crowdedAt = atOnce } = this.limits;
     if (this.running >= atOnce) return;
     const share = this.running >= crowdedAt ? 1 : atOnceEach;
-    for (const [id, line] of this.lines) {
-      const [start] = line.starts;
-      if (!start || line.running >= share) continue;
-      this.lines.delete(id);
-      this.lines.set(id, line);
+    for (const [id, queue] of this.queues) {
+      const [start] = queue.starts;
+      if (!start || queue.running >= share) continue;
+      this.queues.delete(id);
+      this.queues.set(id, queue);
       start();
       return this.startNext();
     }

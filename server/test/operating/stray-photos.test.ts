@@ -4,6 +4,7 @@ import { join } from 'node:path';
 import { setTimeout as sleep } from 'node:timers/promises';
 import { DAY_MS, PHOTO_SIZES } from '@giveaway/core';
 import { expect, test } from 'vitest';
+import { removeSomeStrays } from '../../src/photos/strays';
 import { jpeg, openTown, scratchFolder } from '../support';
 import { hasS3, startS3 } from '../support/s3';
 import { storedPhotos } from '../trust/support';
@@ -14,8 +15,12 @@ async function addStray({ ctx }) {
   return key;
 }
 
+async function sweepByHand({ ctx }) {
+  for (let position = {}; position; ) position = await removeSomeStrays(ctx, position);
+}
+
 test('files that no row names are swept after a day, and the others stay', async () => {
-  const town = await openTown();
+  const town = await openTown({ DATABASE_URL: undefined });
   const ada = await town.signUp();
   const kept = [await ada.post(), await ada.post()].flatMap(post => post.photoKeys).sort();
   for (let count = 0; count < 5; count++) await addStray(town);
@@ -43,6 +48,17 @@ test('a server that is started on the wrong database sweeps none of the town’s
   expect(await storedPhotos(town.ctx)).toEqual(photoKeys);
 });
 
+test('two databases on one folder leave each other’s photos alone', async ({ skip }) => {
+  const first = await openTown();
+  skip(!first.env.DATABASE_URL, 'Two SQLite databases cannot be in one folder');
+  await first.signUp();
+  const second = await openTown({ DATA_DIR: first.env.DATA_DIR, DATABASE_URL: undefined });
+  const posts = [await (await second.signUp()).post(), await (await first.signUp()).post()];
+  await first.advance(2 * DAY_MS);
+  await second.advance(2 * DAY_MS);
+  expect(await storedPhotos(first.ctx)).toEqual(posts.flatMap(post => post.photoKeys).sort());
+});
+
 test.runIf(hasS3)(
   'in a bucket, with or without versions, nothing is left of a photo',
   { timeout: 300_000 },
@@ -56,6 +72,9 @@ test.runIf(hasS3)(
     await sleep(1000);
     const plainStray = await addStray(town);
     await town.advance(2 * DAY_MS);
+    // It may be a photo of another town, or this server a test restore of the live one.
+    expect(await listing()).toContain(plainStray);
+    await sweepByHand(town);
     expect(await listing()).not.toContain(plainStray);
 
     const body = '<VersioningConfiguration><Status>Enabled</Status></VersioningConfiguration>';
@@ -70,6 +89,7 @@ test.runIf(hasS3)(
     await town.settle();
     expect(await listing()).not.toContain(adas);
     await town.advance(2 * DAY_MS);
+    await sweepByHand(town);
     expect(await listing()).not.toMatch(new RegExp(`${stray}|${deletedEarlier}`));
     expect(await ben.outcome('getPhoto', { params: { key: bens } })).toBe('200');
   },
