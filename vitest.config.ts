@@ -19,7 +19,7 @@ const ENGINE_FREE = [
   'operating/s3-permissions*',
   'photos/memory*',
   'places/read-places*',
-  'platform/{connections,held-bytes,let-others-run,turns}*',
+  'platform/{connections,held-bytes,layers,let-others-run,turns}*',
   'search/{matcher,titles}*',
   'trust/pages*',
 ].map(pattern => `server/test/${pattern}`);

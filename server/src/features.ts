@@ -18,7 +18,7 @@ import { registerLoans } from './loans/routes';
 import { registerMailing } from './mailing/routes';
 import { registerMap } from './map/routes';
 import { registerModeration } from './moderation/routes';
-import { registerNotifications } from './notifications/routes';
+import { registerInbox } from './inbox/routes';
 import { registerPages } from './pages/routes';
 import { registerPhotos } from './photos/routes';
 import { registerPlaces } from './places/routes';
@@ -43,7 +43,7 @@ export const features: Feature[] = [
   registerAccounts,
   registerPhotos,
   registerPosts,
-  registerNotifications,
+  registerInbox,
   registerSearch,
   registerAlerts,
   registerFeed,

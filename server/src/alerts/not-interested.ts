@@ -1,6 +1,5 @@
 import { refinementLabel, type Locale, type Refinement } from '@giveaway/core';
-import type { Answer, Question } from '../notifications/question-pages';
-import type { Asked } from '../notifications/questions';
+import type { Asked, Answer, Question } from '../notifications/questions';
 import { found } from '../platform/records';
 import type { Tx } from '../platform/transaction';
 import { dismissMatch, learnFrom, ownMatch, restoreMatch, showMatch } from './dismiss';

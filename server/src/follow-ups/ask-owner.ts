@@ -1,4 +1,4 @@
-import { ASKED_AHEAD_MS } from '../notifications/inbox';
+import { ASKED_AHEAD_MS } from '../notifications/questions';
 import { notifyAll, type NewNotification } from '../notifications/notify';
 import { defineJob, inTransaction } from '../platform/jobs';
 import type { Tx } from '../platform/transaction';

@@ -1,7 +1,6 @@
 import { isOffer, notificationText } from '@giveaway/core';
 import { handOver } from '../handover/reservations';
-import type { Answer, Question } from '../notifications/question-pages';
-import type { Asked } from '../notifications/questions';
+import type { Asked, Answer, Question } from '../notifications/questions';
 import { found } from '../platform/records';
 import type { Tx } from '../platform/transaction';
 import { isOpen, ownPost } from '../posts/queries';

@@ -1,7 +1,7 @@
 import { endAddresses } from '../chat/addresses';
 import { chatWithChosen } from '../handover/line';
 import { release } from '../handover/reservations';
-import { restoreUnlessHidden } from '../moderation/hiding';
+import { restoreUnlessHidden } from '../hiding/posts';
 import { notify } from '../notifications/notify';
 import { BATCH_SIZE, defineJob, inTransaction } from '../platform/jobs';
 import { signal } from '../platform/signal';

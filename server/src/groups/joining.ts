@@ -2,7 +2,7 @@ import { randomUUID } from 'node:crypto';
 import { ApiError, DAY_MS, type Received } from '@giveaway/core';
 import { spellingOf } from '@giveaway/core/words';
 import { sql } from 'kysely';
-import { ADMINS_TOLD } from '../moderation/groups';
+import { ADMINS_TOLD } from './hiding';
 import { notify, notifyAll } from '../notifications/notify';
 import { takeBack } from '../notifications/take-back';
 import { isRecent } from '../platform/clock';

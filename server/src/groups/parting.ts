@@ -1,7 +1,7 @@
 import type { Context } from '../platform/context';
 import type { Tx } from '../platform/transaction';
 import { accountDeleted, userBlocked, userSuspended } from '../safety/events';
-import { groupHidingChanged } from '../moderation/groups';
+import { groupHidingChanged } from './hiding';
 import { memberLeft } from './membership';
 
 /** The arrangements that fit all that is given. The two people may be on either side. */

@@ -1,5 +1,5 @@
 import { ApiError, DAY_MS } from '@giveaway/core';
-import { hidePost, unhidePost } from '../moderation/hiding';
+import { hidePost, unhidePost } from '../hiding/posts';
 import { isRecent } from '../platform/clock';
 import { found } from '../platform/records';
 import type { Tx } from '../platform/transaction';

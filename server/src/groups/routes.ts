@@ -1,7 +1,7 @@
 import type { Api } from '../http/api';
 import { defineJob, inTransaction } from '../platform/jobs';
 import { endGroupPostsOf } from '../posts/lifecycle';
-import { groupHidingChanged } from '../moderation/groups';
+import { groupHidingChanged } from './hiding';
 import { accountDeleted, userReinstated, userSuspended } from '../safety/events';
 import { accessLost, clearMembersDevices, followGroupHiding, releaseInGroup } from './access';
 import { announceGroupPosts } from './announce';

@@ -4,7 +4,7 @@ import { sql, type ExpressionBuilder, type Expression, type SqlBool } from 'kyse
 import { flag } from '../db/columns';
 import type { Tables } from '../db/database';
 import { isAmongIds } from '../db/lists';
-import { deliverable } from '../notifications/inbox';
+import { deliverable } from '../inbox/queries';
 import { allowedFrom, type SentMail } from '../notifications/mail/times';
 import { CLOCK_SLACK_MS, isRecent } from '../platform/clock';
 import type { Context } from '../platform/context';

@@ -7,8 +7,8 @@ import { isRecent } from '../platform/clock';
 import type { Tx } from '../platform/transaction';
 import { postById } from '../posts/queries';
 import { isActiveUser } from '../visibility/people';
-import { hidePost, unhidePost } from './hiding';
-import { standingActions } from './log';
+import { hidePost, unhidePost } from '../hiding/posts';
+import { standingActions } from '../hiding/log';
 import { snapshotOfPost, versionOf } from './snapshots';
 import { tellModerators } from './waiting';
 

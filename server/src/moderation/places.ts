@@ -4,7 +4,7 @@ import type { ActionRow } from '../db/tables/trust';
 import { savePlace, type PlaceChange } from '../places/curate';
 import { placeById } from '../places/rows';
 import type { Tx } from '../platform/transaction';
-import { logAction, standingActions } from './log';
+import { logAction, standingActions } from '../hiding/log';
 import { callOffModerators, queuesChanged } from './waiting';
 
 export async function logPlaceChange(

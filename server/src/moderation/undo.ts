@@ -4,9 +4,9 @@ import { found } from '../platform/records';
 import type { Tx } from '../platform/transaction';
 import { postById } from '../posts/queries';
 import { reviewReported } from './auto-hiding';
-import { applyGroupHiding } from './groups';
-import { hidePost, restoreUnlessHidden } from './hiding';
-import { markUndone } from './log';
+import { applyGroupHiding } from '../groups/hiding';
+import { hidePost, restoreUnlessHidden } from '../hiding/posts';
+import { markUndone } from '../hiding/log';
 import { undoPlaceChange } from './places';
 import { applySuspensions } from './suspension';
 

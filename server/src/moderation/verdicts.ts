@@ -6,9 +6,9 @@ import { signal } from '../platform/signal';
 import type { Tx } from '../platform/transaction';
 import { postById } from '../posts/queries';
 import { reviewReported } from './auto-hiding';
-import { applyGroupHiding } from './groups';
-import { hidePost, unhidePost } from './hiding';
-import { logAction } from './log';
+import { applyGroupHiding } from '../groups/hiding';
+import { hidePost, unhidePost } from '../hiding/posts';
+import { logAction } from '../hiding/log';
 import { applySuspensions } from './suspension';
 import { callOffModerators, hasOpenReports } from './waiting';
 

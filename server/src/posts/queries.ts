@@ -9,7 +9,7 @@ import type { PostRow } from '../db/tables/posts';
 import { photoKeysOf } from '../photos/keys';
 import { found, isoTime, isoTimeOrNull } from '../platform/records';
 import type { Scope } from '../platform/transaction';
-import { personVisibleTo, type Condition } from '../visibility/people';
+import type { Condition } from '../visibility/people';
 import { postIsOpen, postListedFor, postVisibleTo } from '../visibility/posts';
 import { approxPointOf } from '../location/post-place';
 
@@ -103,11 +103,6 @@ export const IN_LINE_ORDER = sql`case when posts."lifeLeft" is not null then pos
   not exists (select 1 from posts as wanted where wanted.id = posts."wantedId" and wanted.listed = 1),
   posts.status <> 'waiting', posts."goBy" nulls last,
   case when posts.status = 'active' then posts."waitingSince" end, posts.seq`;
-
-/** Nobody is in line for it. */
-export const postIsUnanswered: Condition = sql`(not exists (select 1 from conversations as reply
-  where reply."postId" = posts.id and reply."askedSeq" is not null and reply.withdrew = 0
-    and ${personVisibleTo(sql.ref('reply.visitorId'), sql.ref('posts.ownerId'))}))`;
 
 export function toPost(row: ShownPost, viewer: Onlooker, now: number): Post {
   const knowsReservation = viewer.id === row.ownerId || viewer.id === row.reservedForId;

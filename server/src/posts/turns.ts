@@ -3,9 +3,10 @@ import { sql } from 'kysely';
 import type { PostRow } from '../db/tables/posts';
 import { defineJob, inTransaction } from '../platform/jobs';
 import type { Tx } from '../platform/transaction';
+import { postIsUnanswered } from '../visibility/chats';
 import { changePosts, fillSlots } from './lifecycle';
 import { freeSlots, goingOut, lineOf, nextOwnerInLine, tellOfFirstTurn } from './line';
-import { postIsUnanswered, postTakesSlot } from './queries';
+import { postTakesSlot } from './queries';
 
 const TURN_MS = LIMITS.turnDays * DAY_MS;
 /** In so many turns, all of a full line has been out. */

@@ -14,7 +14,8 @@ import { placesIn } from '../places/queries';
 import { toPlace } from '../places/rows';
 import { seqBefore } from '../platform/records';
 import type { Scope } from '../platform/transaction';
-import { isOpen, postIsUnanswered, type Onlooker } from '../posts/queries';
+import { isOpen, type Onlooker } from '../posts/queries';
+import { postIsUnanswered } from '../visibility/chats';
 import { wantedFor } from '../search/previews';
 
 /** Further than this, hardly anyone carries a thing. */

@@ -21,3 +21,13 @@ const stillLends = sql`(${hasLoan('active')}
 /** A loan that is out outlasts a membership. */
 export const takesMessages: Condition = sql`(${isActiveUser(visitor)}
   and (${inAudience(visitor)} or ${stillLends}))`;
+
+// These are for queries on "posts" alone.
+
+/** Nobody whom the owner can see is in line for it. */
+export const postIsUnanswered: Condition = sql`(not exists (select 1 from conversations as reply
+  where reply."postId" = posts.id and reply."askedSeq" is not null and reply.withdrew = 0
+    and ${personVisibleTo(sql.ref('reply.visitorId'), sql.ref('posts.ownerId'))}))`;
+
+export const postIsOnLoan: Condition = sql`exists (select 1 from loans
+  where loans."postId" = posts.id and loans.status = 'active')`;

@@ -1,7 +1,7 @@
 import { DAY_MS, HOUR_MS } from '@giveaway/core';
 import { isRecent } from '../platform/clock';
 import { defineJob } from '../platform/jobs';
-import { KEPT_MS } from './inbox';
+import { KEPT_MS } from './queries';
 
 const BATCH = 500;
 

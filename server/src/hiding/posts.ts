@@ -7,6 +7,7 @@ import { notify } from '../notifications/notify';
 import { found } from '../platform/records';
 import type { Tx } from '../platform/transaction';
 import { changePost } from '../posts/lifecycle';
+import { postIsOnLoan } from '../visibility/chats';
 import { mayGoTo } from '../visibility/posts';
 import { logAction, markUndone, standingActions } from './log';
 
@@ -57,21 +58,13 @@ async function statusToRestore(
   previous: string | null,
 ): Promise<PostStatus | undefined> {
   if (previous === 'done') return 'done';
-  const loan = await tx.db
-    .selectFrom('loans')
-    .select('id')
-    .where('postId', '=', post.id)
-    .where('status', '=', 'active')
-    .executeTakeFirst();
-  if (loan) return 'lent';
-  if (previous !== 'reserved') return undefined;
-  const stillHeld = await tx.db
+  const { isLent, isHeld } = await tx.db
     .selectFrom('posts')
-    .select('id')
+    .select([postIsOnLoan.as('isLent'), mayGoTo(sql.ref('posts.reservedForId')).as('isHeld')])
     .where('id', '=', post.id)
-    .where(mayGoTo(sql.ref('posts.reservedForId')))
-    .executeTakeFirst();
-  return stillHeld && 'reserved';
+    .executeTakeFirstOrThrow();
+  if (isLent) return 'lent';
+  return previous === 'reserved' && isHeld ? 'reserved' : undefined;
 }
 
 /**

@@ -1,9 +1,9 @@
 import { ruleOf } from '@giveaway/core';
 import type { Context } from '../platform/context';
-import { deliverable } from './inbox';
-import { QUIET_MS } from './mail/times';
-import { notificationsCreated, type Delivery } from './notify';
-import { notificationsSeen } from './seen';
+import { deliverable } from './queries';
+import { QUIET_MS } from '../notifications/mail/times';
+import { notificationsCreated, type Delivery } from '../notifications/notify';
+import { notificationsSeen } from '../notifications/seen';
 
 /** Returns those that were sent and would be mailed at once. */
 async function sendToSockets(ctx: Context, deliveries: Delivery[]): Promise<Delivery[]> {

@@ -2,7 +2,7 @@ import { flag } from '../db/columns';
 import { notifyAll } from '../notifications/notify';
 import { signal } from '../platform/signal';
 import type { Tx } from '../platform/transaction';
-import { standingActions } from './log';
+import { standingActions } from '../hiding/log';
 
 /** Event. */
 export const groupHidingChanged = signal<{ groupId: string; hidden: boolean }>('group.hiding');

@@ -1,12 +1,12 @@
 import type { Api } from '../http/api';
-import { countUnseen, inboxPage } from './inbox';
+import { countUnseen, inboxPage } from './queries';
 import { deliverLive } from './live';
-import { serveUnsubscribe } from './mail/unsubscribe';
+import { serveUnsubscribe } from '../notifications/mail/unsubscribe';
 import { pruneNotifications } from './prune';
-import { serveAnswers } from './questions';
-import { markSeen } from './seen';
+import { serveAnswers } from './answers';
+import { markSeen } from '../notifications/seen';
 
-export async function registerNotifications(api: Api): Promise<void> {
+export async function registerInbox(api: Api): Promise<void> {
   const { ctx, fastify, route } = api;
   route('notifications', async ({ viewer, query }) => ({
     ...(await inboxPage(ctx, viewer.id, query)),

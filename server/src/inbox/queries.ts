@@ -16,6 +16,7 @@ import { isAmongIds } from '../db/lists';
 import { prepared, type Blanks } from '../db/prepared';
 import { homeOf } from '../http/viewer';
 import { approxPointOf } from '../location/post-place';
+import { ASKED_AHEAD_MS } from '../notifications/questions';
 import { photoKeysOf } from '../photos/keys';
 import { shifted, type When } from '../platform/clock';
 import { groupBy } from '../platform/group-by';
@@ -28,8 +29,6 @@ import { isPerishable, isTrueOf, loadThings, type Thing } from './things';
 /** Badges read "99+" beyond this, so counting further would be wasted. */
 const MOST_COUNTED = 100;
 export const KEPT_MS = 90 * DAY_MS;
-/** A question is asked up to this much early, to share a mail with another. */
-export const ASKED_AHEAD_MS = DAY_MS;
 
 function kindHas(fits: (rule: KindRule) => unknown): Condition {
   return sql`notifications.kind in (${sql.join(kindsWhere(fits).map(kind => sql.lit(kind)))})`;

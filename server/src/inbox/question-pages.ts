@@ -1,29 +1,8 @@
 import { notificationLink, notificationPath, type Locale, type Notification } from '@giveaway/core';
 import escapeHtml from 'escape-html';
 import type { HtmlPage } from '../http/html-page';
-import { WORDING } from './mail/wording';
-
-export interface Answer {
-  value: string;
-  label: string;
-  /** Gets the filled button, which is otherwise the first. */
-  isMain?: boolean;
-  /** Makes the change, and returns what the page says then. */
-  act(): Promise<string>;
-}
-
-/** All of it is text, never markup. */
-export interface Question {
-  heading: string;
-  lines: string[];
-  /** The first is the one that loses nothing. */
-  answers: Answer[];
-}
-
-interface About {
-  locale: Locale;
-  notification: Notification;
-}
+import { WORDING } from '../notifications/mail/wording';
+import type { Asked, Question } from '../notifications/questions';
 
 export const UNDO = 'undo';
 
@@ -47,7 +26,7 @@ function button(value: string, label: string, isMain: boolean): string {
   return `<button class="${look}" name="answer" value="${escapeHtml(value)}">${escapeHtml(label)}</button>`;
 }
 
-export function questionPage({ locale, notification }: About, question: Question): HtmlPage {
+export function questionPage({ locale, notification }: Asked, question: Question): HtmlPage {
   const { heading, lines, answers } = question;
   const main = answers.find(answer => answer.isMain) ?? answers[0];
   const buttons = answers.map(answer => button(answer.value, answer.label, answer === main));
@@ -56,7 +35,7 @@ export function questionPage({ locale, notification }: About, question: Question
 }
 
 export function resultPage(
-  { locale, notification }: About,
+  { locale, notification }: Asked,
   result: string,
   mayUndo: boolean,
 ): HtmlPage {
