@@ -1,31 +1,11 @@
-import { DAY_MS, HOUR_MS } from '@giveaway/core';
-import { isRecent } from '../platform/clock';
+import { DAY_MS } from '@giveaway/core';
 import { BATCH_SIZE, defineJob, inTransaction } from '../platform/jobs';
 import { endSessions } from './sessions';
 
 const UNUSED_SESSION_MS = 365 * DAY_MS;
 
-export const forgetOldCodes = defineJob<object>({
-  name: 'codes.forget',
-  priority: 'low',
-  every: HOUR_MS,
-  async step({ db, now }) {
-    for (const table of ['signInCodes', 'wrongCodes'] as const) {
-      await db
-        .deleteFrom(table)
-        .where(row => row.not(isRecent('createdAt', now(), DAY_MS)))
-        .execute();
-    }
-    await db
-      .deleteFrom('sentMails')
-      .where(mail => mail.not(isRecent('sentAt', now(), DAY_MS)))
-      .execute();
-  },
-});
-
 export const forgetUnusedSessions = defineJob<object>({
   name: 'sessions.forget',
-  priority: 'low',
   every: DAY_MS,
   step: inTransaction(async tx => {
     // The year starts now for those whose use an earlier release, or a wrong clock, did not record.

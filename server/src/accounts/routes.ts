@@ -5,24 +5,18 @@ import { sendCode, spendCode } from './codes';
 import { asciiAddress } from './mailbox';
 import { toMe } from './person';
 import { updateProfile } from './profile';
-import { forgetOldCodes, forgetUnusedSessions } from './prune';
+import { forgetUnusedSessions } from './prune';
 import { accountFor, clientHashOf, endSessions, openSession, rememberInBrowser } from './sessions';
 
 export function registerAccounts({ ctx, route }: Api): void {
-  async function signOut(
-    reply: FastifyReply,
-    userId: string,
-    sessionId?: string,
-  ): Promise<{ ok: true }> {
+  async function signOut(reply: FastifyReply, userId: string, sessionId?: string): Promise<void> {
     await ctx.transact(tx => endSessions(tx, userId, sessionId));
     reply.clearCookie(SESSION_COOKIE);
-    return { ok: true };
   }
 
   route('requestCode', async ({ body, request }) => {
     const attempt = { email: asciiAddress(body.email), clientHash: clientHashOf(ctx, request) };
     await sendCode(ctx, attempt, body.locale ?? 'en');
-    return { ok: true } as const;
   });
 
   route('verifyCode', async ({ body, request, reply }) => {
@@ -47,5 +41,5 @@ export function registerAccounts({ ctx, route }: Api): void {
     toMe(await ctx.transact(tx => updateProfile(tx, viewer.id, body, ctx.random))),
   );
 
-  ctx.jobs.register(forgetOldCodes, forgetUnusedSessions);
+  ctx.jobs.register(forgetUnusedSessions);
 }

@@ -1,6 +1,4 @@
 import { DAY_MS } from '@giveaway/core';
-import { sql } from 'kysely';
-import { isAmong } from '../db/lists';
 import { BATCH_SIZE, defineJob, inTransaction } from '../platform/jobs';
 import type { Tx } from '../platform/transaction';
 
@@ -18,37 +16,28 @@ async function pruneBatch(tx: Tx, { afterSeq = 0 }: Position): Promise<Position 
     .orderBy('postSeq')
     .limit(BATCH_SIZE)
     .execute();
-  const old = await tx.db
+  const last = matched.at(-1);
+  if (!last) return undefined;
+  const old = tx.db
     .selectFrom('posts')
-    .select(['seq', 'status'])
+    .select('seq')
     .where(
-      isAmong(
-        tx.engine,
-        sql`seq`,
-        matched.map(match => match.postSeq),
-      ),
+      'seq',
+      'in',
+      matched.map(match => match.postSeq),
     )
     .where('status', 'in', ['active', 'done', 'deleted'])
-    .where('expiresAt', '<', tx.now() - KEPT_MS)
-    .execute();
-  const among = (posts: typeof old) =>
-    isAmong(
-      tx.engine,
-      sql`"postSeq"`,
-      posts.map(post => post.seq),
-    );
-  await tx.db.deleteFrom('matchReasons').where(among(old)).execute();
+    .where('expiresAt', '<', tx.now() - KEPT_MS);
+  await tx.db.deleteFrom('matchReasons').where('postSeq', 'in', old).execute();
   // An expired post can be renewed, and must then not be pushed to the same people again.
-  const over = old.filter(post => post.status !== 'active');
-  await tx.db.deleteFrom('matches').where(among(over)).execute();
-  const last = matched.at(-1);
-  return last && { afterSeq: last.postSeq };
+  const over = old.where('status', '<>', 'active');
+  await tx.db.deleteFrom('matches').where('postSeq', 'in', over).execute();
+  return { afterSeq: last.postSeq };
 }
 
 /** Takes posts that are long gone off everyone's matches. */
 export const pruneMatches = defineJob({
   name: 'matches.prune',
-  priority: 'low',
   every: 7 * DAY_MS,
   step: inTransaction(pruneBatch),
 });

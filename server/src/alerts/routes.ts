@@ -45,19 +45,17 @@ export async function registerAlerts(api: Api): Promise<void> {
     return showAlert(ctx, viewer.id, id);
   });
 
-  route('deleteAlert', async ({ viewer, params }) => {
-    await ctx.transact(async tx => deleteAlert(tx, await ownAlert(tx, viewer.id, params.id)));
-    return { ok: true as const };
-  });
+  route('deleteAlert', ({ viewer, params }) =>
+    ctx.transact(async tx => deleteAlert(tx, await ownAlert(tx, viewer.id, params.id))),
+  );
 
   route('matches', ({ viewer, query }) => listMatches(ctx, viewer, query));
 
   route('newMatches', async ({ viewer }) => ({ count: await countNewMatches(ctx, viewer.id) }));
 
-  route('markMatchesSeen', async ({ viewer, body }) => {
-    await ctx.transact(tx => markMatchesSeen(tx, viewer.id, body));
-    return { ok: true as const };
-  });
+  route('markMatchesSeen', ({ viewer, body }) =>
+    ctx.transact(tx => markMatchesSeen(tx, viewer.id, body)),
+  );
 
   route('getMatch', async ({ viewer, params }) =>
     showMatch(await ownMatch(ctx, viewer.id, params.postId)),
@@ -84,7 +82,6 @@ export async function registerAlerts(api: Api): Promise<void> {
       restoreMatch(tx, await ownMatch(tx, viewer.id, params.postId)),
     );
     if (alertId) await listExisting(ctx, alertId);
-    return { ok: true as const };
   });
 
   route('wantedThings', async ({ viewer, params }) =>

@@ -34,7 +34,6 @@ export function registerBackup({ ctx, fastify }: Api): void {
 
   const keepUpLog = defineJob<object>({
     name: 'backup.deletionLog',
-    priority: 'low',
     every: HOUR_MS,
     async step() {
       await inTurn(updateDeletionLog, ctx);

@@ -74,7 +74,6 @@ async function clearUp(ctx: Context, folder: string): Promise<void> {
 export function nightlyBackup(stopping: AbortSignal): Job<object> {
   return defineJob({
     name: NIGHTLY_JOB,
-    priority: 'low',
     every: 10 * MINUTE_MS,
     async step(ctx) {
       const { BACKUP_DIR, DATA_DIR } = ctx.settings;

@@ -13,7 +13,6 @@ const FURTHEST_MS = 9 * DAY_MS;
 
 const queueDigests = defineJob<object>({
   name: 'digests.queue',
-  priority: 'low',
   every: MINUTE_MS,
   step: inTransaction(async tx => {
     const now = tx.now();

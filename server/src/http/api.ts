@@ -1,4 +1,5 @@
 import {
+  acknowledged,
   routes,
   type Received,
   type Route,
@@ -26,8 +27,11 @@ export interface Call<Name extends RouteName> {
   reply: FastifyReply;
 }
 
-type Answer<Name extends RouteName> = Routes[Name] extends { response: unknown }
-  ? Sent<Name, 'response'>
+/** A route that is only `acknowledged` answers by itself once its handler has ended. */
+type Answer<Name extends RouteName> = Routes[Name] extends { response: infer Response }
+  ? typeof acknowledged extends Response
+    ? unknown
+    : Sent<Name, 'response'>
   : unknown;
 
 /** What a feature gets to plug itself in. */
@@ -82,10 +86,12 @@ export function createApi(ctx: Context, fastify: FastifyInstance): Api {
         preValidation: async request => {
           request.body ??= {};
         },
-        handler: (request, reply) => {
+        handler: async (request, reply) => {
           const { params, query, body } = request;
           const viewer = request.getDecorator('viewer');
-          return handler({ viewer, params, query, body, request, reply } as Call<typeof name>);
+          const call = { viewer, params, query, body, request, reply } as Call<typeof name>;
+          const answer = await handler(call);
+          return declared.response === acknowledged ? { ok: true } : answer;
         },
       });
     },

@@ -1,19 +1,10 @@
-import { ApiError, HOUR_MS, routeUrl } from '@giveaway/core';
+import { ApiError, routeUrl } from '@giveaway/core';
 import type { FastifyReply } from 'fastify';
-import { forgetEndedCounts } from '../db/rate-counts';
 import type { Api } from './api';
 import { clientOf, type Viewer } from './viewer';
-import { defineJob } from '../platform/jobs';
 import type { RateName } from '../platform/rates';
 
 const EXPORT_PATH = routeUrl('exportMe');
-
-const forgetRates = defineJob<object>({
-  name: 'rates.forget',
-  priority: 'low',
-  every: HOUR_MS,
-  step: ctx => forgetEndedCounts(ctx.database, ctx.now()),
-});
 
 export function registerLimits({ ctx, fastify }: Api): void {
   async function limit(name: RateName, who: string, reply: FastifyReply): Promise<void> {
@@ -33,6 +24,4 @@ export function registerLimits({ ctx, fastify }: Api): void {
     if (request.routeOptions.url === EXPORT_PATH) return limit('exports', viewer.id, reply);
     return limit(['GET', 'HEAD'].includes(request.method) ? 'reads' : 'changes', viewer.id, reply);
   });
-
-  ctx.jobs.register(forgetRates);
 }

@@ -3,29 +3,16 @@ import type { FastifyInstance } from 'fastify';
 import { clientHashOf, rememberInBrowser } from '../accounts/sessions';
 import type { Api } from '../http/api';
 import { clientOf } from '../http/viewer';
-import { isRecent } from '../platform/clock';
 import { defineJob } from '../platform/jobs';
 import { accountDeleted } from '../safety/events';
 import { readProviders } from './providers';
-import { issueNonce, NONCE_LIFE_MS, signInAs, spendNonce } from './sign-in';
+import { issueNonce, signInAs, spendNonce } from './sign-in';
 import { redeemAppleCode, revokeAppleToken, verifyToken } from './tokens';
 
 const revoke = defineJob<{ clientId: string; refreshToken: string }>({
   name: 'identity.revoke',
   step: (ctx, { clientId, refreshToken }) =>
     revokeAppleToken(readProviders(ctx.env), clientId, refreshToken),
-});
-
-const forgetNonces = defineJob<object>({
-  name: 'nonces.forget',
-  priority: 'low',
-  every: NONCE_LIFE_MS,
-  async step({ db, now }) {
-    await db
-      .deleteFrom('signInNonces')
-      .where(nonce => nonce.not(isRecent('expiresAt', now() + NONCE_LIFE_MS, NONCE_LIFE_MS)))
-      .execute();
-  },
 });
 
 /** Apple posts a form. It goes on to the app in the fragment, which no server or log receives. */
@@ -88,5 +75,5 @@ export function registerIdentity({ ctx, fastify, route }: Api): void {
       if (refreshToken) await tx.enqueue(revoke, { clientId, refreshToken });
     }
   });
-  ctx.jobs.register(revoke, forgetNonces);
+  ctx.jobs.register(revoke);
 }

@@ -2,7 +2,6 @@ import type { Api } from '../http/api';
 import { countUnseen, inboxPage } from './queries';
 import { deliverLive } from './live';
 import { serveUnsubscribe } from '../notifications/mail/unsubscribe';
-import { pruneNotifications } from './prune';
 import { serveAnswers } from './answers';
 import { markSeen } from '../notifications/seen';
 
@@ -13,13 +12,10 @@ export async function registerInbox(api: Api): Promise<void> {
     ...(await countUnseen(ctx, viewer.id)),
   }));
 
-  route('markSeen', async ({ viewer, body }) => {
-    await ctx.transact(tx => markSeen(tx, viewer.id, body));
-    return { ok: true } as const;
-  });
+  route('markSeen', ({ viewer, body }) => ctx.transact(tx => markSeen(tx, viewer.id, body)));
 
-  route('registerPushToken', async ({ viewer: { id: userId, sessionId }, body }) => {
-    await ctx.transact(async tx => {
+  route('registerPushToken', ({ viewer: { id: userId, sessionId }, body }) =>
+    ctx.transact(async tx => {
       // A device has one token, which belongs to whoever signed in on it last.
       await tx.db
         .deleteFrom('pushTokens')
@@ -29,22 +25,19 @@ export async function registerInbox(api: Api): Promise<void> {
         .insertInto('pushTokens')
         .values({ ...body, sessionId, userId, createdAt: tx.now() })
         .execute();
-    });
-    return { ok: true } as const;
-  });
+    }),
+  );
 
-  route('unregisterPushToken', async ({ viewer, body }) => {
-    await ctx.transact(tx =>
+  route('unregisterPushToken', ({ viewer, body }) =>
+    ctx.transact(tx =>
       tx.db
         .deleteFrom('pushTokens')
         .where(row => row.and({ userId: viewer.id, token: body.token }))
         .execute(),
-    );
-    return { ok: true } as const;
-  });
+    ),
+  );
 
   deliverLive(ctx);
-  ctx.jobs.register(pruneNotifications);
   await serveUnsubscribe(ctx, fastify);
   await serveAnswers(api);
 }

@@ -42,10 +42,9 @@ export function registerLinks({ ctx, fastify, route }: Api): void {
     })),
     nextCursor: null,
   }));
-  route('deleteLink', async ({ viewer, params }) => {
-    await ctx.transact(tx => switchOff(tx, viewer.id, params.id));
-    return { ok: true } as const;
-  });
+  route('deleteLink', ({ viewer, params }) =>
+    ctx.transact(tx => switchOff(tx, viewer.id, params.id)),
+  );
   route('sharedPosts', async ({ params }) => {
     const posts = await shownPosts(ctx, tokenIn(params.token));
     found(posts[0]);

@@ -20,7 +20,6 @@ async function reportOverdue(tx: Tx, loan: LoanRow): Promise<void> {
 /** After its last day a loan lapses if it has not started, and is overdue if it has. */
 export const passLastDays = defineJob<object>({
   name: 'loans.overdue',
-  priority: 'low',
   every: 5 * MINUTE_MS,
   step: inTransaction(async tx => {
     const loans = await tx.db

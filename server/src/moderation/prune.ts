@@ -6,7 +6,6 @@ const KEPT_MS = 365 * DAY_MS;
 /** Forgets closed cases and places that nobody can see any more. What is in force stays. */
 export const pruneModeration = defineJob<object>({
   name: 'moderation.prune',
-  priority: 'low',
   every: 7 * DAY_MS,
   async step({ db, now }) {
     const longAgo = now() - KEPT_MS;

@@ -154,7 +154,6 @@ const ERASED_AT_ONCE = 500;
 
 export const eraseOldSnapshots = defineJob<object>({
   name: 'reports.eraseSnapshots',
-  priority: 'low',
   every: HOUR_MS,
   step: inTransaction(async tx => {
     const due = await tx.db

@@ -79,7 +79,6 @@ export async function storePhoto(
 /** Removes the photos that nothing has used for a day and that no report holds. */
 export const sweepPhotos = defineJob<object>({
   name: 'photos.sweep',
-  priority: 'low',
   every: HOUR_MS,
   async step(ctx) {
     const condemned = await ctx.transact(({ db, now }) =>

@@ -52,7 +52,6 @@ function claimPhotos({ S3_ENDPOINT, DATABASE_URL, DATA_DIR }: Settings): boolean
 
 export const sweepStrayPhotos = defineJob<Position>({
   name: 'photos.sweepStrays',
-  priority: 'low',
   every: DAY_MS,
   step: async (ctx, position) =>
     claimPhotos(ctx.settings) ? removeSomeStrays(ctx, position) : undefined,

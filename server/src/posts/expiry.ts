@@ -45,7 +45,6 @@ const SWEEPS: ((tx: Tx) => Promise<boolean>)[] = [
 /** Queries hide a post the moment it expires. This warns beforehand, and tidies the indexes after. */
 export const sweepExpiry = defineJob<{ sweep?: number }>({
   name: 'posts.expiry',
-  priority: 'low',
   every: 5 * MINUTE_MS,
   step: inTransaction(async (tx, { sweep = 0 }) => {
     for (const [index, sweepSome] of SWEEPS.entries()) {

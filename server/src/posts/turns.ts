@@ -57,7 +57,6 @@ async function giveOneTurn(tx: Tx, ownerId: string): Promise<boolean> {
 
 export const takeTurns = defineJob<{ afterOwnerId?: string }>({
   name: 'posts.takeTurns',
-  priority: 'low',
   every: 5 * MINUTE_MS,
   step: inTransaction(async (tx, { afterOwnerId = '' }) => {
     const ownerId = await nextOwnerInLine(tx, afterOwnerId);

@@ -3,8 +3,10 @@ import { sql } from 'kysely';
 import { isAmong, isAmongIds } from '../db/lists';
 import { BATCH_SIZE, defineJob } from '../platform/jobs';
 import type { Scope } from '../platform/transaction';
+import { idsOf } from '../posts/queries';
 import { deleteAccount } from './deletion';
 import { HOLDINGS } from './holdings';
+import { forgetShortLived } from './short-lived';
 
 /** Longer than any backup may be old, so that no restore brings an account back. */
 export const DELETION_KEPT_MS = 400 * DAY_MS;
@@ -12,7 +14,7 @@ const UNFINISHED_KEPT_MS = 30 * DAY_MS;
 /** Counted from the day on which the post would have expired. */
 const POST_STUB_KEPT_MS = 90 * DAY_MS;
 const STUBS_AT_ONCE = 200;
-const WEEKLY = { priority: 'low', every: 7 * DAY_MS } as const;
+const WEEK_MS = 7 * DAY_MS;
 
 type Column = [table: string, column: string];
 
@@ -33,30 +35,23 @@ async function unmentioned(
 ): Promise<string[]> {
   let left = stubs;
   for (const [table, column] of columns) {
+    const seqs = left.flatMap(stub => stub.seq ?? []);
     const named = column.endsWith('Seq')
-      ? isAmong(
-          engine,
-          sql.ref(column),
-          left.flatMap(stub => stub.seq ?? []),
-        )
-      : isAmongIds(
-          engine,
-          sql.ref(column),
-          left.map(stub => stub.id),
-        );
+      ? isAmong(engine, sql.ref(column), seqs)
+      : isAmongIds(engine, sql.ref(column), idsOf(left));
     const { rows } = await sql<{
       value: string | number;
     }>`select distinct ${sql.ref(column)} as value
       from ${sql.table(table)} where ${named}`.execute(db);
     left = left.filter(({ id, seq }) => !rows.some(({ value }) => value === id || value === seq));
   }
-  return left.map(stub => stub.id);
+  return idsOf(left);
 }
 
 /** Someone signed in once and never set up a profile, so they cannot know that we hold their address. */
 const deleteUnfinishedAccounts = defineJob<object>({
   name: 'accounts.deleteUnfinished',
-  ...WEEKLY,
+  every: WEEK_MS,
   step: ctx =>
     ctx.transact(async tx => {
       const longAgo = tx.now() - UNFINISHED_KEPT_MS;
@@ -84,7 +79,7 @@ const deleteUnfinishedAccounts = defineJob<object>({
 /** Chats and pickups stay for the other side, until that has left too. */
 const forgetDealsOfTheDeleted = defineJob<object>({
   name: 'accounts.forgetDeals',
-  ...WEEKLY,
+  every: WEEK_MS,
   async step(ctx) {
     const chatParts = await columnsNamed(ctx, /^conversationId$/);
     return ctx.transact(async ({ db, engine }) => {
@@ -101,7 +96,7 @@ const forgetDealsOfTheDeleted = defineJob<object>({
         .where('visitorId', 'in', gone)
         .limit(BATCH_SIZE)
         .execute();
-      const ids = chats.map(chat => chat.id);
+      const ids = idsOf(chats);
       for (const [table, column] of [...chatParts, ['conversations', 'id']] as Column[])
         await sql`delete from ${sql.table(table)} where ${isAmongIds(engine, sql.ref(column), ids)}`.execute(
           db,
@@ -116,7 +111,7 @@ const forgetDealsOfTheDeleted = defineJob<object>({
 
 const forgetPostStubs = defineJob<{ afterSeq?: number }>({
   name: 'posts.forgetStubs',
-  ...WEEKLY,
+  every: WEEK_MS,
   async step(ctx, { afterSeq = 0 }) {
     const stubs = await ctx.db
       .selectFrom('posts')
@@ -129,13 +124,8 @@ const forgetPostStubs = defineJob<{ afterSeq?: number }>({
       .execute();
     const last = stubs.at(-1);
     if (!last) return undefined;
-    const ofStubs = isAmongIds(
-      ctx.engine,
-      sql`"postId"`,
-      stubs.map(stub => stub.id),
-    );
     // They serve only to undo a handover.
-    await ctx.db.deleteFrom('closings').where(ofStubs).execute();
+    await ctx.db.deleteFrom('closings').where('postId', 'in', idsOf(stubs)).execute();
     const ids = await unmentioned(
       ctx,
       stubs,
@@ -156,7 +146,7 @@ const USER_COLUMNS = HOLDINGS.filter(({ table }) => table !== 'users').flatMap(
 /** The hash of the address stays while a block or a moderator's decision needs it. */
 const forgetDeletedAccounts = defineJob<{ afterId?: string }>({
   name: 'accounts.forgetDeleted',
-  ...WEEKLY,
+  every: WEEK_MS,
   async step(ctx, { afterId = '' }) {
     const { db, engine } = ctx;
     const stubs = await db
@@ -194,6 +184,7 @@ const forgetDeletedAccounts = defineJob<{ afterId?: string }>({
 });
 
 export const FORGETTING_JOBS = [
+  forgetShortLived,
   deleteUnfinishedAccounts,
   forgetDealsOfTheDeleted,
   forgetPostStubs,

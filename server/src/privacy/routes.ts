@@ -23,7 +23,6 @@ export function registerPrivacy({ ctx, route }: Api): void {
   route('requestEmailChange', async ({ viewer, body, request }) => {
     const [email, clientHash] = [asciiAddress(body.email), clientHashOf(ctx, request)];
     await sendCode(ctx, { email, clientHash, changerId: viewer.id }, viewer.locale);
-    return { ok: true } as const;
   });
 
   route('changeEmail', async ({ viewer, body, request }) => {
@@ -37,7 +36,6 @@ export function registerPrivacy({ ctx, route }: Api): void {
   route('deleteMe', async ({ viewer, reply }) => {
     await ctx.transact(tx => deleteAccount(ctx, tx, viewer.id));
     reply.clearCookie(SESSION_COOKIE);
-    return { ok: true } as const;
   });
 
   ctx.events.on(userCreated, ({ userId, email }, tx) => joinMailbox(ctx, tx, userId, email));

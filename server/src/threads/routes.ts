@@ -11,8 +11,6 @@ import { sendMessage } from './send';
 import { listShelves } from './shelves';
 import { listThreadMessages, listThreads, readThread, showThread } from './thread';
 
-const OK = { ok: true } as const;
-
 /** People see their chats together with pickups, swaps and loans, so this stands above them all. */
 export function registerThreads({ ctx, route }: Api): void {
   route('myThreads', ({ viewer, query }) => listThreads(ctx, viewer.id, query));
@@ -20,10 +18,9 @@ export function registerThreads({ ctx, route }: Api): void {
   route('threadMessages', ({ viewer, params, query }) =>
     listThreadMessages(ctx, viewer.id, params.id, query.cursor),
   );
-  route('readThread', async ({ viewer, params, body }) => {
-    await ctx.transact(tx => readThread(tx, viewer.id, params.id, body.order));
-    return OK;
-  });
+  route('readThread', ({ viewer, params, body }) =>
+    ctx.transact(tx => readThread(tx, viewer.id, params.id, body.order)),
+  );
 
   route('myPosts', ({ viewer, query }) => listMyPostsWithReplies(ctx, viewer, query));
   route('conversations', ({ viewer, query }) => listConversations(ctx, viewer.id, query.cursor));
@@ -47,10 +44,9 @@ export function registerThreads({ ctx, route }: Api): void {
   route('sendMessage', ({ viewer, params, body }) =>
     ctx.transact(tx => sendMessage(tx, viewer.id, params.id, body)),
   );
-  route('readConversation', async ({ viewer, params, body }) => {
-    await ctx.transact(tx => markRead(tx, viewer.id, params.id, body.position));
-    return OK;
-  });
+  route('readConversation', ({ viewer, params, body }) =>
+    ctx.transact(tx => markRead(tx, viewer.id, params.id, body.position)),
+  );
 
   relayToSockets(ctx);
 }

@@ -15,7 +15,7 @@ export type Step<Payload, On> = (on: On, payload: Payload) => Promise<Payload | 
 export interface Job<Payload, On = Context> {
   /** Stored with each waiting job, so renaming it takes a migration. */
   name: string;
-  /** `normal` unless it says otherwise. */
+  /** Unless it says otherwise, `low` for a periodic job and `normal` for others. */
   priority?: Priority | ((payload: Payload) => Priority);
   /** Jobs that wait for the mail server have workers of their own. */
   queue?: 'mail';
@@ -42,7 +42,7 @@ export function inTransaction<Payload>(batch: Step<Payload, Tx>): Step<Payload, 
 }
 
 export function priorityOf<Payload>(job: Job<Payload, never>, payload: Payload): Priority {
-  const { priority = 'normal' } = job;
+  const { priority = job.every ? 'low' : 'normal' } = job;
   return typeof priority === 'function' ? priority(payload) : priority;
 }
 
