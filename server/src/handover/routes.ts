@@ -24,8 +24,6 @@ import { listPostsOf, listThingsFor } from './things';
 import { undoHandovers } from './undo';
 import { leaveOfferedLines } from './wanted';
 
-const OK = { ok: true } as const;
-
 function registerLine({ ctx, route }: Api): void {
   route('userPosts', ({ viewer, params, query }) =>
     listPostsOf(ctx, viewer, params.id, query.cursor),
@@ -36,7 +34,6 @@ function registerLine({ ctx, route }: Api): void {
       // They may have been chosen while the question was on their screen.
       if (things.first.reservedForId === viewer.id) await endReservations(tx, things, viewer.id);
       else await leaveLine(tx, things.first, viewer.id);
-      return OK;
     }),
   );
   route('replies', async ({ viewer, params, query }) =>
@@ -89,10 +86,9 @@ function registerSteps({ ctx, route }: Api): void {
       return showPost(tx, viewer, params.id);
     });
   });
-  route('deletePost', async ({ viewer, params }) => {
-    await ctx.transact(async tx => remove(tx, await ownPost(tx, viewer.id, params.id)));
-    return OK;
-  });
+  route('deletePost', ({ viewer, params }) =>
+    ctx.transact(async tx => remove(tx, await ownPost(tx, viewer.id, params.id))),
+  );
 
   for (const event of [accountDeleted, userSuspended])
     ctx.events.on(event, ({ userId }, tx) => part(tx, userId));
@@ -104,14 +100,12 @@ function registerPickups({ ctx, route }: Api): void {
   route('sayReceived', ({ viewer, params, body }) =>
     ctx.transact(async tx => {
       await sayReceived(tx, await Several.visible(tx, viewer.id, params.id, body.also), viewer.id);
-      return OK;
     }),
   );
   route('denyReceived', ({ viewer, params, body }) =>
     ctx.transact(async tx => {
       const things = await Several.own(tx, viewer.id, params.id, body.also);
       await denyReceived(tx, things.posts);
-      return OK;
     }),
   );
 
@@ -121,10 +115,9 @@ function registerPickups({ ctx, route }: Api): void {
 
 function registerAddresses({ ctx, route }: Api): void {
   route('receivedAddresses', ({ viewer }) => listReceivedAddresses(ctx, viewer.id));
-  route('takeBackAddress', async ({ viewer, params }) => {
-    await ctx.transact(tx => takeBackAddress(tx, viewer.id, params.id));
-    return OK;
-  });
+  route('takeBackAddress', ({ viewer, params }) =>
+    ctx.transact(tx => takeBackAddress(tx, viewer.id, params.id)),
+  );
   ctx.events.on(postsChanged, eachChange(endWithLapsed));
   route('savedAddresses', async ({ viewer }) => ({
     items: await listSavedAddresses(ctx, viewer.id),
@@ -135,7 +128,6 @@ function registerAddresses({ ctx, route }: Api): void {
   route('saveDoorstep', async ({ viewer, body: { notes: words } }) => {
     const address = words ? { words, pin: null } : undefined;
     await ctx.transact(tx => saveAddress(tx, viewer.id, viewer.home, address));
-    return OK;
   });
 }
 

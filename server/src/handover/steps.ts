@@ -1,8 +1,9 @@
-import { ApiError, DAY_MS, HANDOVER_LIMITS, MINUTE_MS, type Received } from '@giveaway/core';
+import { ApiError, DAY_MS, HANDOVER_LIMITS, type Received } from '@giveaway/core';
 import { sql } from 'kysely';
 import { ownConversation } from '../chat/conversations';
 import type { ConversationRow } from '../db/tables/chat';
 import type { PostRow } from '../db/tables/posts';
+import { CLOCK_SLACK_MS } from '../platform/clock';
 import { found } from '../platform/records';
 import type { Tx } from '../platform/transaction';
 import { idsOf } from '../posts/queries';
@@ -13,9 +14,6 @@ import { recordNoShow } from './no-shows';
 import { handOver, release, reserve, withdraw } from './reservations';
 import type { Several } from './several';
 import { askGiverToConfirm } from './wanted';
-
-/** "Now" on a phone whose clock runs a little behind. */
-const CLOCK_SLACK_MS = 5 * MINUTE_MS;
 
 function pickupTime(sent: string | null | undefined, now: number): number | null {
   if (!sent) return null;

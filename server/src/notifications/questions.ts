@@ -46,4 +46,3 @@ export function serveQuestion(
 ): void {
   fastify.getDecorator<Askers>('askers').set(kind, { ask, undo });
 }
-

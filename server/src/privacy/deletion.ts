@@ -8,7 +8,7 @@ import type { Context } from '../platform/context';
 import { BATCH_SIZE, defineJob } from '../platform/jobs';
 import type { Tx } from '../platform/transaction';
 import { accountDeleted } from '../safety/events';
-import { recordMailbox } from '../safety/mailboxes';
+import { recordMailbox } from './join-mailbox';
 import { scheduleForgetWords } from '../search/forget-words';
 import { belongsTo, type Erase, type Holding } from './holding';
 import { HOLDINGS } from './holdings';

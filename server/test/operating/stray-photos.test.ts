@@ -16,7 +16,7 @@ async function addStray({ ctx }) {
 }
 
 async function sweepByHand({ ctx }) {
-  for (let position = {}; position; ) position = await removeSomeStrays(ctx, position);
+  for (let position = {}; position;) position = await removeSomeStrays(ctx, position);
 }
 
 test('files that no row names are swept after a day, and the others stay', async () => {
