@@ -210,6 +210,11 @@ test('the page names the city, never one of its districts', async () => {
     [52.535, 13.2, 'Berlin'],
     [52.39, 13.06, 'Potsdam'],
     [51.75, -0.336, 'St Albans'],
+    [51.577, 0.18, 'London'],
+    [51.655, -0.396, 'Watford'],
+    [40.87, -73.86, 'New York City'],
+    [40.55, -74.15, 'New York City'],
+    [40.93, -73.88, 'Yonkers'],
   ])
     expect(await read(await share(owner, await owner.post({ lat, lng })))).toContain(
       `Near ${town}<`,
