@@ -24,9 +24,10 @@ export function nearestTown(point: Point): string | undefined {
     const holding = (spot: Point): Town | undefined =>
       around.find(
         town =>
-          town === spot || (town.country === nearest.country &&
-          metresBetween(spot, town) <= radiusInMetres(town) &&
-          holding(town) === town),
+          town === spot ||
+          (town.country === nearest.country &&
+            metresBetween(spot, town) <= radiusInMetres(town) &&
+            holding(town) === town),
       );
     return (holding(point) ?? holding(nearest))?.name;
   }

@@ -1,5 +1,10 @@
 import { DAY_MS, HOUR_MS, MINUTE_MS } from '@giveaway/core';
+import { pino } from 'pino';
 import { expect, test } from 'vitest';
+import { openPostgres } from '../../src/db/postgres';
+import { openSqlite } from '../../src/db/sqlite';
+import { sqliteFileIn } from '../../src/platform/data-dir';
+import { townOfThirdRelease, upgradedThirdRelease } from '../operating/released-data';
 import { jpeg, openTown, TOWN_CENTRE } from '../support';
 import { ask } from '../support/chat';
 import { groupOf, moderatorOf } from '../trust/support';
@@ -118,6 +123,21 @@ test('a waiting thing that a neighbour wants goes first, and its giver hears, wh
   await town.settle();
   expect(await told(seeker, 'alert')).toMatchObject([{ postId: washer.id }]);
   expect(await told(giver, 'waitingWanted')).toEqual([]);
+});
+
+test('a thing that was waiting before the upgrade meets the wishes of that time', async () => {
+  const { pia } = await upgradedThirdRelease(async () => {
+    const env = await townOfThirdRelease();
+    const old = env.DATABASE_URL
+      ? openPostgres(env.DATABASE_URL, pino())
+      : openSqlite(sqliteFileIn(env.DATA_DIR));
+    const scooter = { title: 'Red scooter', approxLng: TOWN_CENTRE.lng };
+    await old.db.updateTable('posts').set(scooter).where('title', '=', 'Box 23').execute();
+    await old.close();
+    return env;
+  });
+  expect(await titles(pia, 'waiting')).toEqual(['Red scooter', 'Box 21', 'Box 22']);
+  expect(await told(pia, 'waitingWanted')).toHaveLength(1);
 });
 
 test('a wish from a group, from far away, across a block or in a private alert tells the giver nothing', async () => {

@@ -39,4 +39,8 @@ export async function addLinksAndTurns({ db }: Migrating): Promise<void> {
     select links.id, "postId", links."ownerId" from "postLinks"
     join links on links.token = "postLinks".token`.execute(db);
   await schema.dropTable('postLinks').execute();
+
+  await sql`insert into jobs (id, name, payload, "runAt", priority)
+    select id, 'publishing.findSeeker', '{"offerId":"' || id || '"}', 0, 'low' from posts
+    where status = 'waiting' and type in ('give', 'swap', 'lend')`.execute(db);
 }
