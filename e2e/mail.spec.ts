@@ -77,7 +77,7 @@ test('with every app closed, a give-away runs from match to pickup on mail links
   });
 
   await town.advance(2 * MINUTE_MS);
-  await follow(ben, /^Wooden cot: How did the handover go\?$/, 'Rate it', async page => {
+  await follow(ben, /^Wooden cot: How did it go with Ada\?$/, 'Rate it', async page => {
     await page.getByRole('radio', { name: '5 stars' }).click();
     await button(page, 'Send rating').click();
     await expect(shown(page, 'Thank you for your rating')).toBeVisible();

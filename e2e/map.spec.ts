@@ -34,6 +34,38 @@ test('posts cluster on the map, layers switch, and the list goes by distance', a
   await expect(page).toHaveURL(new RegExp(lamp.id));
 });
 
+test('the map follows a new home, and keeps its layers over a restart', async ({
+  town,
+  openApp,
+}) => {
+  const away = { lat: 35.68, lng: 139.69 };
+  await (await town.signUp()).post({ title: 'Armchair' });
+  await (await town.signUp({ home: away })).post({ title: 'Futon' });
+  const page = await openApp(await town.signUp(), '/map', {
+    permissions: ['geolocation'],
+    geolocation: { latitude: away.lat, longitude: away.lng },
+  });
+  await button(page, 'Events').click();
+  await expect(button(page, /Armchair/)).toBeVisible();
+  await button(page, 'Show as list').click();
+
+  await page.getByRole('tab', { name: 'Profile' }).click();
+  await button(page, 'Settings').click();
+  await button(page, /Home and radius/).click();
+  await button(page, 'Use my location').click();
+  await expect(page.getByText(/Pin set at your location/)).toBeVisible();
+  await button(page, 'Save').click();
+  await expect(page).toHaveURL(/settings$/);
+  await page.goBack();
+  await page.getByRole('tab', { name: 'Map' }).click();
+  await expect(button(page, /Futon/)).toBeInViewport();
+  await expect(button(page, /Armchair/)).toBeHidden();
+
+  await page.reload();
+  await expect(button(page, 'Events')).toHaveAttribute('aria-pressed', 'false');
+  await expect(button(page, 'Posts')).toHaveAttribute('aria-pressed', 'true');
+});
+
 test('the map says when it is empty, too far out or offline', async ({ town, openApp }) => {
   const page = await openApp(await town.signUp(), '/map');
   await expect(page.getByText(/Nothing here yet/)).toBeVisible();

@@ -86,6 +86,8 @@ export const ORDER = {
   ],
   'app/src/components': [
     'handover',
+    'deals',
+    'places',
     'asking',
     'sharing',
     'safety',

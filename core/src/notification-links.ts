@@ -37,5 +37,6 @@ export function notificationLink(notification: Notification): NotificationLink {
 /** The address that opens a notification from outside the app. */
 export function notificationPath(notification: Notification): string {
   const { target, id } = notificationLink(notification);
-  return appPath(target, id);
+  const whom = target === 'rating' ? `?rateeId=${notification.actorId}` : '';
+  return appPath(target, id) + whom;
 }

@@ -31,6 +31,7 @@ export { PagedList } from './layout/PagedList';
 export { Card, RowCard } from './layout/RowCard';
 export { Screen } from './layout/Screen';
 export { ShowMore } from './layout/ShowMore';
+export { LoadingScreen } from './layout/LoadingScreen';
 export { EmptyState, ErrorState, Loading, QueryView } from './layout/States';
 export { confirm } from './overlays/confirm';
 export { Overlay } from './overlays/Overlay';

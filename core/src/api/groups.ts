@@ -75,6 +75,8 @@ const postAction = {
   response: acknowledged,
 } as const;
 
+const onOne = { access: 'neighbour', params: idParams, response: groupSchema } as const;
+
 export const groupRoutes = {
   myGroups: {
     method: 'GET',
@@ -103,45 +105,37 @@ export const groupRoutes = {
     response: groupSchema,
   },
   getGroup: {
+    ...onOne,
     method: 'GET',
     path: '/groups/:id',
-    access: 'neighbour',
     summary: 'One group',
-    params: idParams,
-    response: groupSchema,
   },
   updateGroup: {
+    ...onOne,
     method: 'PATCH',
     path: '/groups/:id',
-    access: 'neighbour',
     summary: 'For admins: correct the name, kind or description',
-    params: idParams,
     body: groupChangesSchema,
-    response: groupSchema,
   },
   closeGroup: {
+    ...onOne,
     method: 'DELETE',
     path: '/groups/:id',
-    access: 'neighbour',
     summary: 'For its only member: close the group for good',
-    params: idParams,
     response: acknowledged,
   },
   joinGroup: {
+    ...onOne,
     method: 'POST',
     path: '/groups/:id/join',
-    access: 'neighbour',
     summary: 'Ask to join',
-    params: idParams,
     body: joinRequestSchema,
-    response: groupSchema,
   },
   groupMembers: {
+    ...onOne,
     method: 'GET',
     path: '/groups/:id/members',
-    access: 'neighbour',
     summary: 'For members: who is in the group. For admins also: who asks to join',
-    params: idParams,
     query: pageQuery.extend({ status: z.enum(['member', 'pending']).optional() }),
     response: pageOf(membershipSchema),
   },
@@ -161,12 +155,11 @@ export const groupRoutes = {
     summary: 'For admins: make a member an admin',
   },
   groupPosts: {
+    ...onOne,
     method: 'GET',
     path: '/groups/:id/posts',
-    access: 'neighbour',
     summary:
       'For members: active posts at any distance. For admins also: the posts that admins hid',
-    params: idParams,
     query: pageQuery.extend({ status: z.enum(['active', 'hidden']).optional() }),
     response: pageOf(postSchema),
   },

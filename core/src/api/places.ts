@@ -90,6 +90,8 @@ const placesQuery = boundsQuery
     return sides.length === 0 || (sides.length === 4 && Number(south) <= Number(north));
   }, refusal('place_invalid'));
 
+const curating = { access: 'moderator', params: idParams, response: placeSchema } as const;
+
 export const placeRoutes = {
   places: {
     method: 'GET',
@@ -124,28 +126,22 @@ export const placeRoutes = {
     response: pageOf(placeSchema.extend({ suggestedBy: z.string().nullable() })),
   },
   updatePlace: {
+    ...curating,
     method: 'PATCH',
     path: '/places/:id',
-    access: 'moderator',
     summary: 'Correct a place or a suggestion',
-    params: idParams,
     body: placeFields.extend({ addressText: placeFields.shape.addressText.unwrap() }).partial(),
-    response: placeSchema,
   },
   approvePlace: {
+    ...curating,
     method: 'POST',
     path: '/places/:id/approve',
-    access: 'moderator',
     summary: 'Put a place on the map',
-    params: idParams,
-    response: placeSchema,
   },
   rejectPlace: {
+    ...curating,
     method: 'POST',
     path: '/places/:id/reject',
-    access: 'moderator',
     summary: 'Turn down a suggestion, or take a place off the map',
-    params: idParams,
-    response: placeSchema,
   },
 } as const satisfies RouteTable;

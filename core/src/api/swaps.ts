@@ -64,11 +64,10 @@ export const swapRoutes = {
     body: newSwapProposalSchema,
   },
   swapProposals: {
+    ...onOne,
     method: 'GET',
     path: '/posts/:id/swap-proposals',
-    access: 'neighbour',
     summary: 'Pending and accepted proposals: all for the owner, my own for anyone else',
-    params: idParams,
     query: pageQuery,
     response: pageOf(swapProposalSchema),
   },

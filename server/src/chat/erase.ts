@@ -1,8 +1,5 @@
-import { signal } from '../platform/signal';
 import type { Tx } from '../platform/transaction';
-
-/** Broadcast, to those whose devices still hold a deleted account's words. */
-export const wordsErased = signal<{ userId: string }>('chat.wordsErased');
+import { accessLost } from '../safety/events';
 
 const MESSAGES_AT_ONCE = 1000;
 const CHATS_AT_ONCE = 100;
@@ -45,6 +42,6 @@ export async function eraseChatsOf(tx: Tx, userId: string): Promise<'more' | voi
       left.map(seat => seat.conversationId),
     )
     .execute();
-  for (const partner of partners) await tx.broadcast(wordsErased, partner);
+  for (const partner of partners) await tx.broadcast(accessLost, partner);
   return 'more';
 }

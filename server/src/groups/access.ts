@@ -4,11 +4,11 @@ import { release } from '../handover/reservations';
 import { restoreUnlessHidden } from '../hiding/posts';
 import { notify } from '../notifications/notify';
 import { BATCH_SIZE, defineJob, inTransaction } from '../platform/jobs';
-import { signal } from '../platform/signal';
 import type { Tx } from '../platform/transaction';
 import { changePost } from '../posts/lifecycle';
 import { postById, selectPosts } from '../posts/queries';
 import { takesMessages } from '../visibility/chats';
+import { accessLost } from '../safety/events';
 
 /** Neither side can reach the other about a group's post once one of them is out. */
 export async function releaseInGroup(tx: Tx, groupId: string, userId: string): Promise<void> {
@@ -68,9 +68,6 @@ export const followGroupHiding = defineJob({
     },
   ),
 });
-
-/** Broadcast: what this person's devices have saved may no longer be shown. */
-export const accessLost = signal<{ userId: string }>('group.accessLost');
 
 export const clearMembersDevices = defineJob({
   name: 'groups.clearDevices',

@@ -100,8 +100,7 @@ export async function askToJoin(
   const admins = await tx.db
     .selectFrom('memberships')
     .select('userId')
-    .where('groupId', '=', groupId)
-    .where('isAdmin', '=', 1)
+    .where(admin => admin.and({ groupId, isAdmin: 1 }))
     .where(personVisibleTo(sql.ref('memberships.userId'), userId))
     .orderBy('seq')
     .limit(ADMINS_TOLD)
@@ -119,26 +118,13 @@ export async function askToJoin(
   const request = { kind: 'groupRequest', actorId: userId, groupId, onceKey } as const;
   await notifyAll(
     tx,
-    admins.map(admin => ({ ...request, ...admin })),
+    admins.map(admin => ({ ...request, ...admin, refId: groupId })),
   );
 }
 
 /** After an admin's answer, so that the person's next request rings again. */
-export async function forgetRequest(
-  tx: Tx,
-  { groupId, userId: actorId }: SeatAction,
-): Promise<void> {
-  const admins = await tx.db
-    .selectFrom('memberships')
-    .select('userId')
-    .where(seat => seat.and({ groupId, isAdmin: 1 }))
-    .execute();
-  await takeBack(tx, {
-    userId: admins.map(admin => admin.userId),
-    kind: 'groupRequest',
-    groupId,
-    actorId,
-  });
+export function forgetRequest(tx: Tx, { groupId, userId }: SeatAction): Promise<void> {
+  return takeBack(tx, { kind: 'groupRequest', refId: groupId, actorId: userId });
 }
 
 export async function approveMember(tx: Tx, action: SeatAction): Promise<void> {

@@ -7,10 +7,8 @@ import {
   type Received,
 } from '@giveaway/core';
 import { spellingOf } from '@giveaway/core/words';
-import { sql, type SelectQueryBuilder } from 'kysely';
+import { sql, type InferResult } from 'kysely';
 import { PERSON_COLUMNS, toPerson } from '../accounts/person';
-import type { Tables } from '../db/database';
-import type { GroupRow, MembershipRow } from '../db/tables/groups';
 import { found, isoTime, PAGE_PROBE, seqBefore, toPage } from '../platform/records';
 import type { Scope } from '../platform/transaction';
 import { selectPosts, toPost, type Onlooker } from '../posts/queries';
@@ -19,29 +17,20 @@ import { personVisibleTo, type Condition } from '../visibility/people';
 import { inAudience, postListedFor } from '../visibility/posts';
 import { requireAdmin, requireMember, seatOf } from './membership';
 
-function selectSeats(
-  { db }: Scope,
-  viewerId: string,
-  groupId: string,
-): SelectQueryBuilder<Tables, 'memberships', object> {
-  return db
-    .selectFrom('memberships')
-    .where('memberships.groupId', '=', groupId)
-    .where(personVisibleTo(sql.ref('memberships.userId'), viewerId));
-}
+type GroupWithSeat = InferResult<ReturnType<typeof selectGroups>>[number];
 
 async function toGroup(
   scope: Scope,
   viewerId: string,
-  { id, name, kind, description, memberCount }: GroupRow,
-  seat?: Pick<MembershipRow, 'status' | 'isAdmin'>,
+  { id, name, kind, description, memberCount, status, isAdmin }: GroupWithSeat,
 ): Promise<Group> {
-  const seats = selectSeats(scope, viewerId, id);
+  const seats = scope.db
+    .selectFrom('memberships')
+    .where('groupId', '=', id)
+    .where(personVisibleTo(sql.ref('memberships.userId'), viewerId));
   const admins =
-    seat?.status === 'member'
-      ? await seats.select('userId').where('isAdmin', '=', 1).execute()
-      : [];
-  const pending = seat?.isAdmin
+    status === 'member' ? await seats.select('userId').where('isAdmin', '=', 1).execute() : [];
+  const pending = isAdmin
     ? await seats
         .select(row => row.fn.countAll<number>().as('count'))
         .where('status', '=', 'pending')
@@ -53,20 +42,27 @@ async function toGroup(
     kind,
     description,
     memberCount,
-    myStatus: seat?.status ?? null,
+    myStatus: status,
     adminIds: admins.map(admin => admin.userId),
     pendingCount: pending?.count ?? 0,
   };
 }
 
 /** One that is hidden or closed, or whose members are all deleted or suspended, is gone. */
-function selectGroups({ db }: Scope): SelectQueryBuilder<Tables, 'groups', GroupRow> {
-  return db.selectFrom('groups').selectAll('groups').where(groupIsRun);
+function selectGroups({ db }: Scope, viewerId: string) {
+  return db
+    .selectFrom('groups')
+    .leftJoin('memberships', seat =>
+      seat.onRef('memberships.groupId', '=', 'groups.id').on('memberships.userId', '=', viewerId),
+    )
+    .selectAll('groups')
+    .select(['memberships.status', 'memberships.isAdmin'])
+    .where(groupIsRun);
 }
 
 export async function showGroup(scope: Scope, viewerId: string, id: string): Promise<Group> {
-  const group = found(await selectGroups(scope).where('id', '=', id).executeTakeFirst());
-  return toGroup(scope, viewerId, group, await seatOf(scope, id, viewerId));
+  const group = await selectGroups(scope, viewerId).where('id', '=', id).executeTakeFirst();
+  return toGroup(scope, viewerId, found(group));
 }
 
 export async function listMyGroups(
@@ -74,14 +70,11 @@ export async function listMyGroups(
   viewerId: string,
   { status }: Received<'myGroups', 'query'>,
 ): Promise<Page<Group>> {
-  const rows = await selectGroups(scope)
-    .innerJoin('memberships', 'memberships.groupId', 'groups.id')
-    .select(['memberships.status', 'memberships.isAdmin'])
-    .where('memberships.userId', '=', viewerId)
+  const rows = await selectGroups(scope, viewerId)
     .where('memberships.status', 'in', status ? [status] : ['member', 'pending'])
     .orderBy('groups.nameKey')
     .execute();
-  const items = await Promise.all(rows.map(row => toGroup(scope, viewerId, row, row)));
+  const items = await Promise.all(rows.map(row => toGroup(scope, viewerId, row)));
   return { items, nextCursor: null };
 }
 
@@ -91,19 +84,13 @@ export async function searchGroups(
   { q = '', cursor }: Received<'groups', 'query'>,
 ): Promise<Page<Group>> {
   const patterns = q.split(' ').map(word => `%${spellingOf(word).replace(/[!%_]/g, '!$&')}%`);
-  const rows = await selectGroups(scope)
-    .leftJoin('memberships', seat =>
-      seat.onRef('memberships.groupId', '=', 'groups.id').on('memberships.userId', '=', viewerId),
-    )
-    .select(['memberships.status', 'memberships.isAdmin'])
+  const rows = await selectGroups(scope, viewerId)
     .where(all => all.and(patterns.map(word => sql<boolean>`"nameKey" like ${word} escape '!'`)))
     .where('groups.seq', '<', seqBefore(cursor))
     .orderBy('groups.seq', 'desc')
     .limit(PAGE_PROBE)
     .execute();
-  const { items, nextCursor } = toPage(rows, ({ status, isAdmin, ...group }) =>
-    toGroup(scope, viewerId, group, status ? { status, isAdmin: isAdmin ?? 0 } : undefined),
-  );
+  const { items, nextCursor } = toPage(rows, row => toGroup(scope, viewerId, row));
   return { items: await Promise.all(items), nextCursor };
 }
 

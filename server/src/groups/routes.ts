@@ -2,8 +2,8 @@ import type { Api } from '../http/api';
 import { defineJob, inTransaction } from '../platform/jobs';
 import { endGroupPostsOf } from '../posts/lifecycle';
 import { groupHidingChanged } from './hiding';
-import { accountDeleted, userReinstated, userSuspended } from '../safety/events';
-import { accessLost, clearMembersDevices, followGroupHiding, releaseInGroup } from './access';
+import { accessLost, accountDeleted, userReinstated, userSuspended } from '../safety/events';
+import { clearMembersDevices, followGroupHiding, releaseInGroup } from './access';
 import { announceGroupPosts } from './announce';
 import { approveMember, askToJoin, createGroup, editGroup, nameAdmin } from './joining';
 import {
@@ -98,6 +98,5 @@ export function registerGroups({ ctx, route }: Api): void {
   // After the commit, by when a group that lost its last admin has a new one.
   onParting(ctx, (tx, parting) => tx.enqueue(declineRequests, parting));
   ctx.jobs.register(declineRequests, followGroupHiding, clearMembersDevices, repeatLeaving);
-  ctx.bus.on(accessLost, ({ userId }) => ctx.sockets.send(userId, 'access:changed', {}));
   announceGroupPosts(ctx);
 }

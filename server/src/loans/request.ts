@@ -1,6 +1,8 @@
 import { randomUUID } from 'node:crypto';
+import { TZDate } from '@date-fns/tz';
 import {
   ApiError,
+  DAY_MS,
   loanDays,
   OPEN_REQUESTS_PER_POST,
   takesLoanRequests,
@@ -11,11 +13,17 @@ import { openConversation } from '../chat/conversations';
 import { addMessage } from '../chat/messages';
 import type { PostRow } from '../db/tables/posts';
 import type { LoanRow } from '../db/tables/sharing';
+import { exactPointOf } from '../location/post-place';
 import { isRepeat } from '../platform/records';
 import type { Tx } from '../platform/transaction';
 import { isOpen, visiblePost } from '../posts/queries';
-import { earliestToday, endOfDay } from './days';
 import { loanById } from './queries';
+
+/** Midnight after the day, where the post is. */
+function endOfDay(tx: Tx, day: string, post: PostRow): number {
+  const [year = 0, month = 1, date = 1] = day.split('-').map(Number);
+  return new TZDate(year, month - 1, date + 1, tx.timeZoneAt(exactPointOf(post))).getTime();
+}
 
 /** Refuses a period that is too long or promised already. Returns the open requests that it meets. */
 export async function checkPeriod(tx: Tx, post: PostRow, period: LoanPeriod): Promise<LoanRow[]> {
@@ -53,7 +61,9 @@ export async function requestLoan(
   if (!takesLoanRequests({ ...post, expired })) throw new ApiError('not_lendable');
   const conversation = await openConversation(tx, borrowerId, postId);
   const rivals = await checkPeriod(tx, post, period);
-  if (period.startDate < earliestToday(tx.now())) throw new ApiError('loan_in_past', 'startDate');
+  // The asker's own today may lag behind that of the post.
+  if (endOfDay(tx, period.startDate, post) + DAY_MS / 2 <= tx.now())
+    throw new ApiError('loan_in_past', 'startDate');
   const dueAt = endOfDay(tx, period.endDate, post);
   if (dueAt <= tx.now()) throw new ApiError('loan_in_past', 'endDate');
   if (rivals.some(loan => loan.borrowerId === borrowerId)) throw new ApiError('loan_requested');

@@ -11,6 +11,9 @@ export const userBlocked = signal<Block>('user.blocked');
 /** Broadcast, after a block was made or lifted. */
 export const blocksChanged = signal<Block>('blocks.changed');
 
+/** Broadcast: what this person's devices have saved may no longer be shown. */
+export const accessLost = signal<{ userId: string }>('access.lost');
+
 /**
  * Event, once the account's status is "deleted": end what others have arranged with it. Its rows
  * and posts are still there; the purge removes them afterwards.

@@ -24,14 +24,13 @@ async function offerablePost(
   proposerId: string,
   recipientId: string,
 ): Promise<PostRow> {
-  const own = selectPosts(tx)
-    .where('posts.id', '=', postId)
-    .where('posts.ownerId', '=', proposerId);
-  const post = await own.executeTakeFirst();
+  const post = await selectPosts(tx)
+    .select(inAudience(recipientId).as('inReach'))
+    .where(row => row.and({ 'posts.id': postId, ownerId: proposerId }))
+    .executeTakeFirst();
   if (!post || !isSwappable(post.type) || !isOpen(post, tx.now()))
     throw new ApiError('offer_unavailable', 'offeredPostId');
-  if (!(await own.where(inAudience(recipientId)).executeTakeFirst()))
-    throw new ApiError('offer_not_visible', 'offeredPostId');
+  if (!post.inReach) throw new ApiError('offer_not_visible', 'offeredPostId');
   return post;
 }
 
@@ -78,16 +77,8 @@ export async function proposeSwap(
   return id;
 }
 
-function requireTurn(swap: SwapRow, side: 'ownerId' | 'proposerId', userId: string): void {
-  if (swap[side] !== userId) throw new ApiError('forbidden');
-  if (swap.changed && ['pending', 'withdrawn'].includes(swap.status))
-    throw new ApiError('swap_changed');
-  if (swap.status !== 'pending') throw new ApiError('wrong_state');
-}
-
-export async function acceptSwap(tx: Tx, swap: SwapRow, userId: string): Promise<void> {
+async function accept(tx: Tx, swap: SwapRow): Promise<void> {
   const { ownerId, proposerId, offeredPostId } = swap;
-  requireTurn(swap, 'ownerId', userId);
   if (await isClosed(tx, swap.conversationId)) throw new ApiError('chat_closed');
   const wanted = await swappablePost(tx, ownerId, swap.postId);
   const offered = offeredPostId && (await offerablePost(tx, offeredPostId, proposerId, ownerId));
@@ -97,12 +88,12 @@ export async function acceptSwap(tx: Tx, swap: SwapRow, userId: string): Promise
   await reserveSwap(tx, halves, proposerId, swap.conversationId);
 }
 
-export async function declineSwap(tx: Tx, swap: SwapRow, userId: string): Promise<void> {
-  requireTurn(swap, 'ownerId', userId);
-  await settle(tx, swap, 'declined');
-}
+type Answer = Exclude<SwapRow['status'], 'pending'>;
 
-export async function withdrawSwap(tx: Tx, swap: SwapRow, userId: string): Promise<void> {
-  requireTurn(swap, 'proposerId', userId);
-  await settle(tx, swap, 'withdrawn');
+export function answerSwap(tx: Tx, swap: SwapRow, userId: string, answer: Answer): Promise<void> {
+  const { status, changed, ownerId, proposerId } = swap;
+  if (userId !== (answer === 'withdrawn' ? proposerId : ownerId)) throw new ApiError('forbidden');
+  if (changed && ['pending', 'withdrawn'].includes(status)) throw new ApiError('swap_changed');
+  if (status !== 'pending') throw new ApiError('wrong_state');
+  return answer === 'accepted' ? accept(tx, swap) : settle(tx, swap, answer);
 }

@@ -3,13 +3,13 @@ import type { Api } from '../http/api';
 import { postsChanged } from '../posts/lifecycle';
 import { followPosts } from './halves';
 import { endPending } from './outcomes';
-import { acceptSwap, declineSwap, proposeSwap, withdrawSwap } from './proposals';
+import { answerSwap, proposeSwap } from './proposals';
 import { listProposals, ownProposal, showProposal } from './queries';
 
 const ANSWERS = [
-  ['acceptSwap', acceptSwap],
-  ['declineSwap', declineSwap],
-  ['withdrawSwap', withdrawSwap],
+  ['acceptSwap', 'accepted'],
+  ['declineSwap', 'declined'],
+  ['withdrawSwap', 'withdrawn'],
 ] as const;
 
 export function registerSwaps({ ctx, route }: Api): void {
@@ -26,7 +26,7 @@ export function registerSwaps({ ctx, route }: Api): void {
   for (const [name, answer] of ANSWERS) {
     route(name, ({ viewer, params }) =>
       ctx.transact(async tx => {
-        await answer(tx, await ownProposal(tx, viewer.id, params.id), viewer.id);
+        await answerSwap(tx, await ownProposal(tx, viewer.id, params.id), viewer.id, answer);
         return showProposal(tx, viewer, params.id);
       }),
     );

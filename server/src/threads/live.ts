@@ -1,12 +1,11 @@
 import type { Message } from '@giveaway/core';
 import { addressesChanged } from '../chat/addresses';
 import { conversationChanged } from '../chat/conversations';
-import { wordsErased } from '../chat/erase';
 import { loadMessages } from '../chat/message-view';
 import { messageAdded } from '../chat/messages';
 import { messagesRead } from '../chat/reading';
 import type { Context } from '../platform/context';
-import { blocksChanged } from '../safety/events';
+import { accessLost, blocksChanged } from '../safety/events';
 import { loadConversations } from './conversation-view';
 
 /** Passes what was committed on to the sockets of this process. */
@@ -39,6 +38,6 @@ export function relayToSockets(ctx: Context): void {
   ctx.bus.on(blocksChanged, ({ blockerId, blockedId }) => {
     for (const userId of [blockerId, blockedId]) ctx.sockets.send(userId, 'access:changed', {});
   });
-  ctx.bus.on(wordsErased, ({ userId }) => ctx.sockets.send(userId, 'access:changed', {}));
+  ctx.bus.on(accessLost, ({ userId }) => ctx.sockets.send(userId, 'access:changed', {}));
   ctx.bus.on(messagesRead, ({ partnerId, read }) => ctx.sockets.send(partnerId, 'read', read));
 }

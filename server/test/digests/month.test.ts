@@ -88,12 +88,12 @@ test('a month in a town: every mail that each kind of person gets', async () => 
       '11 Lamp: Your pickup is coming up',
       '11 Lamp: Was it collected?',
       '18 Lamp: Was it collected?',
-      '19 Lamp: How did the handover go?',
+      '19 Lamp: How did it go with Tom?',
     ],
     collector: [
       '10 Lamp: Reserved for you',
       '11 Lamp: Your pickup is coming up',
-      '19 Lamp: How did the handover go?',
+      '19 Lamp: How did it go with Lea?',
     ],
     untilDark: [],
   });

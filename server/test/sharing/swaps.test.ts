@@ -1,4 +1,4 @@
-import { DAY_MS } from '@giveaway/core';
+import { DAY_MS, MINUTE_MS } from '@giveaway/core';
 import { expect, test } from 'vitest';
 import { ask, notices } from '../support/chat';
 import { answerLinksIn, mailsTo, openLink } from '../support/mail-links';
@@ -351,7 +351,8 @@ test.each(['release', 'reassign', 'gone elsewhere', 'gone elsewhere, undone'])(
 
 test('no button in a mail calls a swap off', async () => {
   const { town, ann } = await accepted();
-  await town.advance(4 * DAY_MS);
+  // Mails wait a little for others to join them.
+  for (const wait of [DAY_MS, 3 * DAY_MS, 5 * MINUTE_MS, 5000]) await town.advance(wait);
   const [link] = mailsTo(town, ann).flatMap(answerLinksIn);
   expect((await openLink(link)).values).toEqual(['keep', 'collected']);
 });

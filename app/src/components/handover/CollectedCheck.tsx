@@ -10,7 +10,7 @@ import { ReserveSheet } from './ReserveSheet';
 import { useFinish } from './useHandover';
 
 /** "Yes" hands all of it over in one tap, and "No" leads straight to the next person. */
-export function CollectedCheck({ posts, person, claimed }: Question): ReactElement {
+export function CollectedCheck({ posts, person, claimed, swappedIds }: Question): ReactElement {
   const [post] = posts;
   const t = useT();
   const finish = useFinish();
@@ -53,8 +53,7 @@ export function CollectedCheck({ posts, person, claimed }: Question): ReactEleme
       <InlineError error={finish.error ?? deny.error} />
       {sheet === 'noShow' && (
         <NoShowSheet
-          posts={posts}
-          person={person}
+          {...{ posts, person, swappedIds }}
           onClose={close}
           onNewTime={() => setSheet('newTime')}
         />

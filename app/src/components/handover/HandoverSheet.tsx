@@ -5,6 +5,8 @@ import { useT } from '../../libs/i18n';
 import { space } from '../../libs/theme';
 import { useApiList } from '../../services/api';
 import { FoundWhich } from '../alerts/FoundThings';
+import { usePickupOf } from './situation';
+import { SwapWarning } from './SwapWarning';
 import { ThingsToTake, useThings } from './ThingsToTake';
 import { finishLabel, useFinish, useHandover } from './useHandover';
 
@@ -47,6 +49,7 @@ function WhoGotIt({ post, onClose, suggestedId }: HandoverSheetProps): ReactElem
   );
   const closing = userId ? things.ticked : [post];
   const finish = useFinish(onClose, closing);
+  const swappedIds = usePickupOf(post)?.swappedIds;
   const count = closing.length;
   const kind = post.type === 'repair' || post.type === 'wanted' ? post.type : 'offer';
   const question = t(`handover.who.${kind}`);
@@ -63,6 +66,9 @@ function WhoGotIt({ post, onClose, suggestedId }: HandoverSheetProps): ReactElem
       onClose={onClose}
       footer={
         <>
+          {userId !== post.reservedForId && (
+            <SwapWarning ending={closing} swappedIds={swappedIds} />
+          )}
           <InlineError
             error={asked && userId === undefined ? t('handover.who.missing') : finish.error}
           />

@@ -5,18 +5,21 @@ import { PostTicks, useTicks } from '../posts/PostTicks';
 import { useStep } from '../../hooks/useStep';
 import { useT } from '../../libs/i18n';
 import { ReplySummary } from './ReplySummary';
+import { endsAlongWith, SwapWarning } from './SwapWarning';
 import { postIf, useHandover } from './useHandover';
 
 interface NoShowSheetProps {
   posts: [Post, ...Post[]];
   person: Person;
+  swappedIds?: string[];
   onClose: () => void;
   onNewTime: () => void;
 }
 
-export function NoShowSheet({ posts, person, onClose, onNewTime }: NoShowSheetProps): ReactElement {
+export function NoShowSheet(props: NoShowSheetProps): ReactElement {
+  const { posts, person, swappedIds, onClose, onNewTime } = props;
   const t = useT();
-  const ticks = useTicks(posts, () => true);
+  const ticks = useTicks(posts, endsAlongWith(posts[0], swappedIds));
   const [post = posts[0], ...more] = ticks.ticked;
   const handover = useHandover(post);
   // Each thing has a line of its own, so there is a next person for one thing only.
@@ -43,6 +46,7 @@ export function NoShowSheet({ posts, person, onClose, onNewTime }: NoShowSheetPr
   return (
     <Sheet visible title={t('handover.noShow.title')} onClose={onClose}>
       {posts.length > 1 && <PostTicks {...ticks} label={t('handover.things.label')} />}
+      <SwapWarning ending={ticks.ticked} swappedIds={swappedIds} />
       {next ? (
         <Section title={t('handover.noShow.next')}>
           <Card>

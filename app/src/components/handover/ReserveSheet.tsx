@@ -8,6 +8,7 @@ import { HALF_TYPED } from '../inputs/halfTyped';
 import { PickupTimeField } from './PickupTimeField';
 import { likelyDayOf } from './pickupTimes';
 import { usePickupOf } from './situation';
+import { SwapWarning } from './SwapWarning';
 import { choosesLater, ThingsToTake, useThings } from './ThingsToTake';
 import { useAddress } from './useAddress';
 import { postIf } from './useHandover';
@@ -47,6 +48,7 @@ export function ReserveSheet({ post, person, anyThing, onClose }: ReserveSheetPr
   const [picked, setPickupAt] = useState<string | null>();
   const pickupAt = picked === undefined ? agreed : picked;
   const hasAddress = usePickupOf(planned)?.spotSent;
+  const swappedIds = usePickupOf(post)?.swappedIds;
   const asksAddress = !isChosen && !hasAddress && post.type !== 'wanted';
   const input = useAddress(things.ticked[0] ?? post);
   const reply = useApiList('replies', { params: { id: post.id } }).items.find(
@@ -90,6 +92,7 @@ export function ReserveSheet({ post, person, anyThing, onClose }: ReserveSheetPr
       onClose={onClose}
     >
       {!!post.reservedForId && !isChosen && <Banner text={t('handover.reserve.replaces')} />}
+      {!isChosen && <SwapWarning ending={things.ticked} swappedIds={swappedIds} />}
       <ThingsToTake things={things} />
       <PickupTimeField
         value={pickupAt}

@@ -4,6 +4,7 @@ import { Button, InlineError, Sheet, Text, toast } from '..';
 import { PostTicks, useTicks } from '../posts/PostTicks';
 import { useStep } from '../../hooks/useStep';
 import { useT } from '../../libs/i18n';
+import { endsAlongWith, SwapWarning } from './SwapWarning';
 import { postIf } from './useHandover';
 
 /** Each with its route, and the status that a post no longer has afterwards. */
@@ -19,15 +20,19 @@ type StepKind = keyof typeof STEPS;
 interface StepSheetProps {
   kind: StepKind;
   posts: Post[];
+  /** For a step that ends reservations: the post that is in view, and the halves of swaps. */
+  lead?: Post;
+  swappedIds?: string[];
   onClose: () => void;
   onDone?: () => void;
 }
 
 /** Asks before a step, and lets things be unticked. */
-export function StepSheet({ kind, posts, onClose, onDone }: StepSheetProps): ReactElement {
+export function StepSheet(props: StepSheetProps): ReactElement {
+  const { kind, posts, lead, swappedIds, onClose, onDone } = props;
   const { route, leaves } = STEPS[kind];
   const t = useT();
-  const ticks = useTicks(posts, () => true);
+  const ticks = useTicks(posts, lead ? endsAlongWith(lead, swappedIds) : () => true);
   const step = useStep(route, {
     ticked: ticks.ticked,
     findOutcome: leaves && (({ params }) => postIf(params.id, post => post.status !== leaves)),
@@ -53,6 +58,7 @@ export function StepSheet({ kind, posts, onClose, onDone }: StepSheetProps): Rea
         </>
       }
     >
+      <SwapWarning ending={ticks.ticked} swappedIds={swappedIds} />
       <Text variant="callout">{t(`handover.${kind}.effect`)}</Text>
       {posts.length > 1 && <PostTicks {...ticks} label={t('handover.things.label')} />}
     </Sheet>

@@ -26,6 +26,7 @@ export interface Question {
   person: Person;
   /** The person says so themselves, as against the time having come. */
   claimed: boolean;
+  swappedIds?: string[];
 }
 
 /** Where a thing stands for the person who looks at it. */
@@ -40,7 +41,7 @@ export interface Situation {
   /** Counting what waits in the outbox. */
   addressSent?: boolean;
   wayShown?: boolean;
-  rating?: { postId: string; name?: string; isDue: boolean };
+  rating?: { postId: string; rateeId?: string; name?: string; isDue: boolean };
   now: number;
 }
 

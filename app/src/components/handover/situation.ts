@@ -34,12 +34,18 @@ export function subjectOf(pickup: Pickup): Subject {
   return { post, pickup, conversationId };
 }
 
-function questionAbout({ posts, person, receivedIds, due }: Pickup): Question | undefined {
+function questionAbout({
+  posts,
+  person,
+  receivedIds,
+  swappedIds,
+  due,
+}: Pickup): Question | undefined {
   const mine = posts.filter(post => post.ownerId !== person.id && canHandOver(post));
   const received = mine.filter(({ id }) => receivedIds.includes(id));
   const claimed = received.length > 0;
   const [first, ...more] = claimed || !due ? received : mine;
-  return first && { posts: [first, ...more], person, claimed };
+  return first && { posts: [first, ...more], person, claimed, swappedIds };
 }
 
 export function usePickupOf(post: Post | undefined): Pickup | undefined {

@@ -98,18 +98,19 @@ export function useSteps(subject: Subject): Steps {
       offer(isOwner ? 'release' : 'withdraw', 'bookmark-remove-outline');
   }
   if (rating) {
-    const { postId, name, isDue } = rating;
+    const { postId, rateeId, name, isDue } = rating;
     const label = name && t(isDue ? 'handover.rate.person' : 'handover.rate.change', { name });
-    offer('rate', 'star-outline', () => navigate('Rate', { postId }), label);
+    offer('rate', 'star-outline', () => navigate('Rate', { postId, rateeId }), label);
   }
   if (post && mayShare(post, isOwner)) offer('share', 'share-variant-outline');
   if (post?.type === 'give' && inLine && !post.reservedForId && canHandOver(post))
     offer('leave', 'account-remove-outline', () => leaveLine(post));
 
+  const ending = { lead: post, swappedIds: pickup?.swappedIds, onClose };
   const sheets: Partial<Record<StepName, ReactNode>> = {
     collected: <StepSheet kind="received" posts={collectable} onClose={onClose} />,
-    release: <StepSheet kind="release" posts={mine} onClose={onClose} />,
-    withdraw: <StepSheet kind="withdraw" posts={theirs} onClose={onClose} />,
+    release: <StepSheet kind="release" posts={mine} {...ending} />,
+    withdraw: <StepSheet kind="withdraw" posts={theirs} {...ending} />,
   };
   if (post) {
     sheets.share = <ShareSheet visible post={post} onClose={onClose} />;

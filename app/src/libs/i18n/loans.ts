@@ -20,7 +20,13 @@ export const loans = defineTexts(
       cancelled: 'Cancelled',
       declined: 'Declined',
       overdue: 'Overdue',
+      lapsed: 'Lapsed',
+      abandoned: 'Ended',
     },
+    stillOut_one:
+      'A thing that you lent or borrowed is still out. Arrange its return first: deleting ends the loan and its chat.',
+    stillOut_other:
+      '{{count}} things that you lent or borrowed are still out. Arrange their return first: deleting ends the loans and their chats.',
     taken: 'Already taken',
     meetsTaken: 'Some of these days are taken',
     overdueForLender: 'It was due back on {{date}}. Mark it returned once you have it.',
@@ -28,7 +34,6 @@ export const loans = defineTexts(
     deleteHint:
       'It is out on loan. The loan goes on in its chat, where you mark it returned. Later loans are cancelled.',
     accept: 'Accept',
-    decline: 'Decline',
     start: 'Start loan',
     startHint: 'Start the loan when you hand the thing over.',
     return: 'Mark returned',
@@ -53,7 +58,13 @@ export const loans = defineTexts(
       cancelled: 'Abgesagt',
       declined: 'Abgelehnt',
       overdue: 'Überfällig',
+      lapsed: 'Verfallen',
+      abandoned: 'Beendet',
     },
+    stillOut_one:
+      'Eine verliehene oder geliehene Sache ist noch nicht zurück. Klärt erst die Rückgabe: Das Löschen beendet die Ausleihe und ihren Chat.',
+    stillOut_other:
+      '{{count}} verliehene oder geliehene Sachen sind noch nicht zurück. Klärt erst die Rückgabe: Das Löschen beendet die Ausleihen und ihre Chats.',
     taken: 'Schon vergeben',
     meetsTaken: 'Einige dieser Tage sind schon vergeben',
     overdueForLender:
@@ -62,7 +73,6 @@ export const loans = defineTexts(
     deleteHint:
       'Die Sache ist verliehen. Die Ausleihe läuft im Chat weiter, wo du die Rückgabe bestätigst. Spätere Ausleihen werden abgesagt.',
     accept: 'Zusagen',
-    decline: 'Ablehnen',
     start: 'Ausleihe beginnen',
     startHint: 'Beginne die Ausleihe, wenn du die Sache übergibst.',
     return: 'Ist zurück',

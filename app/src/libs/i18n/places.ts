@@ -22,8 +22,7 @@ export const places = defineTexts(
     unknown: 'Not known',
     starts: 'Starts',
     ends: 'Ends',
-    directions: 'Directions',
-    noMapApp: 'No app on this device can show directions.',
+    noMapApp: 'No app on this device can show the way.',
     suggest: 'Suggest a place',
     edit: 'Edit place',
     form: {
@@ -73,8 +72,7 @@ export const places = defineTexts(
     unknown: 'Nicht bekannt',
     starts: 'Beginn',
     ends: 'Ende',
-    directions: 'Route',
-    noMapApp: 'Keine App auf diesem Gerät kann eine Route zeigen.',
+    noMapApp: 'Keine App auf diesem Gerät kann den Weg zeigen.',
     suggest: 'Ort vorschlagen',
     edit: 'Ort bearbeiten',
     form: {

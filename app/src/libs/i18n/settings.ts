@@ -33,8 +33,7 @@ export const settings = defineTexts(
     deletion: {
       title: 'Delete account',
       intro: 'This cannot be undone.',
-      hidden:
-        'Your profile and posts disappear at once. Reservations, swaps and loans that haven’t started are cancelled.',
+      hidden: 'Your profile and posts disappear at once. Reservations, swaps and loans end.',
       erased:
         'Your name, e-mail address, photos and the text of your messages are erased. Others see “Deleted user”.',
       kept: 'Only a scrambled fingerprint of your e-mail address stays, so that rejoining escapes no suspension or block.',
@@ -77,7 +76,7 @@ export const settings = defineTexts(
       title: 'Konto löschen',
       intro: 'Das lässt sich nicht rückgängig machen.',
       hidden:
-        'Dein Profil und deine Beiträge verschwinden sofort. Reservierungen, Tauschvorschläge und noch nicht begonnene Ausleihen entfallen.',
+        'Dein Profil und deine Beiträge verschwinden sofort. Reservierungen, Tauschvorschläge und Ausleihen enden.',
       erased:
         'Name, E-Mail-Adresse, Fotos und der Text deiner Nachrichten werden gelöscht. Andere sehen „Gelöschtes Konto“.',
       kept: 'Nur ein geheimer Prüfwert deiner Adresse bleibt, damit niemand durch eine neue Anmeldung einer Sperre oder Blockierung entgeht.',

@@ -8,8 +8,8 @@ import { formatDistance } from '../../libs/format';
 import { useT } from '../../libs/i18n';
 import { radius } from '../../libs/theme';
 import { errorText, useApiQuery } from '../../services/api';
-import { LoanCard } from '../Loans/LoanCard';
-import { SwapCard } from '../Swaps/SwapCard';
+import { LoanCard } from '../../components/deals/LoanCard';
+import { SwapCard } from '../../components/deals/SwapCard';
 import { SentAddress } from './AddressCard';
 import { PHOTO_SIDE } from './Bubble';
 

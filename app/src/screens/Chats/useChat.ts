@@ -66,6 +66,7 @@ export function useSubjects({ person, conversations, pickups }: Thread): Subject
   const isCandidate = !!thing && isAskedOfMe(thing) && !proposed;
   const rating = rated && {
     postId: rated.postId,
+    rateeId: person.id,
     name: person.displayName,
     isDue: rated.ratingDue,
   };

@@ -1,9 +1,8 @@
 import type { ReactElement } from 'react';
-import { QueryView, Screen } from '../../components';
+import { LoadingScreen } from '../../components';
 import { useT } from '../../libs/i18n';
 import type { ScreenProps } from '../../libs/routing';
-import { useApiQuery } from '../../services/api';
-import { isRefusal } from '../../services/api/errors';
+import { isRefusal, useApiQuery } from '../../services/api';
 import { InsideGroup } from './InsideGroup';
 import { OutsideGroup } from './OutsideGroup';
 
@@ -11,16 +10,11 @@ export default function GroupScreen({ route }: ScreenProps<'Group'>): ReactEleme
   const t = useT();
   const query = useApiQuery('getGroup', { params: { id: route.params.groupId } });
   const group = query.data;
-  if (group && !isRefusal(query.error)) {
-    return group.myStatus === 'member' ? (
-      <InsideGroup group={group} />
-    ) : (
-      <OutsideGroup group={group} />
-    );
-  }
-  return (
-    <Screen title={t('groups.group')}>
-      <QueryView query={query}>{() => null}</QueryView>
-    </Screen>
+  if (!group || isRefusal(query.error))
+    return <LoadingScreen title={t('groups.group')} query={query} />;
+  return group.myStatus === 'member' ? (
+    <InsideGroup group={group} />
+  ) : (
+    <OutsideGroup group={group} />
   );
 }

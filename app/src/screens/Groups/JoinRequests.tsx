@@ -1,10 +1,10 @@
 import type { Group, Membership } from '@giveaway/core';
 import type { ReactElement } from 'react';
-import { Button, EmptyState, InlineError, PagedList, Row, Text } from '../../components';
+import { ButtonRow, EmptyState, InlineError, PagedList, Text } from '../../components';
 import { useT } from '../../libs/i18n';
 import { useApiList, useApiMutation } from '../../services/api';
 import { MemberRow } from './MemberRow';
-import { memberName } from './memberName';
+import { memberName } from './groupLook';
 
 function JoinRequest({ seat }: { seat: Membership }): ReactElement {
   const t = useT();
@@ -16,22 +16,16 @@ function JoinRequest({ seat }: { seat: Membership }): ReactElement {
     <MemberRow seat={seat}>
       {!!seat.message && <Text variant="callout">{seat.message}</Text>}
       <InlineError error={answers.approve.error ?? answers.decline.error} />
-      <Row>
-        {(['decline', 'approve'] as const).map(answer => (
-          <Button
-            key={answer}
-            small
-            style={{ flex: 1 }}
-            variant={answer === 'approve' ? 'primary' : 'outline'}
-            label={t(`groups.${answer}`)}
-            accessibilityLabel={t(`groups.${answer}Name`, { name: memberName(seat) })}
-            busy={answers[answer].isPending}
-            onPress={() =>
-              answers[answer].mutate({ params: { id: seat.groupId, userId: seat.userId } })
-            }
-          />
-        ))}
-      </Row>
+      <ButtonRow
+        buttons={(['decline', 'approve'] as const).map(answer => ({
+          variant: answer === 'approve' ? 'primary' : 'outline',
+          label: t(`groups.${answer}`),
+          accessibilityLabel: t(`groups.${answer}Name`, { name: memberName(seat) }),
+          busy: answers[answer].isPending,
+          onPress: () =>
+            answers[answer].mutate({ params: { id: seat.groupId, userId: seat.userId } }),
+        }))}
+      />
     </MemberRow>
   );
 }

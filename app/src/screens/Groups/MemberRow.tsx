@@ -3,7 +3,7 @@ import { useNavigation } from '@react-navigation/native';
 import type { ReactElement, ReactNode } from 'react';
 import { Avatar, RowCard } from '../../components';
 import { useT } from '../../libs/i18n';
-import { memberName } from './memberName';
+import { memberName } from './groupLook';
 
 interface MemberRowProps {
   seat: Membership;

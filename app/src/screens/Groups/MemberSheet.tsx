@@ -3,7 +3,7 @@ import type { ReactElement } from 'react';
 import { confirm, InlineError, MenuRow, Sheet } from '../../components';
 import { useT } from '../../libs/i18n';
 import { useApiMutation } from '../../services/api';
-import { memberName } from './memberName';
+import { memberName } from './groupLook';
 
 interface MemberSheetProps {
   seat: Membership;

@@ -7,7 +7,7 @@ import { useApiList, useApiMutation } from '../../services/api';
 import { useMe } from '../../stores/session.store';
 import { MemberRow } from './MemberRow';
 import { MemberSheet } from './MemberSheet';
-import { memberName } from './memberName';
+import { memberName } from './groupLook';
 
 /** Its only member cannot leave a group, only close it. */
 function LeaveButton({ group: { id, name, memberCount } }: { group: Group }): ReactElement {

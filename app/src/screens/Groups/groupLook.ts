@@ -1,4 +1,4 @@
-import type { Group, GroupKind } from '@giveaway/core';
+import type { Group, GroupKind, Membership } from '@giveaway/core';
 import type { IconName } from '../../components';
 import { t } from '../../libs/i18n';
 
@@ -11,3 +11,6 @@ export const groupIcons: Record<GroupKind, IconName> = {
 export function kindAndSize({ kind, memberCount: count }: Group): string {
   return `${t(`groups.kinds.${kind}`)} · ${t('groups.size', { count })}`;
 }
+
+export const memberName = ({ user }: Membership): string =>
+  user?.displayName ?? t('groups.concealed');

@@ -7,7 +7,7 @@ export type GroupsParams = {
 };
 
 export const groupsRoutes: FeatureRoutes<GroupsParams> = {
-  CreateGroup: { path: 'groups/new', load: () => import('./CreateGroupScreen') },
+  CreateGroup: { path: 'groups/new', load: () => import('./GroupFormScreen') },
   Group: { path: 'groups/:groupId', load: () => import('./GroupScreen') },
-  EditGroup: { path: 'groups/:groupId/edit', load: () => import('./EditGroupScreen') },
+  EditGroup: { path: 'groups/:groupId/edit', load: () => import('./GroupFormScreen') },
 };

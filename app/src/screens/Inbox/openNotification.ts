@@ -5,10 +5,10 @@ import { markSeen } from '../../services/push/markSeen';
 
 type Destination = { [Name in keyof RootParams]: [Name, RootParams[Name]] }[keyof RootParams];
 
-const DESTINATIONS: Record<NotificationTarget, (id: string) => Destination> = {
+const DESTINATIONS: Record<NotificationTarget, (id: string, about: Notification) => Destination> = {
   post: postId => ['PostDetail', { postId }],
   replies: postId => ['Replies', { postId }],
-  rating: postId => ['Rate', { postId }],
+  rating: (postId, { actorId }) => ['Rate', { postId, rateeId: actorId ?? undefined }],
   chat: conversationId => ['Chat', { conversationId }],
   group: groupId => ['Group', { groupId }],
   place: placeId => ['PlaceDetail', { placeId }],
@@ -20,7 +20,7 @@ const DESTINATIONS: Record<NotificationTarget, (id: string) => Destination> = {
 
 export function destinationOf(notification: Notification): Destination {
   const { target, id } = notificationLink(notification);
-  return DESTINATIONS[target](id);
+  return DESTINATIONS[target](id, notification);
 }
 
 export function openNotification(

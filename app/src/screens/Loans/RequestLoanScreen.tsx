@@ -16,7 +16,7 @@ import { useT } from '../../libs/i18n';
 import type { ScreenProps } from '../../libs/routing';
 import { useApiMutation, useApiQuery } from '../../services/api';
 import { newId } from '../../services/device/device.service';
-import { formatPeriod } from './formatPeriod';
+import { formatPeriod } from '../../components/deals/formatPeriod';
 
 export default function RequestLoanScreen({
   route,

@@ -2,7 +2,7 @@ import type { ReactElement } from 'react';
 import { PostThumb, RowCard } from '../../components';
 import { formatDistance } from '../../libs/format';
 import { useT } from '../../libs/i18n';
-import { PlaceRow } from '../Places/PlaceRow';
+import { PlaceRow } from '../../components/places/PlaceRow';
 import type { Find } from './useFinds';
 
 export function FindRow({

@@ -1,7 +1,7 @@
 import type { ReactElement } from 'react';
 import { Chip, ChipRow, typeIcons } from '../../components';
 import { useT } from '../../libs/i18n';
-import { placeIcons } from '../Places/placeLook';
+import { placeIcons } from '../../components/places/placeLook';
 import { LAYERS, type Layer } from './useFinds';
 
 interface LayerChipsProps {

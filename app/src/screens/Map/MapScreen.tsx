@@ -5,6 +5,8 @@ import { Banner, Column, EmptyState, IconButton, PagedList, Screen, Sheet } from
 import { MapButton, MapView, useHasStreets } from '../../components/map';
 import { useT } from '../../libs/i18n';
 import { space } from '../../libs/theme';
+import { useKept } from '../../stores/kept.store';
+import { useMe } from '../../stores/session.store';
 import { clusterAt } from './cluster';
 import { FindRow } from './FindRow';
 import { LayerChips } from './LayerChips';
@@ -18,13 +20,14 @@ import { useRings } from './useRings';
 const LISTED_CLUSTER = 6;
 const CLOSE_ZOOM = 17;
 
-export default function MapScreen(): ReactElement {
+function Neighbourhood(): ReactElement {
   const t = useT();
   const navigation = useNavigation();
   const { camera, shown, bounds, moveTo, goHome, onMove } = useMapCamera();
-  const [layers, setLayers] = useState<readonly Layer[]>(LAYERS);
+  const [layers, setLayers] = useKept<readonly Layer[]>('mapLayers', LAYERS);
   const [asList, setAsList] = useState(false);
   const [listed, setListed] = useState<Find[]>([]);
+  const hasLayers = layers.length > 0;
   const finds = useFinds(bounds, layers);
   // On a phone, the zoom that is worked out from the view wavers slightly with every drag.
   const zoom = Math.floor(shown.zoom * 4 + 0.1) / 4;
@@ -77,20 +80,12 @@ export default function MapScreen(): ReactElement {
           renderItem={find => <FindRow find={find} onOpen={open} />}
           footer={finds.isPartial && !finds.hasNextPage && <Banner text={t('map.zoomForAll')} />}
           empty={
-            layers.length > 0 ? (
-              <EmptyState
-                icon="map-search-outline"
-                title={t('map.emptyTitle')}
-                hint={t('map.emptyHint')}
-                action={suggest}
-              />
-            ) : (
-              <EmptyState
-                icon="layers-outline"
-                title={t('map.noLayers')}
-                hint={t('map.noLayersHint')}
-              />
-            )
+            <EmptyState
+              icon={hasLayers ? 'map-search-outline' : 'layers-outline'}
+              title={t(hasLayers ? 'map.emptyTitle' : 'map.noLayers')}
+              hint={t(hasLayers ? 'map.emptyHint' : 'map.noLayersHint')}
+              action={hasLayers ? suggest : undefined}
+            />
           }
         />
       ) : (
@@ -105,7 +100,7 @@ export default function MapScreen(): ReactElement {
             controls={<MapButton icon="home-map-marker" label={t('map.goHome')} onPress={goHome} />}
             style={styles.map}
           />
-          <MapNotice finds={finds} hasLayers={layers.length > 0} />
+          <MapNotice finds={finds} hasLayers={hasLayers} />
         </Column>
       )}
       <Sheet
@@ -119,6 +114,12 @@ export default function MapScreen(): ReactElement {
       </Sheet>
     </Screen>
   );
+}
+
+/** Starts afresh for a new home or radius, since a map that is out of sight reports no move. */
+export default function MapScreen(): ReactElement {
+  const { homeLat, homeLng, radiusKm } = useMe();
+  return <Neighbourhood key={`${homeLat} ${homeLng} ${radiusKm}`} />;
 }
 
 const styles = StyleSheet.create({ chips: { paddingVertical: space.xs }, map: { flex: 1 } });

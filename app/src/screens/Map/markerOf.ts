@@ -1,7 +1,7 @@
 import { typeIcons } from '../../components';
 import type { MapMarker } from '../../components/map';
 import type { Translate } from '../../libs/i18n';
-import { placeIcons, placeName } from '../Places/placeLook';
+import { placeIcons, placeName } from '../../components/places/placeLook';
 import type { Cluster } from './cluster';
 import type { Find } from './useFinds';
 

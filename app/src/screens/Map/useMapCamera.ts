@@ -1,5 +1,5 @@
 import { boundsAround, metresBetween, type Bounds } from '@giveaway/core';
-import { useMemo, useState } from 'react';
+import { useState } from 'react';
 import { zoomToFit, type Camera, type MapViewport } from '../../components/map';
 import { useHome } from '../../hooks/useHome';
 import { useMe } from '../../stores/session.store';
@@ -24,19 +24,14 @@ function squareOver({ centre, bounds }: MapViewport): Bounds {
   return across > up ? bounds : boundsAround(centre, up);
 }
 
-/** Starts over the person's radius, and goes back there when home or radius change. */
+/** Starts over the person's radius. */
 export function useMapCamera(): MapCamera {
   const home = useHome();
   const metres = useMe().radiusKm * 1000;
-  const overHome = useMemo(
-    () => ({ centre: home, zoom: zoomToFit(home, metres, MAP_POINTS) }),
-    [home, metres],
-  );
-  const [aim, setAim] = useState({ from: overHome, to: overHome });
+  const overHome = { centre: home, zoom: zoomToFit(home, metres, MAP_POINTS) };
+  const [camera, setCamera] = useState(overHome);
   const [viewport, setViewport] = useState<MapViewport>();
-  const camera = aim.from === overHome ? aim.to : overHome;
-  const moveTo = ({ centre, zoom }: Camera): void =>
-    setAim({ from: overHome, to: { centre, zoom } });
+  const moveTo = ({ centre, zoom }: Camera): void => setCamera({ centre, zoom });
   return {
     camera,
     shown: viewport ?? camera,

@@ -2,7 +2,7 @@ import { useState, type ReactElement } from 'react';
 import { EmptyState, Screen, Tabs } from '../../components';
 import { useT } from '../../libs/i18n';
 import { useMe } from '../../stores/session.store';
-import { SuggestedPlaces } from '../Places/SuggestedPlaces';
+import { SuggestedPlaces } from './SuggestedPlaces';
 import { ActionLog } from './ActionLog';
 import { ReportQueue } from './ReportQueue';
 import { useWaiting } from './useWaiting';

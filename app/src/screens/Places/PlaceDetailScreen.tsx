@@ -20,8 +20,8 @@ import type { ScreenProps } from '../../libs/routing';
 import { useApiQuery } from '../../services/api';
 import { openDirections } from '../../services/device/directions.service';
 import { useMe } from '../../stores/session.store';
-import { placeIcons, placeName } from './placeLook';
-import { ReviewButtons } from './ReviewButtons';
+import { placeIcons, placeName } from '../../components/places/placeLook';
+import { ReviewButtons } from '../../components/places/ReviewButtons';
 
 export default function PlaceDetailScreen({
   navigation,
@@ -50,7 +50,7 @@ export default function PlaceDetailScreen({
         place && (
           <Button
             icon="directions"
-            label={t('places.directions')}
+            label={t('handover.next.showWay')}
             onPress={() => openDirections(place).catch(() => toast(t('places.noMapApp')))}
           />
         )

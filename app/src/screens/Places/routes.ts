@@ -7,7 +7,7 @@ export type PlacesParams = {
 };
 
 export const placesRoutes: FeatureRoutes<PlacesParams> = {
-  SuggestPlace: { path: 'suggest-place', load: () => import('./SuggestPlaceScreen') },
+  SuggestPlace: { path: 'suggest-place', load: () => import('./PlaceFormScreen') },
   PlaceDetail: { path: 'places/:placeId', load: () => import('./PlaceDetailScreen') },
-  EditPlace: { path: 'places/:placeId/edit', load: () => import('./EditPlaceScreen') },
+  EditPlace: { path: 'places/:placeId/edit', load: () => import('./PlaceFormScreen') },
 };

@@ -9,7 +9,7 @@ import { titlesOf } from '../../components/handover/useHandover';
 import { formatDayTime } from '../../libs/format';
 import { useT } from '../../libs/i18n';
 import { useMe } from '../../stores/session.store';
-import { useDealButton } from '../Swaps/useDealButton';
+import { useDealButton } from './Deals';
 
 /** For the two people of a pickup: who, when, what else and where. */
 export function Reservation({ post }: { post: Post }): ReactElement | null {

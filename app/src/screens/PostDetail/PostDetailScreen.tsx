@@ -15,13 +15,12 @@ import { makeStyles, radius, readable, size, space } from '../../libs/theme';
 import { isRefusal, useOnline } from '../../services/api';
 import { useMe } from '../../stores/session.store';
 import { MoreFrom } from '../../components/asking/MoreFrom';
-import { GroupPostTools } from '../Groups/GroupPostTools';
+import { GroupPostTools, useIsOutOfGroup } from './GroupPostTools';
 import { ChoiceNotice } from '../../components/handover/ChoiceNotice';
 import { HandoverActions, Reservation } from './HandoverActions';
 import { HandoverProgress } from './HandoverProgress';
-import { LoanSection } from '../Loans/LoanSection';
+import { Deals, useAwaitsAnswer } from './Deals';
 import { GroupInvitation } from './GroupInvitation';
-import { SwapSection } from '../Swaps/SwapSection';
 import { WantedActions } from './WantedActions';
 import { Hero } from './Hero';
 import { OwnerRow } from './OwnerRow';
@@ -29,7 +28,6 @@ import { PostSummary } from './PostSummary';
 import { RenewButton } from '../../components/posts/RenewButton';
 import { StatusNotice } from './StatusNotice';
 import { TopBar } from './TopBar';
-import { useAwaitsAnswer } from './useAwaitsAnswer';
 
 const PHOTO_SHARE_OF_SCREEN = 0.4;
 const LOW_HERO = 180;
@@ -52,7 +50,9 @@ function PostDetail({ post }: { post: Post }): ReactElement {
     post.photoKeys.length > 0 && !awaitsAnswer ? Math.round(photoHeight) : LOW_HERO;
   const description = !!post.description && <Text selectable>{post.description}</Text>;
   const [pastHero, setPastHero] = useState(false);
-  const actions = post.status !== 'hidden' && post.status !== 'waiting' && (
+  const isOutOfGroup = useIsOutOfGroup(post, mine);
+  const isStuck = post.status === 'hidden' || (post.expired && isOutOfGroup);
+  const actions = !isStuck && post.status !== 'waiting' && (
     <Afterwards>
       <MainAction post={post} mine={mine} />
     </Afterwards>
@@ -81,9 +81,12 @@ function PostDetail({ post }: { post: Post }): ReactElement {
           <Afterwards>
             <FoundThings post={post} />
             <ChoiceNotice post={post} />
-            <StatusNotice post={post} mine={mine} />
-            <SwapSection post={post} />
-            <LoanSection post={post} />
+            {isOutOfGroup ? (
+              <Banner icon="lock-outline" text={t('groups.outOfReach')} />
+            ) : (
+              <StatusNotice post={post} mine={mine} />
+            )}
+            <Deals post={post} />
             {awaitsAnswer && <Column gap="sm">{actions}</Column>}
             {awaitsAnswer && description}
             <HandoverProgress post={post} />
@@ -95,7 +98,7 @@ function PostDetail({ post }: { post: Post }): ReactElement {
               <AreaMap point={{ lat: post.approxLat, lng: post.approxLng }} />
               <Text variant="secondary">{t(mine ? 'post.areaHintMine' : 'post.areaHint')}</Text>
             </Section>
-            <GroupPostTools post={post} />
+            {!isOutOfGroup && <GroupPostTools post={post} />}
             {mine && post.status === 'active' && !post.expired && (
               <Text variant="secondary">
                 {t('post.listedUntil', { date: formatDate(post.expiresAt) })}

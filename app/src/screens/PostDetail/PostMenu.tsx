@@ -15,6 +15,7 @@ export function PostMenu({ post, mine }: { post: Post; mine: boolean }): ReactEl
   const t = useT();
   const navigation = useNavigation();
   const params = { id: post.id };
+  const subject = useSubject(post);
   const deletion = useApiMutation('deletePost', {
     onSuccess() {
       navigation.goBack();
@@ -26,11 +27,12 @@ export function PostMenu({ post, mine }: { post: Post; mine: boolean }): ReactEl
 
   async function askToDelete(): Promise<void> {
     const { status } = post;
+    const hint =
+      status === 'lent' || status === 'reserved' ? DELETE_HINTS[status] : 'post.deleteHint';
+    const isHalf = subject.pickup?.swappedIds?.includes(post.id);
     const sure = await confirm({
       title: t('post.deleteQuestion'),
-      message: t(
-        status === 'lent' || status === 'reserved' ? DELETE_HINTS[status] : 'post.deleteHint',
-      ),
+      message: t(isHalf ? 'swaps.deleteHint' : hint),
       confirmLabel: t('common.delete'),
       destructive: true,
     });
@@ -38,7 +40,7 @@ export function PostMenu({ post, mine }: { post: Post; mine: boolean }): ReactEl
   }
 
   return (
-    <StepMenu fill="page" title={post.title} subject={useSubject(post)}>
+    <StepMenu fill="page" title={post.title} subject={subject}>
       {close =>
         mine ? (
           <MenuRow

@@ -7,7 +7,7 @@ import {
   Button,
   Column,
   InlineError,
-  QueryView,
+  LoadingScreen,
   Screen,
   Text,
   TextField,
@@ -57,7 +57,9 @@ function RatingForm({ postId, ratee, things, rating, editable }: RatingChance): 
       <Button
         label={t(rating ? 'common.save' : 'handover.rate.send')}
         busy={form.busy}
-        onPress={form.submit(body => mutateAsync({ params: { id: postId }, body }))}
+        onPress={form.submit(body =>
+          mutateAsync({ params: { id: postId }, body: { ...body, rateeId: ratee.id } }),
+        )}
       />
       {!rating && (
         <Button small variant="text" label={t('handover.rate.later')} onPress={navigation.goBack} />
@@ -104,15 +106,15 @@ function RatingForm({ postId, ratee, things, rating, editable }: RatingChance): 
 
 export default function RateScreen({ route }: ScreenProps<'Rate'>): ReactElement {
   const t = useT();
-  const { postId } = route.params;
+  const { postId, rateeId } = route.params;
   // A remembered answer would fill the form with an outdated rating.
-  const query = useApiQuery('getRating', { params: { id: postId } }, { gcTime: 0 });
-  if (query.data) return <RatingForm key={postId} {...query.data} />;
-  return (
-    <Screen title={t('handover.rate.title')}>
-      <QueryView query={query}>{() => null}</QueryView>
-    </Screen>
+  const query = useApiQuery(
+    'getRating',
+    { params: { id: postId }, query: { rateeId } },
+    { gcTime: 0 },
   );
+  if (query.data) return <RatingForm key={postId} {...query.data} />;
+  return <LoadingScreen title={t('handover.rate.title')} query={query} />;
 }
 
 const styles = StyleSheet.create({ centred: { alignItems: 'center' } });

@@ -1,7 +1,7 @@
 import type { FeatureRoutes } from '../../libs/routing';
 
 export type RatingsParams = {
-  Rate: { postId: string };
+  Rate: { postId: string; rateeId?: string };
 };
 
 export const ratingsRoutes: FeatureRoutes<RatingsParams> = {

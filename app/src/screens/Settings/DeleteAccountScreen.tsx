@@ -1,5 +1,6 @@
 import type { ReactElement } from 'react';
 import {
+  Banner,
   Button,
   confirm,
   IconDisc,
@@ -12,7 +13,14 @@ import {
 } from '../../components';
 import { useT } from '../../libs/i18n';
 import { forgetAccount } from '../../services/sign-out';
-import { api, hasCode, isNetworkError, onOnlineChange, useApiMutation } from '../../services/api';
+import {
+  api,
+  hasCode,
+  isNetworkError,
+  onOnlineChange,
+  useApiMutation,
+  useApiQuery,
+} from '../../services/api';
 import { useMe } from '../../stores/session.store';
 import { ExportButton } from './ExportButton';
 
@@ -33,6 +41,8 @@ export default function DeleteAccountScreen(): ReactElement {
   const t = useT();
   // The socket may end the session before the answer arrives.
   const { id } = useMe();
+  const count = useApiQuery('myLoans').data?.out;
+  const warning = count ? t('loans.stillOut', { count }) : undefined;
   async function finish(): Promise<void> {
     await forgetAccount(id);
     toast(t('settings.deletion.done'));
@@ -54,7 +64,7 @@ export default function DeleteAccountScreen(): ReactElement {
   async function askAndDelete(): Promise<void> {
     const agreed = await confirm({
       title: t('settings.deletion.question'),
-      message: t('settings.deletion.intro'),
+      message: warning ?? t('settings.deletion.intro'),
       confirmLabel: t('common.delete'),
       destructive: true,
     });
@@ -82,6 +92,7 @@ export default function DeleteAccountScreen(): ReactElement {
       }
     >
       <Text variant="title">{t('settings.deletion.intro')}</Text>
+      {warning && <Banner icon="calendar-alert-outline" text={warning} />}
       {effects.map(([effect, icon]) => (
         <Row key={effect} gap="md">
           <IconDisc icon={icon} />

@@ -111,7 +111,9 @@ export function syncChats(): () => void {
       takeAddressEnd(message);
       reloadSoon(['threadMessages', ...SHOW_CHATS]);
     }),
-    onSocketEvent('conversation:update', () => reloadSoon(SHOW_CHATS)),
+    onSocketEvent('conversation:update', () =>
+      reloadSoon([...SHOW_CHATS, 'getSwapProposal', 'swapProposals']),
+    ),
     onSocketEvent('read', () => reloadSoon(['getThread'])),
     onSocketEvent('notification:new', ({ kind }) => {
       if (kind === 'pickupCheck' || kind === 'rate') reloadSoon(SHOW_CHATS);

@@ -1,7 +1,6 @@
 import { DAY_MS, type Place } from '@giveaway/core';
 import type { ReactElement } from 'react';
-import { StyleSheet } from 'react-native';
-import { Button, Column, confirm, InlineError, Row } from '../../components';
+import { ButtonRow, Column, confirm, InlineError } from '..';
 import { useT } from '../../libs/i18n';
 import { useApiMutation } from '../../services/api';
 import { placeName } from './placeLook';
@@ -32,32 +31,25 @@ export function ReviewButtons({ place }: { place: Place }): ReactElement {
 
   return (
     <Column gap="sm">
-      <Row style={styles.buttons}>
-        {place.status !== 'rejected' && (
-          <Button
-            small
-            variant="danger"
-            label={t(isOnMap ? 'places.review.remove' : 'places.review.reject')}
-            accessibilityLabel={isOnMap ? undefined : t('places.review.rejectNamed', { name })}
-            busy={reject.isPending}
-            onPress={() => reject.mutate(input)}
-            style={styles.button}
-          />
-        )}
-        {!isOnMap && (
-          <Button
-            small
-            label={t('places.review.approve')}
-            accessibilityLabel={t('places.review.approveNamed', { name })}
-            busy={approve.isPending}
-            onPress={askAndApprove}
-            style={styles.button}
-          />
-        )}
-      </Row>
+      <ButtonRow
+        buttons={[
+          place.status !== 'rejected' && {
+            variant: 'danger',
+            label: t(isOnMap ? 'places.review.remove' : 'places.review.reject'),
+            accessibilityLabel: isOnMap ? undefined : t('places.review.rejectNamed', { name }),
+            busy: reject.isPending,
+            onPress: () => reject.mutate(input),
+          },
+          !isOnMap && {
+            variant: 'primary',
+            label: t('places.review.approve'),
+            accessibilityLabel: t('places.review.approveNamed', { name }),
+            busy: approve.isPending,
+            onPress: askAndApprove,
+          },
+        ]}
+      />
       <InlineError error={approve.error ?? reject.error} />
     </Column>
   );
 }
-
-const styles = StyleSheet.create({ buttons: { flexWrap: 'wrap' }, button: { flexGrow: 1 } });

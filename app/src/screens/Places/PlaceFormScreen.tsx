@@ -1,6 +1,6 @@
-import { newPlaceSchema, PLACE_KINDS, type Place, type PlaceFields } from '@giveaway/core';
+import { newPlaceSchema, PLACE_KINDS, type Place } from '@giveaway/core';
 import { useNavigation } from '@react-navigation/native';
-import type { ReactElement } from 'react';
+import { useState, type ReactElement } from 'react';
 import {
   Banner,
   Button,
@@ -9,32 +9,22 @@ import {
   DateField,
   Field,
   InlineError,
+  LoadingScreen,
   Screen,
   TextField,
+  toast,
 } from '../../components';
 import { LocationPicker } from '../../components/map';
 import { useDiscardGuard } from '../../components/overlays/useDiscardGuard';
 import { useForm } from '../../hooks/useForm';
 import { useHome } from '../../hooks/useHome';
 import { useT } from '../../libs/i18n';
-import { invalidate } from '../../services/api';
-import { placeIcons } from './placeLook';
+import type { ScreenProps } from '../../libs/routing';
+import { useApiMutation, useApiQuery } from '../../services/api';
+import { newId } from '../../services/device/device.service';
+import { placeIcons } from '../../components/places/placeLook';
 
-interface PlaceFormProps {
-  title: string;
-  intro?: string;
-  submitLabel: string;
-  place?: Place;
-  save: (fields: PlaceFields, changes: Partial<PlaceFields>) => Promise<unknown>;
-}
-
-export function PlaceForm({
-  title,
-  intro,
-  submitLabel,
-  place,
-  save,
-}: PlaceFormProps): ReactElement {
+function PlaceForm({ place }: { place?: Place }): ReactElement {
   const t = useT();
   const navigation = useNavigation();
   const home = useHome();
@@ -53,10 +43,13 @@ export function PlaceForm({
     `place:${place?.id ?? 'new'}`,
   );
   const { kind, startsAt, endsAt, lat, lng } = form.values;
+  const [id] = useState(() => place?.id ?? newId());
+  const suggest = useApiMutation('suggestPlace', { onSuccess: () => toast(t('places.form.sent')) });
+  const update = useApiMutation('updatePlace');
   const markSaved = useDiscardGuard(form.dirty, form.discard);
   const submit = form.submit(async fields => {
-    await save(fields, form.changes);
-    void invalidate();
+    if (place) await update.mutateAsync({ params: { id }, body: form.changes });
+    else await suggest.mutateAsync({ body: { ...fields, id } });
     markSaved();
     navigation.goBack();
   });
@@ -64,15 +57,19 @@ export function PlaceForm({
   return (
     <Screen
       scroll
-      title={title}
+      title={t(place ? 'places.edit' : 'places.suggest')}
       footer={
         <>
           <InlineError error={form.error} />
-          <Button label={submitLabel} busy={form.busy} onPress={submit} />
+          <Button
+            label={t(place ? 'common.save' : 'places.form.send')}
+            busy={form.busy}
+            onPress={submit}
+          />
         </>
       }
     >
-      {!!intro && <Banner text={intro} />}
+      {!place && <Banner text={t('places.form.intro')} />}
       <Field label={t('places.form.kind')}>
         <ChipRow label={t('places.form.kind')}>
           {PLACE_KINDS.map(choice => (
@@ -122,4 +119,14 @@ export function PlaceForm({
       <TextField label={t('places.form.address')} {...form.field('addressText')} />
     </Screen>
   );
+}
+
+export default function PlaceFormScreen({
+  route,
+}: ScreenProps<'SuggestPlace' | 'EditPlace'>): ReactElement {
+  const t = useT();
+  const id = route.params?.placeId ?? '';
+  const query = useApiQuery('getPlace', { params: { id } }, { enabled: !!id });
+  if (id && !query.data) return <LoadingScreen title={t('places.edit')} query={query} />;
+  return <PlaceForm place={query.data} />;
 }

@@ -1,5 +1,5 @@
 import type { Place, PlaceKind } from '@giveaway/core';
-import type { IconName } from '../../components';
+import type { IconName } from '..';
 import type { Translate } from '../../libs/i18n';
 
 export const placeIcons: Record<PlaceKind, IconName> = {

@@ -3,8 +3,8 @@ import type { ReactElement } from 'react';
 import { EmptyState, PagedList } from '../../components';
 import { useT } from '../../libs/i18n';
 import { useApiList } from '../../services/api';
-import { PlaceRow } from './PlaceRow';
-import { ReviewButtons } from './ReviewButtons';
+import { PlaceRow } from '../../components/places/PlaceRow';
+import { ReviewButtons } from '../../components/places/ReviewButtons';
 
 /** The moderators' queue of suggestions. */
 export function SuggestedPlaces(): ReactElement {

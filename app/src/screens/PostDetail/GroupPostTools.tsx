@@ -1,26 +1,35 @@
-import type { Post } from '@giveaway/core';
+import type { Group, Post } from '@giveaway/core';
 import { useNavigation } from '@react-navigation/native';
 import type { ReactElement } from 'react';
-import { Banner, Column, confirm, InlineError, MenuRow, toast } from '../../components';
+import { Column, confirm, InlineError, MenuRow, toast } from '../../components';
 import { useT } from '../../libs/i18n';
 import { hasCode, useApiMutation, useApiQuery } from '../../services/api';
 import { useMe } from '../../stores/session.store';
 
-function Tools({ post, groupId }: { post: Post; groupId: string }): ReactElement | null {
+function useGroupOf({ groupId }: Post): { data?: Group; error: unknown } {
+  return useApiQuery('getGroup', { params: { id: groupId ?? '' } }, { enabled: !!groupId });
+}
+
+/** My post is for a group that I can no longer reach, so it cannot be renewed either. */
+export function useIsOutOfGroup(post: Post, mine: boolean): boolean {
+  const { data: group, error } = useGroupOf(post);
+  return mine && (group ? group.myStatus !== 'member' : hasCode(error, 'not_found'));
+}
+
+/** Names the group that a post is for, and lets that group's admins hide it. */
+export function GroupPostTools({ post }: { post: Post }): ReactElement | null {
   const t = useT();
   const me = useMe();
   const navigation = useNavigation();
-  const { data: group, error } = useApiQuery('getGroup', { params: { id: groupId } });
+  const group = useGroupOf(post).data;
   const hide = useApiMutation('hideGroupPost', {
     onSuccess: () => {
       toast(t('groups.wasHidden'));
       navigation.goBack();
     },
   });
-  const isOut = group ? group.myStatus !== 'member' : hasCode(error, 'not_found');
-  if (isOut && post.ownerId === me.id)
-    return <Banner icon="lock-outline" text={t('groups.outOfReach')} />;
   if (!group) return null;
+  const groupId = group.id;
 
   async function askAndHide(): Promise<void> {
     const agreed = await confirm({
@@ -45,9 +54,4 @@ function Tools({ post, groupId }: { post: Post; groupId: string }): ReactElement
       <InlineError error={hide.error} />
     </Column>
   );
-}
-
-/** Names the group that a post is for, and lets that group's admins hide it. */
-export function GroupPostTools({ post }: { post: Post }): ReactElement | null {
-  return post.groupId ? <Tools post={post} groupId={post.groupId} /> : null;
 }

@@ -1,29 +1,30 @@
 import type { SwapProposal } from '@giveaway/core';
 import { StackActions, useNavigation } from '@react-navigation/native';
 import type { ReactElement } from 'react';
-import { PostThumb, QueryView, Row, Text, Touchable } from '../../components';
+import { Column, PostThumb, QueryView, Row, Text, Touchable } from '..';
 import { useT } from '../../libs/i18n';
 import { useApiMutation, useApiQuery } from '../../services/api';
 import { useMe } from '../../stores/session.store';
-import { nameOf } from '../../components/safety/blocking';
+import { nameOf } from '../safety/blocking';
 import { DealCard } from './DealCard';
 
-function Offer({ offeredPost, offeredText }: SwapProposal): ReactElement {
+/** As it was proposed, so a photo shows only while the posts are unchanged. */
+function Offer(proposal: SwapProposal): ReactElement {
+  const { offeredPost, offeredTitle, offeredText, wantedTitle, changed } = proposal;
   const t = useT();
   const navigation = useNavigation();
-  if (!offeredPost) return <Text>{offeredText ?? t('swaps.gone')}</Text>;
-  return (
-    <Touchable
-      onPress={() =>
-        navigation.dispatch(StackActions.push('PostDetail', { postId: offeredPost.id }))
-      }
-    >
-      <Row gap="md">
-        <PostThumb post={offeredPost} size={56} />
-        <Text style={{ flex: 1 }}>{offeredPost.title}</Text>
-      </Row>
-    </Touchable>
+  const offer = (
+    <Row gap="md">
+      {offeredPost && !changed && <PostThumb post={offeredPost} size={56} />}
+      <Column grow>
+        <Text>{offeredTitle ?? offeredText ?? t('swaps.gone')}</Text>
+        {!!wantedTitle && <Text variant="secondary">{t('swaps.for', { title: wantedTitle })}</Text>}
+      </Column>
+    </Row>
   );
+  if (!offeredPost) return offer;
+  const open = StackActions.push('PostDetail', { postId: offeredPost.id });
+  return <Touchable onPress={() => navigation.dispatch(open)}>{offer}</Touchable>;
 }
 
 function stageOf({ status, handedOver: { byOwner, byProposer } }: SwapProposal) {
@@ -38,7 +39,7 @@ interface ProposalProps {
 
 export function Proposal({ proposal, outsideChat }: ProposalProps): ReactElement {
   const t = useT();
-  const { id, status, proposer } = proposal;
+  const { id, status, proposer, hitch } = proposal;
   const mine = proposer.id === useMe().id;
   const toAnswer = !mine && status === 'pending';
   const name = nameOf(proposer);
@@ -58,7 +59,11 @@ export function Proposal({ proposal, outsideChat }: ProposalProps): ReactElement
           offered: toAnswer,
           second: true,
         },
-        { label: t('swaps.accept'), call: useApiMutation('acceptSwap'), offered: toAnswer },
+        {
+          label: t('swaps.accept'),
+          call: useApiMutation('acceptSwap'),
+          offered: toAnswer && !hitch,
+        },
         {
           label: t('swaps.withdraw'),
           call: useApiMutation('withdrawSwap'),
@@ -68,6 +73,12 @@ export function Proposal({ proposal, outsideChat }: ProposalProps): ReactElement
       ]}
     >
       <Offer {...proposal} />
+      {hitch && (
+        <Text variant="callout" color="accent">
+          {t(`swaps.hitch.${hitch}`)}
+        </Text>
+      )}
+      {proposal.changed && <Text variant="secondary">{t('swaps.changed')}</Text>}
       {stage === 'half' && (
         <Text variant="secondary">{t(isMyTurn ? 'swaps.myHalfOpen' : 'swaps.theirHalfOpen')}</Text>
       )}

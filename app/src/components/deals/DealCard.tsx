@@ -1,15 +1,6 @@
 import { useNavigation } from '@react-navigation/native';
 import type { ReactElement, ReactNode } from 'react';
-import {
-  Badge,
-  ButtonRow,
-  Card,
-  IconButton,
-  InlineError,
-  Row,
-  Text,
-  type IconName,
-} from '../../components';
+import { Badge, ButtonRow, Card, IconButton, InlineError, Row, Text, type IconName } from '..';
 import { useT } from '../../libs/i18n';
 import { isRefusal } from '../../services/api';
 
@@ -56,7 +47,7 @@ export function DealCard(props: DealCardProps): ReactElement {
         {conversationId && (
           <IconButton
             icon="chat-outline"
-            label={t('swaps.chat')}
+            label={t('handover.next.chat')}
             onPress={() => navigation.navigate('Chat', { conversationId })}
           />
         )}

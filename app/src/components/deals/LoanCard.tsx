@@ -1,12 +1,12 @@
 import { loanDays, type Loan } from '@giveaway/core';
 import type { ReactElement } from 'react';
-import { Column, QueryView, Text } from '../../components';
+import { Column, QueryView, Text } from '..';
 import { formatDate } from '../../libs/format';
 import { useT } from '../../libs/i18n';
 import { useApiMutation, useApiQuery } from '../../services/api';
 import { useMe } from '../../stores/session.store';
-import { nameOf } from '../../components/safety/blocking';
-import { DealCard } from '../Swaps/DealCard';
+import { nameOf } from '../safety/blocking';
+import { DealCard } from './DealCard';
 import { formatPeriod } from './formatPeriod';
 
 interface LoanStepsProps {
@@ -14,7 +14,8 @@ interface LoanStepsProps {
   outsideChat?: boolean;
 }
 
-function stageOf({ status, acceptedAt, declined, overdue }: Loan) {
+function stageOf({ status, acceptedAt, declined, ending, overdue }: Loan) {
+  if (ending) return ending;
   if (declined) return 'declined';
   if (overdue) return 'overdue';
   return status === 'requested' && acceptedAt ? 'accepted' : status;
@@ -37,7 +38,7 @@ export function LoanSteps({ loan, outsideChat }: LoanStepsProps): ReactElement {
       conversationId={outsideChat ? loan.conversationId : undefined}
       steps={[
         {
-          label: t(toAnswer ? 'loans.decline' : 'loans.cancel'),
+          label: t(toAnswer ? 'swaps.decline' : 'loans.cancel'),
           call: useApiMutation('cancelLoan'),
           offered: loan.status === 'requested',
           second: true,

@@ -1,6 +1,6 @@
 import type { Place } from '@giveaway/core';
 import type { ReactElement, ReactNode } from 'react';
-import { IconDisc, RowCard } from '../../components';
+import { IconDisc, RowCard } from '..';
 import { formatDateTime, formatDistance } from '../../libs/format';
 import { useT } from '../../libs/i18n';
 import { placeIcons, placeName } from './placeLook';
