@@ -10,7 +10,7 @@ test('a thousand people are told at once, and it is taken back with their badges
   const crowd = Array.from({ length: 999 }, (_, index) => ({
     id: randomUUID(),
     notifyGroups: index % 2,
-    createdAt: 0,
+    createdAt: town.now(),
   }));
   await town.ctx.db.insertInto('users').values(crowd).execute();
   const { id: postId } = await giver.post();

@@ -24,6 +24,6 @@ export async function keepDealsTrue({ db }: Migrating): Promise<void> {
 
   for (const name of ['loans.endAbandoned', 'groups.declineRequests']) {
     await sql`insert into jobs (id, name, payload, "runAt")
-      values (${randomUUID()}, ${name}, '{}', 0)`.execute(db);
+      select ${randomUUID()}, ${name}, '{}', 0 from users limit 1`.execute(db);
   }
 }
