@@ -60,6 +60,5 @@ export function registerDigests({ ctx, fastify }: Api): void {
       .transact(tx => keepUp(tx, viewer.id))
       .catch((error: unknown) => ctx.log.warn({ err: error }, 'a reader’s visit was not noted'));
   });
-  ctx.jobs.register(queueDigests);
-  ctx.jobs.register(sendDigest);
+  ctx.jobs.register(queueDigests, sendDigest);
 }

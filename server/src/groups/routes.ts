@@ -55,10 +55,9 @@ export function registerGroups({ ctx, route }: Api): void {
     }),
   );
 
-  route('closeGroup', async ({ viewer, params }) => {
-    await ctx.transact(tx => closeGroup(tx, params.id, viewer.id));
-    return { ok: true } as const;
-  });
+  route('closeGroup', ({ viewer, params }) =>
+    ctx.transact(tx => closeGroup(tx, params.id, viewer.id)),
+  );
 
   route('joinGroup', ({ viewer, params, body }) =>
     ctx.transact(async tx => {
@@ -69,17 +68,15 @@ export function registerGroups({ ctx, route }: Api): void {
   );
 
   for (const [name, act] of SEAT_ACTIONS) {
-    route(name, async ({ viewer, params: { id: groupId, userId } }) => {
-      await ctx.transact(tx => act(tx, { groupId, userId, actorId: viewer.id }));
-      return { ok: true } as const;
-    });
+    route(name, ({ viewer, params: { id: groupId, userId } }) =>
+      ctx.transact(tx => act(tx, { groupId, userId, actorId: viewer.id })),
+    );
   }
 
   for (const [name, act] of POST_ACTIONS) {
-    route(name, async ({ viewer, params: { id: groupId, postId } }) => {
-      await ctx.transact(tx => act(tx, { groupId, postId, actorId: viewer.id }));
-      return { ok: true } as const;
-    });
+    route(name, ({ viewer, params: { id: groupId, postId } }) =>
+      ctx.transact(tx => act(tx, { groupId, postId, actorId: viewer.id })),
+    );
   }
 
   ctx.events.on(accountDeleted, ({ userId }, tx) => leaveAllGroups(tx, userId));

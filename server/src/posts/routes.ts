@@ -36,6 +36,5 @@ export function registerPosts({ ctx, route }: Api): void {
     }),
   );
 
-  ctx.jobs.register(sweepExpiry);
-  ctx.jobs.register(takeTurns);
+  ctx.jobs.register(sweepExpiry, takeTurns);
 }

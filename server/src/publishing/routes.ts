@@ -26,8 +26,7 @@ export function registerPublishing({ ctx, route }: Api): void {
     helpWith(ctx, viewer, await ownPost(ctx, viewer.id, params.id)),
   );
 
-  ctx.jobs.register(findSeeker);
-  ctx.jobs.register(findWaitingOffers);
+  ctx.jobs.register(findSeeker, findWaitingOffers);
   ctx.events.on(postsChanged, eachChange(followWantedInLine));
   ctx.events.on(
     postsChanged,

@@ -6,6 +6,7 @@ import { DAY_MS, PHOTO_SIZES } from '@giveaway/core';
 import { expect, test } from 'vitest';
 import { removeSomeStrays } from '../../src/photos/strays';
 import { jpeg, openTown, scratchFolder } from '../support';
+import { runCommand } from '../support/process';
 import { hasS3, startS3 } from '../support/s3';
 import { storedPhotos } from '../trust/support';
 
@@ -13,6 +14,13 @@ async function addStray({ ctx }) {
   const key = randomUUID();
   for (const size of PHOTO_SIZES) await ctx.photos.put(key, size, await jpeg());
   return key;
+}
+
+async function dateFiles({ env }, key, storedAt) {
+  for (const size of PHOTO_SIZES) {
+    const file = join(env.DATA_DIR, 'photos', key.slice(0, 2), `${key}.${size}.jpg`);
+    await utimes(file, storedAt, storedAt);
+  }
 }
 
 async function sweepByHand({ ctx }) {
@@ -25,15 +33,24 @@ test('files that no row names are swept after a day, and the others stay', async
   const kept = [await ada.post(), await ada.post()].flatMap(post => post.photoKeys).sort();
   for (let count = 0; count < 5; count++) await addStray(town);
   const recent = await addStray(town);
-  const storedAt = new Date(town.now() + DAY_MS / 2);
-  for (const size of PHOTO_SIZES) {
-    const file = join(town.env.DATA_DIR, 'photos', recent.slice(0, 2), `${recent}.${size}.jpg`);
-    await utimes(file, storedAt, storedAt);
-  }
+  await dateFiles(town, recent, new Date(town.now() + DAY_MS / 2));
   await town.advance(1.1 * DAY_MS);
   expect(await storedPhotos(town.ctx)).toEqual([...kept, recent].sort());
   await town.advance(DAY_MS);
   expect(await storedPhotos(town.ctx)).toEqual(kept);
+});
+
+test('the operator sweeps them with a command', async () => {
+  const town = await openTown();
+  const { photoKeys } = await (await town.signUp()).post();
+  await town.ctx.db
+    .updateTable('users')
+    .set({ createdAt: town.now() - 3 * DAY_MS })
+    .execute();
+  for (const key of [await addStray(town), ...photoKeys])
+    await dateFiles(town, key, new Date(town.now() - 2 * DAY_MS));
+  expect((await runCommand(['sweep-photos'], town.env)).stdout).toContain('Deleted');
+  expect(await storedPhotos(town.ctx)).toEqual(photoKeys);
 });
 
 test('a server that is started on the wrong database sweeps none of the town’s photos', async () => {
