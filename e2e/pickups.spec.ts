@@ -76,7 +76,7 @@ test('moving house: 30 things and 12 neighbours, of whom one takes four and one 
   }
 
   await giver.goto('/');
-  await button(giver, /^Send address, .* Cleo: Wardrobe, Mirror, Rug/).click();
+  await button(giver, /^Send address, .* Cleo$/).click();
   const bensPickup = pickupWith(giver, 'Ben');
   await expect(button(bensPickup, 'Open chat')).toBeVisible();
 

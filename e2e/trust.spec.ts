@@ -146,7 +146,7 @@ test('Profile and Settings change name, radius, switches, theme and language', a
   await ben.call('rate', { params, body: { stars: 4 } });
   const page = await openApp(ada);
   await tab(page, 'Profile').click();
-  await expect(page.getByText(/^1Passed on0Received★ 4Rating$/)).toBeVisible();
+  await expect(page.getByText(/^1Handed over0Received★ 4Rating$/)).toBeVisible();
   await expectAccessible(page);
 
   await button(page, 'Edit profile').click();
@@ -154,12 +154,12 @@ test('Profile and Settings change name, radius, switches, theme and language', a
   await expectAccessible(page);
   await button(page, 'Save').click();
   await expect(page.getByText('Ada L.')).toBeVisible();
+  await button(page, 'Settings').click();
   await button(page, 'Safety tips').click();
   await expect(page.getByText('Never pay')).toBeVisible();
   await expectAccessible(page);
   await button(page, 'Back').click();
 
-  await button(page, 'Settings').click();
   await button(page, /Home and radius/).click();
   await button(page, 'Larger radius').click();
   await expectAccessible(page);

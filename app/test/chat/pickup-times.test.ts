@@ -6,9 +6,9 @@ const march = (day, hour = 12) => new Date(2027, 2, day, hour);
 test.each([
   ['tomorrow', 1, 1, 'Can collect tomorrow'],
   ['tomorrow', 1, 2, 'Can collect today'],
-  ['today', 1, 2, 'Could collect by 1 Mar 2027'],
+  ['today', 1, 2, undefined],
   ['weekend', 1, 7, 'Can collect at the weekend'],
-  ['weekend', 7, 8, 'Could collect by 7 Mar 2027'],
+  ['weekend', 7, 8, undefined],
 ])('"%s" said on day %i reads on day %i as "%s"', (collect, said, now, label) => {
   expect(collectLabel({ collect, collectSaidAt: march(said).toISOString() }, march(now))).toBe(
     label,

@@ -49,7 +49,7 @@ If a new account sends links to five people, moderators are shown the last link,
 ## Who sees what
 - Neighbours see your name, photo, ratings and posts. A group's posts are seen by its members only.
 - If you share a post by link, anyone who has the link sees its title, type, first photo and nearest town, until you switch it off or the post ends.
-- Nobody sees your e-mail address or exact location. Posts show a point that has been moved by up to about 600 metres. The exact spot reaches someone only if you send it in a chat.
+- Nobody sees your e-mail address or exact location. Posts show a point that has been moved by up to about 600 metres. Your address reaches someone only if you send it to them.
 - The place and all other hidden details are removed from every photo.
 - Chats are seen by the two people in them. Moderators see a message or a group's post only when it is reported. Of a post that a group's admin hides, they see the title, its owner and the group's name. Chats are not end-to-end encrypted.
 

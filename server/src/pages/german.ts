@@ -49,7 +49,7 @@ Sendet ein neues Konto Links an fünf Personen, sieht die Moderation den letzten
 ## Wer was sieht
 - Nachbarn sehen deinen Namen, dein Foto, deine Bewertungen und Beiträge. Beiträge einer Gruppe sehen nur ihre Mitglieder.
 - Teilst du einen Beitrag per Link, sehen alle mit dem Link seinen Titel, seine Art, das erste Foto und den nächsten Ort, bis du den Link abschaltest oder der Beitrag endet.
-- Niemand sieht deine E-Mail-Adresse oder deinen genauen Standort. Beiträge zeigen einen Punkt, der um bis zu etwa 600 Meter verschoben ist. Den genauen Ort erfährt nur, wem du ihn im Chat schickst.
+- Niemand sieht deine E-Mail-Adresse oder deinen genauen Standort. Beiträge zeigen einen Punkt, der um bis zu etwa 600 Meter verschoben ist. Deine Adresse erfährt nur, wem du sie schickst.
 - Aus jedem Foto werden der Aufnahmeort und alle anderen versteckten Angaben entfernt.
 - Chats sehen die beiden Beteiligten. Die Moderation sieht eine Nachricht oder einen Gruppenbeitrag nur nach einer Meldung. Blendet ein Gruppen-Admin einen Beitrag aus, sieht sie den Titel, von wem er ist, und den Namen der Gruppe. Chats sind nicht Ende-zu-Ende-verschlüsselt.
 

@@ -13,7 +13,7 @@ interface PickupTimeFieldProps {
   /** `HALF_TYPED` while there is a day without an hour. */
   value: string | null;
   onChange: (value: string | null) => void;
-  /** The day whose hours show at first. */
+  /** Its hours show at once. Otherwise none do until a day is tapped. */
   likelyDay?: Date;
 }
 
@@ -27,8 +27,8 @@ export function PickupTimeField(props: PickupTimeFieldProps): ReactElement {
   const time = value && value !== HALF_TYPED ? parseISO(value) : undefined;
   const week = Array.from({ length: DAYS_OFFERED }, (_, ahead) => addDays(startOfDay(now), ahead));
   const days = week.filter(one => hoursOn(one, now, time).length > 0);
-  const wanted = time ?? tappedDay ?? likelyDay ?? now;
-  const day = days.find(one => isSameDay(one, wanted)) ?? (time ? undefined : days[0]);
+  const wanted = time ?? tappedDay ?? likelyDay;
+  const day = wanted && days.find(one => isSameDay(one, wanted));
   const label = t('handover.reserve.time');
   const noTime = (
     <Chip label={t('handover.reserve.noTime')} selected={!value} onPress={() => onChange(null)} />
@@ -40,7 +40,7 @@ export function PickupTimeField(props: PickupTimeFieldProps): ReactElement {
     onChange(moved && moved > now ? moved.toISOString() : HALF_TYPED);
   }
 
-  if (typing || !day) {
+  if (typing || (time && !day)) {
     return (
       <Column gap="xs">
         <DateField withTime min={now.toISOString()} {...{ label, value, onChange }} />
@@ -62,18 +62,20 @@ export function PickupTimeField(props: PickupTimeFieldProps): ReactElement {
           ))}
         </ChipRow>
       </Column>
-      <ChipRow label={t('handover.reserve.hour')}>
-        {hoursOn(day, now, time).map(hour => (
-          <Chip
-            key={hour}
-            label={formatTime(hour)}
-            selected={hour === time?.toISOString()}
-            onPress={() => onChange(hour)}
-          />
-        ))}
-        {noTime}
-        <Chip label={t('handover.reserve.otherTime')} onPress={() => setTyping(true)} />
-      </ChipRow>
+      {day && (
+        <ChipRow label={t('handover.reserve.hour')}>
+          {hoursOn(day, now, time).map(hour => (
+            <Chip
+              key={hour}
+              label={formatTime(hour)}
+              selected={hour === time?.toISOString()}
+              onPress={() => onChange(hour)}
+            />
+          ))}
+          {noTime}
+          <Chip label={t('handover.reserve.otherTime')} onPress={() => setTyping(true)} />
+        </ChipRow>
+      )}
     </Field>
   );
 }

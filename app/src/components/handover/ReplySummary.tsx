@@ -16,17 +16,19 @@ export function ReplySummary({ reply }: { reply: Reply }): ReactElement {
   const { user, state, recentNoShows, handovers, text, alsoAsked } = reply;
   const t = useT();
   const collect = collectLabel(reply, new Date());
-  const isOpener = !!reply.collect && text === openerFor(reply.collect);
+  const isOpener = !!collect && !!reply.collect && text === openerFor(reply.collect);
+  const facts = [
+    ratingLabel(user),
+    handovers > 0 && t('handover.handovers', { count: handovers }),
+    formatDistance(reply.distanceKm),
+  ];
   return (
     <Column gap="sm">
       <Row gap="md">
         <Avatar name={user.displayName} photoKey={user.avatarKey} size={44} />
         <Column grow>
           <NameAndAge name={user.displayName} at={reply.askedAt} />
-          <Text variant="secondary">
-            {ratingLabel(user)} · {t('handover.handovers', { count: handovers })} ·{' '}
-            {formatDistance(reply.distanceKm)}
-          </Text>
+          <Text variant="secondary">{facts.filter(Boolean).join(' · ')}</Text>
           {recentNoShows > 0 && (
             <Text variant="secondary" color="error">
               {t('handover.replies.noShows', { count: recentNoShows })}

@@ -12,7 +12,6 @@ import {
   setHours,
   startOfDay,
 } from 'date-fns';
-import { formatDate } from '../../libs/format';
 import { t } from '../../libs/i18n';
 
 const HOURS = [9, 10, 11, 12, 13, 14, 15, 16, 17, 18, 19, 20];
@@ -36,7 +35,7 @@ export function likelyDayOf({ collect, collectSaidAt }: Reply): Date | undefined
   return { today: said, tomorrow: addDays(said, 1), weekend }[collect];
 }
 
-/** "Tomorrow" said yesterday is today, and said last week it has passed. */
+/** "Tomorrow" said yesterday is today, and said last week it no longer holds. */
 export function collectLabel({ collect, collectSaidAt }: Reply, now: Date): string | undefined {
   if (!collect || !collectSaidAt) return undefined;
   const said = parseISO(collectSaidAt);
@@ -46,7 +45,7 @@ export function collectLabel({ collect, collectSaidAt }: Reply, now: Date): stri
     weekend: isSunday(said) ? said : nextSunday(said),
   }[collect];
   const daysLeft = differenceInCalendarDays(lastDay, now);
-  if (daysLeft < 0) return t('handover.collect.passed', { day: formatDate(lastDay.toISOString()) });
+  if (daysLeft < 0) return undefined;
   if (collect === 'weekend') return t('handover.collect.weekend');
   return t(daysLeft === 0 ? 'handover.collect.today' : 'handover.collect.tomorrow');
 }

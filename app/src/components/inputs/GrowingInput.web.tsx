@@ -7,9 +7,10 @@ export function GrowingInput({ style, ...input }: TextInputProps): ReactElement 
   return (
     <Input
       multiline
+      numberOfLines={1}
       {...input}
       onContentSizeChange={({ nativeEvent }) => setHeight(nativeEvent.contentSize.height)}
-      style={[style, { height: input.value ? height : 0 }]}
+      style={[style, { height: input.value ? height : undefined }]}
     />
   );
 }

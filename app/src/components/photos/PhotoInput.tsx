@@ -121,5 +121,5 @@ const useStyles = makeStyles(colors => ({
     borderStyle: 'dashed',
     borderColor: colors.accentFill,
   },
-  choice: { flex: 1, alignItems: 'center', paddingVertical: space.lg, gap: space.sm },
+  choice: { flex: 1, alignItems: 'center', padding: space.md, gap: space.sm },
 }));

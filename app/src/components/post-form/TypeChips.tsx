@@ -13,8 +13,8 @@ interface TypeChipsProps {
 export function TypeChips({ value, onChange }: TypeChipsProps): ReactElement {
   const t = useT();
   return (
-    <View style={{ marginRight: -space.lg, marginVertical: -space.sm }}>
-      <ChipRow label={t('posting.type')}>
+    <View style={{ marginLeft: -space.lg, marginRight: -space.xl, marginVertical: -space.sm }}>
+      <ChipRow scroll label={t('posting.type')}>
         {POST_TYPES.map(type => (
           <Chip
             key={type}

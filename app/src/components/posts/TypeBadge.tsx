@@ -24,6 +24,7 @@ interface BadgeProps {
 }
 
 const pill: ViewStyle = {
+  maxWidth: '100%',
   alignSelf: 'flex-start',
   paddingHorizontal: space.sm,
   paddingVertical: space.xs,

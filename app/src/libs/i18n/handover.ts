@@ -116,7 +116,7 @@ export const handover = defineTexts(
       withAddress_one: 'Reserve and send address',
       withAddress_other: 'Reserve {{count}} things and send address',
       later: 'Reserve, address later',
-      time: 'Pickup time',
+      time: 'Pickup time (optional)',
       day: 'Day',
       hour: 'Hour',
       noTime: 'No time yet',
@@ -175,7 +175,6 @@ export const handover = defineTexts(
       today: 'Can collect today',
       tomorrow: 'Can collect tomorrow',
       weekend: 'Can collect at the weekend',
-      passed: 'Could collect by {{day}}',
     },
     rate: {
       title: 'Rating',
@@ -323,7 +322,7 @@ export const handover = defineTexts(
       withAddress_one: 'Reservieren und Adresse senden',
       withAddress_other: '{{count}} Sachen reservieren und Adresse senden',
       later: 'Reservieren, Adresse später',
-      time: 'Abholzeit',
+      time: 'Abholzeit (optional)',
       day: 'Tag',
       hour: 'Uhrzeit',
       noTime: 'Noch offen',
@@ -383,7 +382,6 @@ export const handover = defineTexts(
       today: 'Kann heute abholen',
       tomorrow: 'Kann morgen abholen',
       weekend: 'Kann am Wochenende abholen',
-      passed: 'Konnte bis {{day}} abholen',
     },
     rate: {
       title: 'Bewertung',

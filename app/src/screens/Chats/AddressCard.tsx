@@ -1,13 +1,18 @@
-import type { Message, NewAddress, Person } from '@giveaway/core';
+import type { Message, NewAddress, Person, Point } from '@giveaway/core';
 import type { ReactElement, ReactNode } from 'react';
 import { Button, Card, Text } from '../../components';
 import { DirectionsButton } from '../../components/controls/DirectionsButton';
 import { takeBackAddress } from '../../components/handover/AddressSheet';
-import { AreaMap } from '../../components/map';
+import { AreaMap, useHasStreets } from '../../components/map';
 import { useNow } from '../../hooks/useNow';
 import { formatDayTime } from '../../libs/format';
 import { useT } from '../../libs/i18n';
 import { useUnsent } from '../../stores/outbox.store';
+
+/** A pin on bare land adds nothing to the words. */
+function PinMap({ pin, alone }: { pin: Point; alone: boolean }): ReactNode {
+  return (useHasStreets(pin) || alone) && <AreaMap exact point={pin} style={{ height: 120 }} />;
+}
 
 export function AddressCard(props: NewAddress & { children?: ReactNode }): ReactElement {
   const { words, pin, children } = props;
@@ -15,7 +20,7 @@ export function AddressCard(props: NewAddress & { children?: ReactNode }): React
     <Card>
       <Text variant="cardTitle">{useT()('chat.kinds.pin')}</Text>
       {!!words && <Text selectable>{words}</Text>}
-      {pin && <AreaMap exact point={pin} style={{ height: 120 }} />}
+      {pin && <PinMap pin={pin} alone={!words} />}
       {children}
     </Card>
   );

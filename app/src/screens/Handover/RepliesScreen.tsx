@@ -1,11 +1,11 @@
 import type { Person, Post } from '@giveaway/core';
 import { useState, type ReactElement } from 'react';
 import { EmptyState, PagedList, PostThumb, QueryView, RowCard, Screen } from '../../components';
-import { ChoiceNotice } from '../../components/handover/ChoiceNotice';
 import { NextStep, StepMenu } from '../../components/handover/Steps';
 import { nextStep } from '../../components/handover/nextStep';
 import { ReserveSheet } from '../../components/handover/ReserveSheet';
 import { useSituations, useSubject } from '../../components/handover/situation';
+import { choosesLater } from '../../components/handover/ThingsToTake';
 import { useHandover } from '../../components/handover/useHandover';
 import { formatDayTime } from '../../libs/format';
 import { useT } from '../../libs/i18n';
@@ -21,12 +21,17 @@ function Replies({ post }: { post: Post }): ReactElement {
   const [reserving, setReserving] = useState<Person>();
   const chosen = post.status === 'reserved' && handover?.chosen;
   const time = post.pickupAt && formatDayTime(post.pickupAt);
+  const status = chosen
+    ? t('handover.reservedFor', { name: chosen.displayName })
+    : post.chooseAt && choosesLater(post)
+      ? t('handover.choice.mine', { time: formatDayTime(post.chooseAt) })
+      : undefined;
 
   const header = (
     <RowCard
       leading={<PostThumb post={post} size={56} />}
       title={post.title}
-      status={chosen ? t('handover.reservedFor', { name: chosen.displayName }) : undefined}
+      status={status}
       detail={time ? t('handover.pickupAt', { time }) : t('handover.replies.order')}
     />
   );
@@ -35,12 +40,7 @@ function Replies({ post }: { post: Post }): ReactElement {
     <>
       <PagedList
         list={replies}
-        header={
-          <>
-            {header}
-            <ChoiceNotice post={post} />
-          </>
-        }
+        header={header}
         keyOf={reply => reply.conversationId}
         renderItem={reply => (
           <ReplyCard post={post} reply={reply} onReserve={() => setReserving(reply.user)} />

@@ -39,7 +39,7 @@ export function PickupStrip(props: PropsWithChildren<{ pressing?: boolean }>): R
     <Strip
       icon="calendar-clock-outline"
       text={isNews ? news : t(`handover.next.${first.step}`)}
-      detail={when && !isNews ? `${when} · ${who}` : who}
+      detail={when && !isNews ? `${when} · ${person.displayName}` : who}
       onPress={() => navigate('Pickups')}
     />
   );

@@ -3,11 +3,11 @@ import { useNavigation } from '@react-navigation/native';
 import type { ReactElement } from 'react';
 import { StyleSheet } from 'react-native';
 import { Badge, Button, InlineError, PostThumb, Row, RowCard } from '../../components';
+import { ContactButton } from '../../components/asking/ContactButton';
+import { LineButton } from '../../components/asking/LineButton';
 import { formatAge, formatDistance } from '../../libs/format';
 import { useT } from '../../libs/i18n';
 import { useApiMutation } from '../../services/api';
-import { LineButton } from '../../components/asking/LineButton';
-import { ContactButton } from '../../components/asking/ContactButton';
 import type { OnDismissed } from './useDismissal';
 
 interface MatchCardProps {
@@ -16,8 +16,7 @@ interface MatchCardProps {
   onDismissed: OnDismissed;
 }
 
-function availabilityOf({ available, post }: Match): 'available' | 'reserved' | 'lent' | 'gone' {
-  if (available) return 'available';
+function whyUnavailable({ post }: Match): 'reserved' | 'lent' | 'gone' {
   return post.status === 'reserved' || post.status === 'lent' ? post.status : 'gone';
 }
 
@@ -30,7 +29,7 @@ export function MatchCard({ match, isNew, onDismissed }: MatchCardProps): ReactE
     invalidates: ['matches'],
     onSuccess: known => onDismissed(postId, known),
   });
-  const status = t(`wanted.matches.${availabilityOf(match)}`);
+  const status = available ? [] : [t(`wanted.matches.${whyUnavailable(match)}`)];
   const hasLine = post.status === 'reserved' && post.type === 'give';
   const facts =
     available || hasLine ? [formatDistance(post.distanceKm), t(`common.types.${post.type}`)] : [];
@@ -41,7 +40,7 @@ export function MatchCard({ match, isNew, onDismissed }: MatchCardProps): ReactE
     <RowCard
       leading={<PostThumb post={post} />}
       title={title}
-      status={[status, ...facts].join(' · ')}
+      status={[...status, ...facts].join(' · ')}
       detail={[...reason, formatAge(post.createdAt)].join(' · ')}
       trailing={isNew && <Badge label={t('wanted.matches.isNew')} />}
       onPress={
@@ -66,7 +65,6 @@ export function MatchCard({ match, isNew, onDismissed }: MatchCardProps): ReactE
             small
             variant="primary"
             icon={undefined}
-            label={t('wanted.matches.contact')}
             accessibilityLabel={t('wanted.matches.contactAbout', { title })}
             style={styles.action}
           />

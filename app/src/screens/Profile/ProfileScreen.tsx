@@ -47,7 +47,7 @@ export default function ProfileScreen(): ReactElement {
       </Column>
       <Figures
         figures={[
-          { label: t('settings.figures.given'), value: figures.data?.given },
+          { label: t('handover.steps.handedOver'), value: figures.data?.given },
           { label: t('settings.figures.received'), value: figures.data?.received },
           { label: t('settings.figures.rating'), value: rating },
         ]}
@@ -84,11 +84,6 @@ export default function ProfileScreen(): ReactElement {
             onPress={installer.install}
           />
         )}
-        <MenuRow
-          icon="shield-check-outline"
-          label={t('safety.tips')}
-          onPress={() => navigate('SafetyTips')}
-        />
         <MenuRow
           icon="cog-outline"
           label={t('settings.title')}

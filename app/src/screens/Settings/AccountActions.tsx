@@ -1,6 +1,6 @@
 import { useNavigation } from '@react-navigation/native';
 import type { ReactElement } from 'react';
-import { Button, Column, confirm, InlineError, Section, Text } from '../../components';
+import { Button, Column, confirm, InlineError, MenuRow, Section } from '../../components';
 import { useSignOut } from '../../components/account/useSignOut';
 import { useT } from '../../libs/i18n';
 import { useMe } from '../../stores/session.store';
@@ -25,7 +25,12 @@ export function AccountActions(): ReactElement {
   return (
     <Section title={t('settings.yourData')}>
       <Column gap="md">
-        <Text variant="secondary">{t('settings.signedInAs', { email })}</Text>
+        <MenuRow
+          icon="at"
+          label={t('email.change')}
+          hint={email}
+          onPress={() => navigate('ChangeEmail')}
+        />
         <ExportButton />
         <Button
           variant="outline"

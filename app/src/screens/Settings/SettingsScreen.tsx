@@ -19,25 +19,12 @@ export default function SettingsScreen(): ReactElement {
   const settings = useSettings();
   return (
     <Screen title={t('settings.title')} scroll>
-      <Section title={t('common.tabs.Profile')}>
-        <MenuRow
-          icon="account-outline"
-          label={t('settings.editProfile')}
-          onPress={() => navigate('EditProfile')}
-        />
-        <MenuRow
-          icon="home-outline"
-          label={t('settings.home')}
-          value={t('common.km', { km: me.radiusKm })}
-          onPress={() => navigate('EditHome')}
-        />
-        <MenuRow
-          icon="at"
-          label={t('email.change')}
-          hint={me.email}
-          onPress={() => navigate('ChangeEmail')}
-        />
-      </Section>
+      <MenuRow
+        icon="home-outline"
+        label={t('settings.home')}
+        value={t('common.km', { km: me.radiusKm })}
+        onPress={() => navigate('EditHome')}
+      />
       <Section title={t('settings.notifications')}>
         <PermissionBanner />
         <NotificationSwitch pref="chat" icon="chat-outline" />
