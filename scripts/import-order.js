@@ -57,33 +57,6 @@ export const ORDER = {
     'stores',
     'libs',
   ],
-  'app/src/screens': [
-    'Home',
-    'MyPosts',
-    'PostDetail',
-    'Pickups',
-    'Chats',
-    'Profile',
-    'Share',
-    'Settings',
-    'Moderation',
-    'Map',
-    'Places',
-    'Matches',
-    'Wanted',
-    'Posting',
-    'Alerts',
-    'PublicProfile',
-    'Ratings',
-    'Handover',
-    'Loans',
-    'Swaps',
-    'Groups',
-    'Inbox',
-    'Safety',
-    'Setup',
-    'Welcome',
-  ],
   'app/src/components': [
     'handover',
     'deals',
@@ -107,10 +80,15 @@ export const ORDER = {
   'app/src/services': ['outbox', 'chat', 'push', 'photos', 'socket', 'account', 'api', 'device'],
 };
 
+const foldersIn = parent =>
+  readdirSync(join(import.meta.dirname, '..', parent), { withFileTypes: true })
+    .filter(entry => entry.isDirectory())
+    .map(entry => entry.name);
+
 function zonesOf(parent, order) {
-  const unplaced = readdirSync(join(import.meta.dirname, '..', parent), { withFileTypes: true })
-    .filter(entry => entry.isDirectory() && !order.includes(entry.name))
-    .map(entry => `${parent}/${entry.name}`);
+  const unplaced = foldersIn(parent)
+    .filter(name => !order.includes(name))
+    .map(name => `${parent}/${name}`);
   if (unplaced.length > 0) throw new Error(`Give ${unplaced} a place in scripts/import-order.js.`);
   const paths = order.map(name => `${parent}/${name}`);
   return paths.slice(1).map((target, index) => ({
@@ -120,7 +98,16 @@ function zonesOf(parent, order) {
   }));
 }
 
+const SCREENS = 'app/src/screens';
+const screenZones = foldersIn(SCREENS).map(name => ({
+  target: `${SCREENS}/${name}`,
+  from: SCREENS,
+  except: [name],
+  message: 'Screens do not import each other: move what they share into components.',
+}));
+
 /** For ESLint's `import-x/no-restricted-paths`. */
-export const importZones = Object.entries(ORDER).flatMap(([parent, order]) =>
-  zonesOf(parent, order),
-);
+export const importZones = [
+  ...Object.entries(ORDER).flatMap(([parent, order]) => zonesOf(parent, order)),
+  ...screenZones,
+];

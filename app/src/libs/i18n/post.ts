@@ -4,7 +4,6 @@ export const post = defineTexts(
   {
     title: 'Post',
     enlarge: 'Show the whole photo',
-    you: '{{name}} (you)',
     rating_one: '{{average}} · {{count}} rating',
     rating_other: '{{average}} · {{count}} ratings',
     unrated: 'New',
@@ -28,7 +27,6 @@ export const post = defineTexts(
   {
     title: 'Beitrag',
     enlarge: 'Ganzes Foto zeigen',
-    you: '{{name}} (du)',
     rating_one: '{{average}} · {{count}} Bewertung',
     rating_other: '{{average}} · {{count}} Bewertungen',
     unrated: 'Neu',

@@ -113,7 +113,7 @@ export const wanted = defineTexts(
     },
     close: {
       title: 'Close matches',
-      hint: 'Not quite what you asked for, so you were not notified.',
+      hint: 'These don’t notify you.',
       accessory: 'Accessory',
       size: 'Size {{text}}',
       different: 'Different: {{text}}',
@@ -261,7 +261,7 @@ export const wanted = defineTexts(
     },
     close: {
       title: 'Knapp daneben',
-      hint: 'Nicht ganz, was du suchst, deshalb kam keine Mitteilung.',
+      hint: 'Dafür kommt keine Mitteilung.',
       accessory: 'Zubehör',
       size: 'Größe {{text}}',
       different: 'Anders: {{text}}',

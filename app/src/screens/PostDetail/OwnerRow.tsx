@@ -5,7 +5,7 @@ import { Avatar, Column, Icon, Row, Text, Touchable } from '../../components';
 import { formatNumber } from '../../libs/format';
 import { useT } from '../../libs/i18n';
 
-export function OwnerRow({ owner, mine }: { owner: Person; mine: boolean }): ReactElement {
+export function OwnerRow({ owner }: { owner: Person }): ReactElement {
   const t = useT();
   const navigation = useNavigation();
   const { id: userId, displayName: name, ratingAvg, ratingCount: count } = owner;
@@ -14,7 +14,7 @@ export function OwnerRow({ owner, mine }: { owner: Person; mine: boolean }): Rea
       <Row gap="md">
         <Avatar name={name} photoKey={owner.avatarKey} size={48} />
         <Column grow>
-          <Text variant="button">{mine ? t('post.you', { name }) : name}</Text>
+          <Text variant="button">{name}</Text>
           <Row gap="xs">
             <Icon name={count > 0 ? 'star' : 'star-outline'} size={16} color="accent" />
             <Text variant="secondary">

@@ -90,10 +90,14 @@ function PostDetail({ post }: { post: Post }): ReactElement {
             {awaitsAnswer && <Column gap="sm">{actions}</Column>}
             {awaitsAnswer && description}
             <HandoverProgress post={post} />
-            <View style={styles.ruled}>
-              <OwnerRow owner={post.owner} mine={mine} />
-            </View>
-            {!mine && <MoreFrom owner={post.owner} postId={post.id} />}
+            {!mine && (
+              <>
+                <View style={styles.ruled}>
+                  <OwnerRow owner={post.owner} />
+                </View>
+                <MoreFrom owner={post.owner} postId={post.id} />
+              </>
+            )}
             <Section title={t('post.area')}>
               <AreaMap point={{ lat: post.approxLat, lng: post.approxLng }} />
               <Text variant="secondary">{t(mine ? 'post.areaHintMine' : 'post.areaHint')}</Text>
