@@ -97,6 +97,9 @@ export function kindsWhere(fits: (rule: KindRule) => unknown): NotificationKind[
   return NOTIFICATION_KINDS.filter(kind => fits(ruleOf(kind)));
 }
 
+/** Someone's step on an agreed pickup, swap or loan. Its mail brings the calendar entry along. */
+export const STEP_KINDS = kindsWhere(rule => rule.pickup && rule.mail === 'urgent');
+
 /** These all say that a post exists. A person gets only one of them, the earliest in this list. */
 export const ANNOUNCING_KINDS: readonly NotificationKind[] = ['offer', 'alert', 'groupPost'];
 

@@ -95,7 +95,7 @@ export async function composeDigest(
           ? { label: words.rest(unshown, isCut), url: ctx.publicUrl + appPath('home') }
           : undefined,
       why: words.why[digest],
-      stop: { label: words.stop, url: unsubscribeUrl(ctx, id, 'digest') },
+      stop: { label: words.stop, url: unsubscribeUrl(ctx, { id, email }, 'digest') },
     }),
   };
 }

@@ -19,7 +19,11 @@ export async function askIfCollected(
   const offerAgain = {
     value: 'release',
     label: words.offerAgain,
-    act: () => release(tx, posts).then(() => words.released),
+    async act() {
+      // The day by which it had to go may have passed meanwhile.
+      const hasEnded = (await release(tx, posts)).some(post => !post.listed && !post.waitingSince);
+      return hasEnded ? `${words.released} ${words.ended}` : words.released;
+    },
   };
   // That would call swaps off, which is left to the app, where each is named and asked about.
   const holdsSwap = (await halvesAmong(tx, posts)).length > 0;

@@ -3,6 +3,7 @@ import { endAddresses } from '../chat/addresses';
 import { conversationsWith } from '../chat/conversations';
 import type { Notice } from '../chat/notices';
 import type { PostRow } from '../db/tables/posts';
+import { notify } from '../notifications/notify';
 import { groupBy } from '../platform/group-by';
 import { found } from '../platform/records';
 import type { Tx } from '../platform/transaction';
@@ -130,9 +131,27 @@ export async function release(tx: Tx, posts: PostRow[]): Promise<PostRow[]> {
   return returnToActive(tx, posts);
 }
 
+/** A collector's own calling off is no news to them, but their calendar has to hear of it. */
+async function noteOwnEnding(tx: Tx, posts: PostRow[], isBlock = false): Promise<void> {
+  for (const alike of groupBy(
+    posts.filter(post => post.pickupAt),
+    post => post.ownerId,
+  )) {
+    const [{ id: postId, ownerId, reservedForId }] = alike;
+    const about = { postId, alsoPostIds: idsOf(alike), actorId: isBlock ? undefined : ownerId };
+    const news = {
+      kind: 'reservationEnded',
+      detail: 'reservationEnded',
+      seenAt: tx.now(),
+    } as const;
+    await notify(tx, { ...about, ...news, userId: found(reservedForId) });
+  }
+}
+
 /** The chosen person steps back, which is never held against them. */
 export async function withdraw(tx: Tx, posts: PostRow[], userId: string): Promise<PostRow[]> {
   await callOff(tx, posts, 'withdrawn');
+  await noteOwnEnding(tx, posts);
   await leaveLines(tx, posts, userId);
   return returnToActive(tx, posts);
 }
@@ -141,6 +160,7 @@ export async function withdraw(tx: Tx, posts: PostRow[], userId: string): Promis
 async function releaseAll(
   tx: Tx,
   people: { ownerId?: string; reservedForId?: string },
+  isOwnBlock = false,
 ): Promise<void> {
   const posts = await tx.db
     .selectFrom('posts')
@@ -150,12 +170,13 @@ async function releaseAll(
     .limit(HANDOVER_LIMITS.thingsPerStep)
     .execute();
   await release(tx, posts);
-  if (posts.length === HANDOVER_LIMITS.thingsPerStep) await releaseAll(tx, people);
+  if (isOwnBlock) await noteOwnEnding(tx, posts, true);
+  if (posts.length === HANDOVER_LIMITS.thingsPerStep) await releaseAll(tx, people, isOwnBlock);
 }
 
 /** Ends all pickups and addresses between someone and a partner or, without one, anybody. */
 export async function part(tx: Tx, userId: string, partnerId?: string): Promise<void> {
-  await releaseAll(tx, { ownerId: partnerId, reservedForId: userId });
+  await releaseAll(tx, { ownerId: partnerId, reservedForId: userId }, !!partnerId);
   await releaseAll(tx, { ownerId: userId, reservedForId: partnerId });
   await endAddresses(tx, [
     { senderId: userId, recipientId: partnerId },

@@ -41,6 +41,7 @@ export function isPerishable({ kind, detail }: Row): boolean {
 
 export function isTrueOf({ kind, detail }: Row, thing: Thing, now: number): boolean {
   if (ruleOf(kind).while === 'reserved' && !thing.isReserved) return false;
+  if (kind === 'pickupSoon') return (thing.pickupAt ?? Infinity) > now;
   if (kind === 'pickupCheck') return (thing.pickupAt ?? now) <= now;
   return HOLDS_WHILE.get(detail)?.(thing) ?? true;
 }

@@ -4,13 +4,14 @@ import { sql, type ExpressionBuilder, type Expression, type SqlBool } from 'kyse
 import { flag } from '../db/columns';
 import type { Tables } from '../db/database';
 import { isAmongIds } from '../db/lists';
-import { deliverable } from '../inbox/queries';
+import { stillTrue } from '../inbox/queries';
 import { allowedFrom, type SentMail } from '../notifications/mail/times';
 import { CLOCK_SLACK_MS, isRecent } from '../platform/clock';
 import type { Context } from '../platform/context';
 import { groupBy } from '../platform/group-by';
 import { BATCH_SIZE, defineJob } from '../platform/jobs';
 import type { Tx } from '../platform/transaction';
+import { needsMail } from './calendar';
 import { stepMailAllowedFrom } from './ceiling';
 import { MOST_IN_BUNDLE, readersAmong, sendMail } from './send';
 
@@ -20,6 +21,7 @@ interface Due {
   id: string;
   userId: string;
   kind: NotificationKind;
+  isNeeded: SqlBool;
   /** When its reader's earlier mails let it follow. */
   allowedAt: number;
   /** Whose step on a pickup it tells of, unless they have caused enough mail for today. */
@@ -54,7 +56,7 @@ function recentMails(tx: Tx, userIds: string[]): Promise<SentMail[]> {
 async function dueFor(tx: Tx, userIds: string[]): Promise<Due[]> {
   const due = await tx.db
     .selectFrom('notifications')
-    .select(['id', 'userId', 'kind', 'actorId', 'detail'])
+    .select(['id', 'userId', 'kind', 'actorId', 'detail', needsMail(tx.now()).as('isNeeded')])
     .where(isAmongIds(tx.engine, sql`"userId"`, userIds))
     .where(isDue(tx.now()))
     .limit(MOST_IN_BUNDLE * userIds.length)
@@ -81,8 +83,8 @@ async function dueFor(tx: Tx, userIds: string[]): Promise<Due[]> {
 async function worthMailing(tx: Tx, due: Due[]): Promise<Due[]> {
   if (due.length === 0) return [];
   const readers = await readersAmong(tx, { userIds: readersOf(due) });
-  const wanted = due.filter(({ userId }) => readers.some(reader => reader.id === userId));
-  return wanted.filter(among(await deliverable(tx, wanted)));
+  const wanted = due.filter(one => one.isNeeded && readers.some(({ id }) => id === one.userId));
+  return wanted.filter(among(await stillTrue(tx, wanted)));
 }
 
 /** Once one notification may go, all that wait for the same person go along in its mail. */
@@ -93,7 +95,7 @@ async function startMails(tx: Tx, news: Due[]): Promise<void> {
     .updateTable('notifications')
     .set({ mailDueAt: null, mailKey })
     .where(isAmongIds(tx.engine, sql`"userId"`, readersOf(news)))
-    .where('seenAt', 'is', null)
+    .where(needsMail(tx.now()))
     .where('mailDueAt', 'is not', null)
     .execute();
   const mails = groupBy(news, one => one.userId).map(theirs => {

@@ -1,9 +1,10 @@
-import { appPath, HANDOVER_LIMITS, type Locale } from '@giveaway/core';
+import { appPath, HANDOVER_LIMITS, STEP_KINDS, type Locale } from '@giveaway/core';
 import { pickupCalendar } from '@giveaway/core/calendar';
 import { sql } from 'kysely';
 import type { Context } from '../platform/context';
+import type { When } from '../platform/clock';
 import { isoTime } from '../platform/records';
-import { personVisibleTo } from '../visibility/people';
+import { personVisibleTo, type Condition } from '../visibility/people';
 import { postVisibleTo } from '../visibility/posts';
 
 export interface CalendarFile {
@@ -16,6 +17,17 @@ interface Step {
   actorId: string | null;
   createdAt: number;
 }
+
+const stepKinds = sql.join(STEP_KINDS.map(kind => sql.lit(kind)));
+
+/** For queries on "notifications": unseen, or a step that outdates an entry which its reader was mailed. */
+export const needsMail = (now: When): Condition => sql`(notifications."seenAt" is null
+  or (notifications.kind in (${stepKinds}) and exists (select 1 from notifications as mailed
+    join messages on messages."conversationId" = mailed."conversationId"
+    where mailed."userId" = notifications."userId" and mailed.kind in (${stepKinds})
+      and mailed."actorId" = coalesce(notifications."actorId", mailed."actorId")
+      and mailed."mailKey" <> coalesce(notifications."mailKey", '')
+      and messages."createdAt" <= mailed."createdAt" and messages."pickupAt" > ${now})))`;
 
 /** A file for each of the reader's pickups that these steps may have changed, as it stands now. */
 export async function calendarFiles(

@@ -1,16 +1,16 @@
-import { appName, ruleOf, type Notification } from '@giveaway/core';
+import { appName, ruleOf, STEP_KINDS, type Notification } from '@giveaway/core';
 import { sql } from 'kysely';
 import { deliver } from '../accounts/deliver';
 import { isAmongIds } from '../db/lists';
 import { prepared, type Blanks } from '../db/prepared';
 import type { Priority } from '../db/tables/platform';
 import { exactPointOf } from '../location/post-place';
-import { deliverable } from '../inbox/queries';
+import { stillTrue } from '../inbox/queries';
 import { unsubscribeUrl } from '../notifications/mail/unsubscribe';
 import { answerUrl } from '../inbox/answers';
 import type { Context } from '../platform/context';
 import { defineJob } from '../platform/jobs';
-import { calendarFiles } from './calendar';
+import { calendarFiles, needsMail } from './calendar';
 import { composeMail, isQuestion, type Item } from './compose';
 
 export const MOST_IN_BUNDLE = 100;
@@ -40,12 +40,12 @@ export const readersAmong = prepared(({ db, engine }, { userIds }: Blanks<{ user
     .$narrowType<{ email: string }>(),
 );
 
-const unseenIn = prepared(({ db }, { userId, mailKey }: Blanks<Bundle>) =>
+const neededIn = prepared(({ db }, { userId, mailKey, now }: Blanks<Bundle & { now: number }>) =>
   db
     .selectFrom('notifications')
     .select(['id', 'kind', 'actorId', 'createdAt'])
     .where(row => row.and({ userId, mailKey }))
-    .where('seenAt', 'is', null)
+    .where(needsMail(now))
     .orderBy('seq', 'desc')
     .limit(sql.lit(MOST_IN_BUNDLE)),
 );
@@ -106,13 +106,13 @@ async function toItem(ctx: Context, notification: Notification): Promise<Item> {
 async function sendBundle(ctx: Context, { userId, mailKey }: Bundle): Promise<void> {
   const [reader] = await readersAmong(ctx, { userIds: [userId] });
   if (!reader) return;
-  const unseen = await unseenIn(ctx, { userId, mailKey });
-  const news = inOrder(await deliverable(ctx, unseen));
+  const needed = await neededIn(ctx, { userId, mailKey, now: ctx.now() });
+  const news = inOrder(await stillTrue(ctx, needed));
   const [first, ...others] = await Promise.all(
     news.filter((one, index) => index < MOST_SHOWN || isQuestion(one)).map(one => toItem(ctx, one)),
   );
   if (!first) return;
-  const steps = unseen.filter(({ kind }) => ruleOf(kind).pickup && ruleOf(kind).mail === 'urgent');
+  const steps = needed.filter(({ kind }) => STEP_KINDS.includes(kind));
   const calendars = await calendarFiles(ctx, reader, steps);
   const mail = composeMail([first, ...others], {
     to: reader.email,
@@ -120,7 +120,7 @@ async function sendBundle(ctx: Context, { userId, mailKey }: Bundle): Promise<vo
     total: news.length,
     sender: appName(ctx.settings.TOWN_NAME),
     publicUrl: ctx.publicUrl,
-    unsubscribeUrl: unsubscribeUrl(ctx, userId),
+    unsubscribeUrl: unsubscribeUrl(ctx, reader),
     answerUrl: id => answerUrl(ctx, id, reader.email),
     calendars,
   });

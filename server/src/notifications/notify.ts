@@ -23,6 +23,8 @@ export interface NewNotification {
   detail?: string;
   /** A person gets one notification at most for each key, however often a job runs. */
   onceKey?: string;
+  /** For the person's own step, which rings no bell. */
+  seenAt?: number;
 }
 
 export interface Delivery {

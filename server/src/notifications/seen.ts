@@ -1,4 +1,4 @@
-import type { NotificationKind } from '@giveaway/core';
+import { STEP_KINDS, type NotificationKind } from '@giveaway/core';
 import { signal } from '../platform/signal';
 import type { Tx } from '../platform/transaction';
 
@@ -25,12 +25,15 @@ interface Which {
   chats?: boolean;
 }
 
-/** Marks those that fit all the given fields, which also calls off their mail. */
+/** Marks those that fit all the given fields, which calls off their mail unless a calendar may need it. */
 export async function markSeen(tx: Tx, userId: string, which: Which): Promise<void> {
   const { throughId, kind, chats, ...fields } = which;
   let update = tx.db
     .updateTable('notifications')
-    .set({ seenAt: tx.now(), mailDueAt: null })
+    .set(row => ({
+      seenAt: tx.now(),
+      mailDueAt: row.case().when('kind', 'in', STEP_KINDS).then(row.ref('mailDueAt')).end(),
+    }))
     .where(row => row.and({ ...fields, userId }))
     .where('seenAt', 'is', null);
   if (kind) update = update.where('kind', 'in', [kind].flat());

@@ -1,6 +1,8 @@
 import { DAY_MS, MINUTE_MS } from '@giveaway/core';
 import { expect, test } from 'vitest';
 import { openTown } from '../support';
+import { ask } from '../support/chat';
+import { linksIn, mailsTo, openLink } from '../support/mail-links';
 import { runCommand } from '../support/process';
 import { block, moderatorOf, suspend } from '../trust/support';
 
@@ -30,6 +32,20 @@ test('a code to the new address moves the account there, and the old one is told
   expect(town.mails.at(-1).text).not.toContain(NEW);
   expect((await town.signIn(NEW)).id).toBe(ada.id);
   expect((await town.signIn(OLD)).id).not.toBe(ada.id);
+});
+
+test('the old mailbox can no longer stop the mail, except by a link of release 0.3.0', async () => {
+  const { town, ada, codeFor, change } = await withAda();
+  await ask(await town.signUp(), (await ada.post()).id);
+  await town.advance(3 * MINUTE_MS);
+  const link = linksIn(mailsTo(town, ada)[0]).at(-1);
+  expect((await openLink(link)).status).toBe(200);
+  await change(await codeFor());
+  expect((await openLink(link, { method: 'POST' })).status).toBe(404);
+  expect((await ada.call('getMe')).prefs.email).toBe(true);
+  const released = `${town.url}/unsubscribe/${ada.id}/${town.ctx.keyedHash('unsubscribe', ada.id)}`;
+  await openLink(released, { method: 'POST' });
+  expect((await ada.call('getMe')).prefs.email).toBe(false);
 });
 
 test('such a code signs nobody in, and no other code changes the address', async () => {

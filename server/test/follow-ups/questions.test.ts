@@ -145,3 +145,12 @@ test.each([
   );
   expect((await openLink(link())).status).toBe(404);
 });
+
+test('"Offer it again" says so when the day by which it had to go has passed', async () => {
+  const { town, ada, ben, pass, link } = await scene();
+  const sofa = await ada.post({ goBy: new Date(town.now() + DAY_MS).toISOString() });
+  await ask(ben, sofa.id);
+  await ada.call('reservePost', { params: sofa, body: { userId: ben.id } });
+  await pass(3 * DAY_MS);
+  expect((await tap(link(), 'No, offer it again')).html).toContain('This post has ended');
+});

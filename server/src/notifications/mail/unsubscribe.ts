@@ -47,11 +47,14 @@ const MAILINGS = {
 } as const;
 type Mailing = keyof typeof MAILINGS;
 
-const signatureFor = (ctx: Context, userId: string, mailing: Mailing): string =>
-  ctx.keyedHash(MAILINGS[mailing].purpose, userId);
+type Reader = { id: string; email: string | null };
 
-export function unsubscribeUrl(ctx: Context, userId: string, mailing: Mailing = 'all'): string {
-  return `${ctx.publicUrl}/unsubscribe/${userId}/${signatureFor(ctx, userId, mailing)}`;
+/** It covers the address, so that a mailbox that was given up cannot stop the new one's mail. */
+const signatureFor = (ctx: Context, { id, email }: Reader, mailing: Mailing): string =>
+  ctx.keyedHash(MAILINGS[mailing].purpose, `${id}:${email}`);
+
+export function unsubscribeUrl(ctx: Context, reader: Reader, mailing: Mailing = 'all'): string {
+  return `${ctx.publicUrl}/unsubscribe/${reader.id}/${signatureFor(ctx, reader, mailing)}`;
 }
 
 function sendBrokenLink(reply: FastifyReply): FastifyReply {
@@ -63,21 +66,18 @@ function sendBrokenLink(reply: FastifyReply): FastifyReply {
 
 async function open(ctx: Context, link: OpenedLink, reply: FastifyReply): Promise<FastifyReply> {
   const { id } = link;
-  const mailing = (['all', 'digest'] as const).find(one =>
-    link.isSigned(signatureFor(ctx, id, one)),
-  );
-  if (!mailing) return sendBrokenLink(reply);
+  const user = await ctx.db.selectFrom('users').selectAll().where('id', '=', id).executeTakeFirst();
+  // Release 0.3.0 signed the id alone, and its mails still lie in people's mailboxes.
+  const mailing = link.isSigned(ctx.keyedHash(MAILINGS.all.purpose, id))
+    ? 'all'
+    : (['all', 'digest'] as const).find(one => user && link.isSigned(signatureFor(ctx, user, one)));
+  if (!user || !mailing) return sendBrokenLink(reply);
   const { off } = MAILINGS[mailing];
   if (link.form)
     await ctx.transact(tx => tx.db.updateTable('users').set(off).where('id', '=', id).execute());
-  const user = await ctx.db
-    .selectFrom('users')
-    .select(row => ['locale', row.and(off).as('isOff')])
-    .where('id', '=', id)
-    .executeTakeFirst();
-  if (!user) return sendBrokenLink(reply);
 
-  const { locale, isOff } = user;
+  const { locale, notifyEmail, digest } = user;
+  const isOff = link.form || (mailing === 'all' ? !notifyEmail : digest === 'off');
   const { button, [mailing]: texts } = WORDING[locale];
   const form = isOff ? '' : `<form method="post"><button class="button">${button}</button></form>`;
   const body = `<main><h1>${isOff ? texts.done : texts.ask}</h1><p>${texts.hint}</p>${form}</main>`;
