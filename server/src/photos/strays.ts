@@ -1,9 +1,9 @@
 import { existsSync, writeFileSync } from 'node:fs';
-import { join } from 'node:path';
 import { DAY_MS, PHOTO_SIZES } from '@giveaway/core';
 import { sql } from 'kysely';
 import { isAmongIds } from '../db/lists';
 import type { Context } from '../platform/context';
+import { sharedMarkIn } from '../platform/data-dir';
 import { defineJob } from '../platform/jobs';
 import { PRIVATE_FILE } from '../platform/private-files';
 import type { Settings } from '../platform/settings';
@@ -45,7 +45,7 @@ export async function removeSomeStrays(
  */
 function claimPhotos({ S3_ENDPOINT, DATABASE_URL, DATA_DIR }: Settings): boolean {
   if (S3_ENDPOINT) return false;
-  const mark = join(DATA_DIR, 'photos.shared');
+  const mark = sharedMarkIn(DATA_DIR);
   if (DATABASE_URL) writeFileSync(mark, '', { mode: PRIVATE_FILE });
   return !existsSync(mark);
 }

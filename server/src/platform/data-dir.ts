@@ -7,6 +7,8 @@ import { SettingError, type Settings } from './settings';
 
 export const sqliteFileIn = (dataDir: string): string => join(dataDir, 'giveaway.sqlite');
 export const photoFolderIn = (dataDir: string): string => join(dataDir, 'photos');
+/** It exists once the photos here have served a database elsewhere. */
+export const sharedMarkIn = (dataDir: string): string => join(dataDir, 'photos.shared');
 export const deletionLogIn = (folder: string): string => join(folder, 'deletions.log');
 
 /** The log holds the random ids of deleted accounts, outside the database so that it outlasts it. */
@@ -20,7 +22,8 @@ export function prepareDataDir({ DATA_DIR }: Settings): void {
   try {
     mkdirSync(DATA_DIR, { recursive: true, mode: PRIVATE_FOLDER });
     accessSync(DATA_DIR, constants.W_OK);
-    [...database, photoFolderIn(DATA_DIR), deletionLogIn(DATA_DIR)].forEach(makePrivate);
+    const others = [photoFolderIn(DATA_DIR), sharedMarkIn(DATA_DIR), deletionLogIn(DATA_DIR)];
+    [...database, ...others].forEach(makePrivate);
     removeAbandonedScratch(DATA_DIR);
   } catch (cause) {
     throw new SettingError(
