@@ -21,10 +21,14 @@ export interface Notice {
   silent?: boolean;
 }
 
-export type PlacedNotice = Notice & { conversation: ConversationRow };
+/** In a swap's chat, `thingId` may be the other half. */
+export type PlacedNotice = Notice & { conversation: ConversationRow; thingId?: string };
 type SignedNotice = PlacedNotice & { actorId?: string };
 
 const kindOf = ({ code, notifyAs }: Notice): NotificationKind => notifyAs ?? kindOfNotice(code);
+
+const postIdOf = (notice: PlacedNotice): string =>
+  (ruleOf(kindOf(notice)).while === 'reserved' && notice.thingId) || notice.conversation.postId;
 
 /** A closed chat takes these and nothing else, so that it never ends on a promise. */
 const ENDINGS: NoticeCode[] = [
@@ -88,8 +92,8 @@ export async function addNotices(tx: Tx, all: PlacedNotice[]): Promise<void> {
       kind: kindOf(first),
       detail: first.headline ?? first.code,
       conversationId: first.conversation.id,
-      postId: first.conversation.postId,
-      alsoPostIds: others.map(other => other.conversation.postId),
+      postId: postIdOf(first),
+      alsoPostIds: others.map(postIdOf),
     })),
   );
 }

@@ -52,13 +52,13 @@ export async function tellInChats(
     .selectFrom('posts')
     .innerJoin('conversations', join => join.on('conversations.id', '=', chatWith(userId)))
     .selectAll('conversations')
-    .distinct()
+    .select('posts.id as thingId')
     .where('posts.id', 'in', ids)
     .execute();
-  chats.sort((one, other) => ids.indexOf(one.postId) - ids.indexOf(other.postId));
+  chats.sort((one, other) => ids.indexOf(one.thingId) - ids.indexOf(other.thingId));
   await addNotices(
     tx,
-    chats.map(conversation => ({ ...notice, conversation })),
+    chats.map(conversation => ({ ...notice, conversation, thingId: conversation.thingId })),
   );
 }
 

@@ -1,6 +1,6 @@
 import { ruleOf } from '@giveaway/core';
 import type { Context } from '../platform/context';
-import { deliverable } from './queries';
+import { stillTrue } from './queries';
 import { QUIET_MS } from '../notifications/mail/times';
 import { notificationsCreated, type Delivery } from '../notifications/notify';
 import { notificationsSeen } from '../notifications/seen';
@@ -8,11 +8,11 @@ import { notificationsSeen } from '../notifications/seen';
 /** Returns those that were sent and would be mailed at once. */
 async function sendToSockets(ctx: Context, deliveries: Delivery[]): Promise<Delivery[]> {
   const listening = deliveries.filter(({ userId }) => ctx.sockets.countOf(userId) > 0);
-  const news = await deliverable(ctx, listening);
+  const news = await stillTrue(ctx, listening);
   const pressing: Delivery[] = [];
   for (const delivery of listening) {
     const notification = news.find(({ id }) => id === delivery.id);
-    if (!notification) continue;
+    if (!notification || notification.seen) continue;
     ctx.sockets.send(delivery.userId, 'notification:new', notification);
     const { mail } = ruleOf(notification.kind);
     if (mail === 'urgent' || mail === 'whenDue') pressing.push(delivery);

@@ -192,7 +192,3 @@ export async function stillTrue(scope: Scope, some: { id: string }[]): Promise<N
   }
   return news;
 }
-
-export async function deliverable(scope: Scope, some: { id: string }[]): Promise<Notification[]> {
-  return (await stillTrue(scope, some)).filter(({ seen }) => !seen);
-}

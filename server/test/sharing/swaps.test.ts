@@ -349,6 +349,19 @@ test.each(['release', 'reassign', 'gone elsewhere', 'gone elsewhere, undone'])(
   },
 );
 
+test('a new time for the half that is left is mailed', async () => {
+  const { town, ann, ben, wanted, offered, swap } = await proposed();
+  await ann.call('acceptSwap', on(swap));
+  await ann.call('handOverPost', on(wanted));
+  const pickupAt = new Date(town.now() + DAY_MS).toISOString();
+  await ben.call('reservePost', {
+    ...on(offered),
+    body: { userId: ann.id, replaces: ann.id, pickupAt },
+  });
+  await town.advance(3 * MINUTE_MS);
+  expect(mailsTo(town, ann).at(-1)?.subject).toContain('The pickup time has changed');
+});
+
 test('no button in a mail calls a swap off', async () => {
   const { town, ann } = await accepted();
   // Mails wait a little for others to join them.
