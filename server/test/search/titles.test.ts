@@ -121,6 +121,11 @@ it.each([
   ['Desk under 100 cm', 'Desk 160x80', 'size: 160x80'],
   ['Regal nicht breiter als 90 cm', 'Regal 80x202', 'push'],
   ['Kettle', 'Kettle, not broken', 'push'],
+  ['Monitor', 'HP Monitor - needs repair', 'different: needs repair'],
+  ['Boxes wanted for moving', 'Plastic box', 'unstated: box for moving'],
+  ['Baby toys', 'Remote control car', 'none'],
+  ['Baby toys', 'Rattle', 'push'],
+  ['Suche Trekkingrad', 'Rennrad/Fahrrad', 'different: Rennrad'],
   ['Kettle, any condition', 'Kettle for spares', 'push'],
 ])('answers "%s" and "%s" with %s', (wanted, offer, expected) => {
   expect(verdict(wanted, offer)).toBe(expected);
@@ -189,6 +194,13 @@ describe('a thing that only the description names', () => {
     expect(verdict('Bike', 'Sofa', description)).toMatch(/^mentioned/);
   });
 });
+
+it.each(['Rail, shelves, mirror', 'There are two shelves'])(
+  'offers no shelves in a wardrobe’s "%s"',
+  description => {
+    expect(verdict('Shelves', 'Wardrobe', description)).toMatch(/^mentioned/);
+  },
+);
 
 it('follows the choices: a part removed, or made a must', () => {
   const title = 'Red armchair or sofa';

@@ -48,6 +48,7 @@ export const garden = `
   fruit cage = Obstkäfig
   garden waste bag = Laubsack
   garden kneeler, kneeler, kneeler stool, kneeling pad = Kniekissen
+  snow blower = Schneefräse
 axe, hatchet = Axt, Beil
 log splitter = Holzspalter
 barrel, drum barrel, ibc tank = Fass, Tonne

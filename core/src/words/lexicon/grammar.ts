@@ -1,6 +1,6 @@
 /**
  * The small words, as English and German lists. A `?` marks an article that points to something
- * already known, and so to nothing new on offer.
+ * already known, and so to nothing new on offer, or words that go on about it.
  */
 export const GRAMMAR = {
   and: ['and, &, +, plus, n, as well as, and also', 'und, sowie, u'],
@@ -58,11 +58,11 @@ export const GRAMMAR = {
   ],
   offers: [
     `offer, offering, offered, on offer, giving away, give away, to give away, getting rid of, get rid of,
-    also, also have, also got, there is, there are, theres, i have, we have, ive got, anyone have,
+    also, also have, also got, there is?, there are?, theres?, i have?, we have?, ive got?, anyone have,
     anyone got, anybody have, anybody got, anyone has, someone has, anyone with, free to a good,
-    throwing out, throwing away, clearing out, consists of, consisting of, comprising, comprises`,
-    `biete, bieten, verschenke, verschenken, gebe, geben, dazu, außerdem, zusätzlich, es gibt, gibt es,
-    bestehend aus, hat jemand, wer hat`,
+    throwing out, throwing away, clearing out, consists of?, consisting of?, comprising?, comprises?`,
+    `biete, bieten, verschenke, verschenken, gebe, geben, dazu, außerdem, zusätzlich, es gibt?, gibt es?,
+    bestehend aus?, hat jemand, wer hat`,
   ],
   article: [
     `a, an, some, any, another, several, few, a few, one, two, three, four, five, six, seven, eight, nine,
@@ -151,7 +151,7 @@ export const GRAMMAR = {
   vague: [
     `thing, stuff, item, bit, bits and bobs, bits and pieces, odds and ends, equipment, gear, supplies,
     accessory, accessories, paraphernalia, materials, making, goods, essentials, product, related, memorabilia, merchandise,
-    part, spares, spare parts, component, anything, something, everything, sundries, clearance, clear out`,
+    part, spares, spare parts, component, anything, something, everything, sundries, resources, clearance, clear out`,
     `Sache, Sachen, Zeug, Kram, Ding, Zubehör, Ausrüstung, Ausstattung, Bedarf, Artikel, Utensilien, Teil,
     Ersatzteil, irgendwas, irgendetwas, alles`,
   ],

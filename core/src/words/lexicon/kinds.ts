@@ -43,3 +43,13 @@ export const STOCK: Partial<Record<string, string>> = {
 /** These carry a range's name without being a piece of it. */
 export const APART_FROM_RANGES =
   'furniture book dvd comic magazine clothes footwear bag box bedding curtain'.split(' ');
+
+/** The toys that are a baby's without saying so. */
+export const FOR_BABIES = `playmat babywalker rattle cotmobile softtoy shapesorter stackingcups
+  activitytable bathtoy buildingblocks ballpit`.split(/\s+/);
+
+/** Categories that leave a thing what it is: a coffee mug, a desk fan, a fleece blanket. */
+export const HARMLESS_OWNERS = ['food', 'furniture', 'clothing', 'books', 'garden'];
+
+/** The groups of traits that say how a thing is built. */
+export const BUILDS = ['folding', 'inflating', 'corner'];

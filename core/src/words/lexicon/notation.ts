@@ -113,7 +113,7 @@ export const REWRITES: readonly (readonly [RegExp, string])[] = [
   [/\bhttps?:\S+/gi, ' '],
   [/\b(?:e\.g|i\.e|z\. ?b)\b\.?/gi, ' eg '],
   [/\b(?:w\/o)\b/gi, ' without '],
-  [/\b[cw]\/w\b|\bw\//gi, ' with '],
+  [/\b[cw]\/w\b|\bw\/|(?<=[a-z] )w\.? ?(?<=[ .])(?=[a-z]{3})/gi, ' with '],
   [/\b([a-z])\.([a-z])\b\.?(?:([a-z])\b\.?)?/gi, '$1$2$3 '],
   [/\b(approx|ca|incl?|inkl|evtl|bzw|ggf|elektr|no|nr|st|dr|mr)\./gi, '$1 '],
   [/\bk\/s(?:ize)?\b/gi, 'king size'],

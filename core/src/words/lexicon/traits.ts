@@ -38,7 +38,7 @@ ceramic, china, porcelain, bone china, earthenware, stoneware = Keramik, Porzell
   terracotta, clay = Terrakotta, Ton
 stone, marble, granite = Stein, Marmor, Granit, Naturstein
 concrete = Beton
-wicker, rattan, cane, sea|grass, coir, jute, sisal = Rattan, Korbgeflecht
+wicker, willow, rattan, cane, sea|grass, coir, jute, sisal = Rattan, Korbgeflecht
 leather, faux leather, leatherette, suede = Leder, Kunstleder
 fabric, upholstered = Stoff, gepolstert
   cotton = Baumwolle
@@ -161,7 +161,7 @@ export const AGES: readonly (readonly [from: number, to: number, names: string])
   [
     0,
     16,
-    'kid, child, childs, children, childrens, kiddies, junior, boy, girl, puky, woom, islabike = Kind, Kinder, Junge, Jungs, Buben, Knaben, Mädchen',
+    'kid, child, childs, children, childrens, kiddies, junior, boy, girl, puky, woom, islabike = Kind, Kinder, Schüler, Junge, Jungs, Buben, Knaben, Mädchen',
   ],
   [11, 19, 'teen, teenager, teenage, youth = Jugend, Jugendliche, Teenager'],
   [

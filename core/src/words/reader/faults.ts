@@ -1,4 +1,4 @@
-import type { Item } from './item';
+import { wordBeforeHead, type Item } from './item';
 import type { Offer } from './offer';
 import type { Word } from './word';
 
@@ -19,9 +19,7 @@ export const takesBroken = (words: Word[], { thing }: Item): boolean =>
 
 /** The word by which an offer calls its thing broken. */
 export function faultOf(item: Item, { items, title, description }: Offer): Word | undefined {
-  const others = items
-    .filter(other => other !== item && !other.thing.isPart)
-    .flatMap(other => other.words);
+  const others = items.flatMap(other => (other === item ? [] : (wordBeforeHead(other) ?? [])));
   // What is "broken" in a description is mostly a handle, or the giver's old one.
   const isDead = ({ traits }: Word): boolean => traits[0]?.lineage[0] === 'notworking';
   const words = [...title, ...(items.length === 1 ? description : [])];

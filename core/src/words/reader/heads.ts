@@ -26,7 +26,7 @@ export function clearHeadOf(words: Word[]): Word | undefined {
 /** Where nothing plainly names a thing, the best of what hints at one does. */
 export function faintHeadOf(words: Word[]): Word | undefined {
   const last = words.findLast(word => ['thing', 'noun', 'unknown'].includes(word.role));
-  const maker = words.find(word => word.entry?.product);
+  const maker = words.find(word => word.entry?.product && !word.isCorrected);
   if (maker && !(last?.mayBeThing && !isCapital(last))) return maker;
   if (last?.mayBeThing) return last;
   return (

@@ -1,4 +1,4 @@
-import { STOCK } from '../lexicon/kinds';
+import { BUILDS, STOCK } from '../lexicon/kinds';
 import { fieldsOf, isKindOf, thingWithId, usualKindsOf, type Thing } from '../things';
 import { composed, composedLoosely } from './compose';
 import type { Phrase } from './phrases';
@@ -131,7 +131,8 @@ export function narrow(item: Item): void {
 /** A word with several usual senses takes the one of its company: "keyboard or piano". */
 export function narrowByCompany(item: Item, items: Item[]): void {
   const isAtTable =
-    item.head.isPlural || items.some(({ thing }) => ['table', 'diningtable'].includes(thing.id));
+    (item.head.isPlural && !item.words.some(word => hasTrait(word, ...BUILDS))) ||
+    items.some(({ thing }) => ['table', 'diningtable'].includes(thing.id));
   if (item.thing.id === 'chair' && isAtTable) item.thing = thingWithId('diningchair') ?? item.thing;
   const senses = usualKindsOf(item.thing);
   if (new Set(senses.map(sense => sense.category)).size < 2) return;

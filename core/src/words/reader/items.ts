@@ -22,12 +22,10 @@ function bearsOn(item: Item, word: Word, { bearing, words, lead }: Phrase): bool
   // "Lid for a pan" and "cage for a hamster" say which; "books for a charity shop" says why.
   const isEnd = word === words.findLast(some => some.role !== 'measure');
   if (word.measure) return isEnd || word.role === 'measure' || !words.some(namesKind);
-  if (hasTrait(word, 'bed') || (isEnd && composed(word, thing))) return true;
+  if (hasTrait(word, 'bed') || ((isEnd || thing.isBroad) && composed(word, thing))) return true;
   if (isKindOf(word.thing, ...OCCASIONS) && item.head.entry) return false;
   // A "bike rack" has said what it is for.
-  const owners = item.head.inner.filter(isSolid).flatMap(part => part.thing?.id ?? []);
-  if (thing.isPart && owners.length > 0)
-    return isKindOf(word.thing, ...owners) || hasTrait(word, 'brand', 'model');
+  if (thing.isPart && item.head.inner.some(isSolid)) return hasTrait(word, 'brand', 'model');
   if (thing.isPart || item.isTopic) return word.role !== 'noun' && words.some(some => some.entry);
   const isUser =
     isKindOf(word.thing, 'doll', 'console') || (thing.isBroad && isKindOf(word.thing, 'animal'));

@@ -48,9 +48,6 @@ const isOnlyAbout = ({ thing, isTopic }: Item): boolean =>
   !thing.isSubject &&
   !isKindOf(thing, 'toy', 'buildingmaterials', 'craft');
 
-const standInsFor = ({ item }: Want): string[] =>
-  openWords(item).some(namesKind) ? twinsOf(item.thing) : [];
-
 /** An unlisted name of several words is met in any order: "fancy dress pirate", "pirate costume". */
 function hasEveryWord({ item: { head, words } }: Want, item: Item): boolean {
   const name = [head, ...words.filter(word => !isQuality(word))];
@@ -66,7 +63,8 @@ function isTheThing(want: Want, item: Item, similar: boolean): boolean {
   if (isWithin(want, item) || hasEveryWord(want, item)) return true;
   if (isOnlyAbout(item) !== isOnlyAbout(wanted) && !wanted.thing.isBroad) return false;
   if (kindsOf(item).some(thing => isKindOf(thing, wanted.thing.id))) return true;
-  if (standInsFor(want).includes(item.thing.id)) return true;
+  if (openWords(wanted).some(namesKind) && twinsOf(wanted.thing).includes(item.thing.id))
+    return true;
   const [asked, offered] = [spellingsOf(wanted), spellingsOf(item)];
   if (asked[1] === offered[0] || asked[0] === offered[1]) return true;
 
@@ -76,9 +74,14 @@ function isTheThing(want: Want, item: Item, similar: boolean): boolean {
 /** Whether an offer leaves its kind open. "Oak chairs" may be dining chairs, but a "pine box" is not for moving. */
 function isPlain({ item: wanted }: Want, item: Item): boolean {
   const { isBroad } = item.thing;
-  if (isBroad && wanted.head.last && !says(item.head, wanted.head.last)) return false;
+  const isSame = !isBroad || !wanted.head.last || says(item.head, wanted.head.last);
+  if (
+    !isSame ||
+    (wanted.head.isPlural && !item.head.isPlural && (isBroad || item.thing.id === 'chair'))
+  )
+    return false;
   const tellsKind = (word: Word): boolean =>
-    isBroad
+    isBroad || item.thing.id === 'bike'
       ? !['measure', 'describing'].includes(word.role) ||
         hasTrait(word, 'material', 'brand', 'power')
       : (namesKind(word) && !followsHead(word, item)) || hasTrait(word, 'place', 'room');
@@ -171,7 +174,7 @@ function judgeOne(want: Want, offer: Offer, similar: boolean): Verdict[] {
 /** An offer that fits has one of these among its terms. */
 export function fitTerms(want: Want): string[] {
   const { thing, isTopic, head } = want.item;
-  const ids = [thing.id, ...thing.usualFor, ...standInsFor(want)];
+  const ids = [thing.id, ...thing.usualFor, ...(want.wishes.length > 0 ? twinsOf(thing) : [])];
   return [
     ...ids.map(offeredTerm),
     ...spellingsOf(want.item).slice(1),

@@ -30,25 +30,39 @@ function merelyComesWith(item: Item, hosts: Item[]): boolean {
   return item.isExtra || (isAccessory(item) && !isListed(item.phrase));
 }
 
+/** "Rennrad/Fahrrad" is one bike, and no plain one. */
+const isRestated = ({ thing, phrase }: Item, items: Item[]): boolean =>
+  !thing.isGroup &&
+  !phrase.isCounted &&
+  items.every(other => other.phrase.link !== 'and') &&
+  items.some(other => other.thing !== thing && isKindOf(other.thing, thing.id));
+
 /** Words that turn a list of things into a story about them. "The" points back to what is known. */
 const tellsStory = ({ role, entry }: Word): boolean =>
   !['article', 'with', 'offers', 'available'].includes(role) || !!entry?.name.ambiguous;
 
 /** "Also a bike" and a bare list offer things. "I bought a new bike" and "by bike" do not. */
-function isOfferedInDescription(item: Item, title: Passage, { items }: Passage): boolean {
-  const { bearing, lead, trail } = item.phrase;
-  if (!item.head.entry || isAmbiguous(item.head) || isQuality(item.head) || item.isTopic)
-    return false;
-  if (item.thing.isBroad && !item.thing.isGroup && item.thing.category !== 'books') return false;
+function isOfferedInDescription(item: Item, title: Passage, after?: Item): boolean {
+  const { head, thing, phrase } = item;
+  const { bearing, lead, trail } = phrase;
+  const isVague = thing.isBroad && !thing.isGroup && thing.category !== 'books';
+  if (!head.entry || isAmbiguous(head) || isQuality(head) || item.isTopic || isVague) return false;
   if (bearing !== 'main' && bearing !== 'with') return false;
   if (trail.some(({ role }) => ['without', 'missing', 'needs'].includes(role))) return false;
-  const cue = lead.findLastIndex(({ role }) => role === 'offers');
+  const isLot = title.items.every(isBundle);
+  // Under the title of one thing, "there is" goes on about that thing.
+  const isCue = (word: Word): boolean =>
+    word.role === 'offers' && (isLot || !word.entry?.name.ambiguous);
+  const cue = lead.findLastIndex(isCue);
   const before = lead.slice(cue + 1);
-  if (cue >= 0 || trail.some(({ role }) => role === 'available' || role === 'offers'))
+  if (cue >= 0 || trail.some(word => word.role === 'available' || isCue(word)))
     return !before.some(({ role }) => ['aside', 'for', 'seeks', 'needs'].includes(role));
   const next = trail.find(tellsStory);
-  const isPlaced = title.items.every(isBundle) && (next?.role === 'aside' || next?.role === 'for');
-  const isInList = title.items.every(isBundle) || items.filter(some => !some.isExtra).length > 1;
+  const isPlaced = isLot && (next?.role === 'aside' || next?.role === 'for');
+  // A wardrobe's "rail, shelves, mirror" are its own.
+  const isApart =
+    title.items.every(some => some.thing.category !== thing.category) && !thing.isPart;
+  const isInList = isLot || (isApart && [item, after].some(some => some?.phrase.link === 'comma'));
   return isInList && !before.some(tellsStory) && (!next || isPlaced);
 }
 
@@ -63,14 +77,14 @@ export function readOffer(
     !title.items.some(
       item => isKindOf(item.thing, thing.id) || (!isBundle(item) && isKindOf(thing, item.thing.id)),
     );
+  const isOwn = (item: Item, at: number): boolean =>
+    !merelyComesWith(item, title.items.slice(0, at)) && !isRestated(item, title.items);
+  const isFurther = (item: Item, at: number): boolean =>
+    isOfferedInDescription(item, title, description.items[at + 1]) &&
+    !merelyComesWith({ ...item, isExtra: item.isExtra || isAccessory(item) }, title.items);
   const items = [
-    ...title.items.filter((item, index) => !merelyComesWith(item, title.items.slice(0, index))),
-    ...description.items.filter(
-      item =>
-        isNew(item) &&
-        isOfferedInDescription(item, title, description) &&
-        !merelyComesWith({ ...item, isExtra: item.isExtra || isAccessory(item) }, title.items),
-    ),
+    ...title.items.filter(isOwn),
+    ...description.items.filter(isFurther).filter(isNew),
   ];
   return {
     items,

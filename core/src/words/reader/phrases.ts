@@ -121,7 +121,7 @@ class Phrasing {
   }
 
   add(word: Word, next?: Word): void {
-    const { words, bearing } = this.current;
+    const { words, bearing, lead } = this.current;
     const last = words.at(-1);
     switch (word.role) {
       case 'and':
@@ -142,7 +142,7 @@ class Phrasing {
       case 'without':
       case 'aside':
         // In "not for a sofa" and "to go with a sofa", the first word has the say.
-        if (words.length === 0 && (bearing === 'without' || bearing === 'aside')) break;
+        if (words.length === 0 && ['without', 'aside'].includes(`${lead.at(-1)?.role}`)) break;
         this.start('none', word.role);
         break;
       case 'missing':

@@ -59,18 +59,13 @@ function readInEither(
   const second = readIn(tokens, 'german', wide);
   if (another && !isListed(first) && (isListed(second) || first.items.length === 0)) return second;
   const hasCapitals = tokens.some(({ typed }) => /\p{Lu}/u.test(typed));
-  const mayBeGermanNoun = (word: Word): boolean => !hasCapitals || isCapital(word);
-  const others = second.items.filter(
-    ({ head, thing }) =>
-      head.entry &&
-      mayBeGermanNoun(head) &&
-      first.items.some(item => item.head.typed === head.typed && item.thing.id !== thing.id),
-  );
-  return {
-    language,
-    words: [...first.words, ...others.map(item => item.head)],
-    items: [...first.items, ...others],
-  };
+  const differs = ({ head, thing }: Item): boolean =>
+    first.items.some(item => item.head.typed === head.typed && item.thing.id !== thing.id);
+  const others = second.items
+    .filter(differs)
+    .filter(({ head }) => head.entry && (!hasCapitals || isCapital(head)));
+  const words = [...first.words, ...others.map(item => item.head)];
+  return { language, words, items: [...first.items, ...others] };
 }
 
 export function readTitle(title: string, wide?: WideVocabulary): Passage {

@@ -56,6 +56,9 @@ function thingsNamedBy(word: Word, items: Item[]): Thing[] {
   return word.thing && word.entry && isSure ? [word.thing, ...either, ...owners] : [];
 }
 
+const isName = (word: Word): boolean =>
+  ['thing', 'noun', 'unknown'].includes(word.role) || !!word.isCorrected || hasTrait(word, 'brand');
+
 /** The terms of a post, each with the words that gave rise to it. */
 export function termsOf(items: Item[], words: Word[]): Map<string, string> {
   const terms = new Map<string, string>();
@@ -65,30 +68,13 @@ export function termsOf(items: Item[], words: Word[]): Map<string, string> {
   for (const word of words) {
     const parts = [word, ...word.inner];
     add(thingsNamedBy(word, items).flatMap(familyOf).map(namedTerm), word);
-    add(
-      parts.flatMap(({ entry }) => (entry ? qualityTerms(entry) : [])),
-      word,
-    );
+    for (const { entry } of parts) if (entry) add(qualityTerms(entry), word);
     if (word.role === 'measure' && word.measure) add(measureTerms(word.measure), word);
-    const nouns = parts.filter(
-      some =>
-        ['thing', 'noun', 'unknown'].includes(some.role) ||
-        some.isCorrected ||
-        hasTrait(some, 'brand'),
-    );
-    add(
-      nouns.map(noun => noun.key),
-      word,
-    );
+    for (const part of parts.filter(isName)) add([part.key], word);
   }
   for (const item of items) {
     const { thing, also, head } = item;
-    add(
-      kindsOf(item)
-        .flatMap(kind => kind.lineage)
-        .map(offeredTerm),
-      head,
-    );
+    for (const kind of kindsOf(item)) add(kind.lineage.map(offeredTerm), head);
     if (thingWithId(thing.id)) add([thing, ...also].flatMap(familyOf).map(namedTerm), head);
     add([...spellingsOf(item), head.last?.key ?? head.key, ...relativeTerms(item)], head);
     if (isPlain(item)) add([plainTerm(thing.id)], head);

@@ -1,4 +1,4 @@
-import { SIZED_FOR_ADULTS } from '../lexicon/kinds';
+import { BUILDS, SIZED_FOR_ADULTS } from '../lexicon/kinds';
 import type { ReadingChoices } from '../reading';
 import { hasManyKinds, isInNameOf, isKindOf, OWN_WORLDS } from '../things';
 import { saysBroken, takesBroken } from './faults';
@@ -33,15 +33,17 @@ const DESCRIBES = /\p{L}{3}(?:ed|ing|[ai]ble|ly|ish|(?:bar|lich|ig|isch|end|iert
 
 /** A "tea kettle" is just a kettle, but "golf shoes" and a "potting table" are things of their own. */
 function makesAnotherThing(word: Word, item: Item): boolean {
-  const [{ thing, head }, owner] = [item, word.thing];
+  const [{ thing }, owner] = [item, word.thing];
   if (thing.isPart) return !!owner;
   if (wordBeforeHead(item) === word && hasManyKinds(thing.id) && !isQuality(word)) return true;
+  if (isKindOf(owner, 'appliance', 'kitchenappliance'))
+    return !isKindOf(thing, 'appliance', 'kitchenappliance');
   if (!owner || owner.category === thing.category) return false;
   // Any blanket will do for a dog, but not any pram.
   if (isKindOf(owner, 'animal')) return thing.category !== 'household';
   if (isKindOf(thing, 'clothes', 'footwear', 'glove', 'hat'))
     return (!!owner.isSubject && owner.id !== 'school') || owner.category === 'sports';
-  return isKindOf(owner, ...OWN_WORLDS) || (!!head.hasOtherSenses && isKindOf(owner, 'appliance'));
+  return isKindOf(owner, ...OWN_WORLDS);
 }
 
 function decides(word: Word, item: Item): boolean {
@@ -58,11 +60,11 @@ function decides(word: Word, item: Item): boolean {
   return namesKind(word) || word.role === 'unknown' || !!word.thing?.isMaterial;
 }
 
-/** Children's books, clothes or chairs are not just any, while a child's desk may be. */
+/** Children's books, clothes or chairs are not just any, while a child's wardrobe may be. */
 function decidesAge({ measure, entry }: Word, { thing }: Item): boolean {
   const isChild = measure?.dimension === 'age' && measure.to <= ADULT_MONTHS;
-  if (!isChild || thing.category === 'kids') return false;
-  return !!thing.isGroup || (!!entry && (!!thing.isBroad || isKindOf(thing, ...SIZED_FOR_ADULTS)));
+  const isOpen = thing.isBroad || isKindOf(thing, 'desk', ...SIZED_FOR_ADULTS);
+  return isChild && (!!thing.isGroup || (!!entry && !!isOpen && thing.category !== 'kids'));
 }
 
 /** A name or a model says which one is meant: "Nvidia Shield", "Canon 545 ink", "Fisher Price toys". */
@@ -76,9 +78,10 @@ function isName(word: Word, item: Item): boolean {
   return isModel && thing.category === 'electronics';
 }
 
-/** Whoever gives away a folding table says that it folds. */
+/** Whoever gives away a folding table says that it folds, and a box is little but its material. */
 const isBuild = (word: Word, { thing }: Item): boolean =>
-  hasTrait(word, 'folding', 'inflating', 'corner') && thing.category === 'furniture';
+  (thing.category === 'furniture' && hasTrait(word, ...BUILDS)) ||
+  (['box', 'crate'].includes(thing.id) && hasTrait(word, 'material'));
 
 function wantOf(item: Item, { words: all }: Passage): Want {
   const audience = item.thing.isGroup ? item.head.inner.filter(word => word.entry?.age) : [];

@@ -1,4 +1,4 @@
-import { SIZED_FOR_ADULTS, WORLDS } from '../lexicon/kinds';
+import { BUILDS, FOR_BABIES, HARMLESS_OWNERS, SIZED_FOR_ADULTS, WORLDS } from '../lexicon/kinds';
 import { stemOf } from '../plurals';
 import type { CloseReason } from '../reading';
 import { isInNameOf, isKindOf, OWN_WORLDS } from '../things';
@@ -12,10 +12,7 @@ import { audienceOf, measures, spanOf } from './sizes';
 import type { Want, Wish } from './wants';
 import { hasTrait, isAmbiguous, isTradeName, namesKind, type Word } from './word';
 
-/** How a thing is built. An "office chair" is not silent about folding: it does not. */
-const BUILDS = ['folding', 'inflating', 'corner', 'bed'];
-/** A coffee mug, a desk fan and a fleece blanket are a mug, a fan and a blanket. */
-const HARMLESS_OWNERS = ['food', 'furniture', 'clothing', 'books', 'garden'];
+const BABY_MONTHS = 24;
 
 const agree = (one: Trait, other: Trait): boolean =>
   one.group === other.group &&
@@ -53,9 +50,10 @@ const isChilds = (item: Item): boolean =>
 
 /** What goes without saying: a rattle is for a baby, and a recipe book is about cooking. */
 function implies(item: Item, wished: Word): boolean {
-  if (!item.head.entry && wished.role !== 'measure' && item.head.key.startsWith(wished.key))
-    return true;
-  if (wished.measure?.dimension === 'age') return isChilds(item);
+  if (!item.head.entry && !wished.measure && item.head.key.startsWith(wished.key)) return true;
+  const isTooOld = isKindOf(item.thing, 'toy') && !isKindOf(item.thing, ...FOR_BABIES);
+  if (wished.measure?.dimension === 'age')
+    return isChilds(item) && (wished.measure.to > BABY_MONTHS || !isTooOld);
   return kindsOf(item).some(
     thing =>
       (!!wished.thing && isKindOf(thing, wished.thing.id)) ||
@@ -64,17 +62,12 @@ function implies(item: Item, wished: Word): boolean {
 }
 
 function isStated({ words }: Wish, item: Item, offer: Offer): boolean {
-  const isAlone = offer.items.length === 1;
-  const said = [
-    ...wordsAbout(item),
-    ...item.remarks,
-    ...(isAlone ? [...offer.title, ...offer.description] : []),
-  ];
-  const stated = said.filter(word => !item.lacks.includes(word));
+  const rest = offer.items.length === 1 ? [...offer.title, ...offer.description] : item.remarks;
+  const said = [...wordsAbout(item), ...rest].filter(word => !item.lacks.includes(word));
   const names = words.filter(word => word.role === 'unknown');
-  return (names.length > 0 ? names : words).some(
-    wished => stated.some(word => says(word, wished)) || implies(item, wished),
-  );
+  const isMet = (wished: Word): boolean =>
+    said.some(word => says(word, wished)) || implies(item, wished);
+  return (names.length > 0 ? names : words).some(isMet);
 }
 
 /** A figure says more than a word: "boys, age 5" is not for every boy. */
@@ -171,7 +164,7 @@ function otherOwner({ item: wanted }: Want, item: Item): Word | undefined {
 function otherKind({ item: wanted, wishes }: Want, item: Item, offer: Offer): Word | undefined {
   const kinds = wishes.filter(
     ({ isRefusal, words }) =>
-      !isRefusal && words.some(word => namesKind(word) || hasTrait(word, ...BUILDS)),
+      !isRefusal && words.some(word => namesKind(word) || hasTrait(word, 'bed', ...BUILDS)),
   );
   if (kinds.length === 0 || kinds.some(wish => isStated(wish, item, offer))) return undefined;
   // Further from the head, a noun is mostly a maker or a model.
