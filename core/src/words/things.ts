@@ -143,7 +143,6 @@ const FIELDS: Partial<Record<Category, string[]>> = {
   kitchen: ['householdgoods', 'kitchenthings'],
   electronics: ['electronics'],
   sports: ['sport'],
-  garden: ['gardening'],
   bikes: ['cycling'],
 };
 

@@ -15,8 +15,8 @@ export const OCCASIONS = ['school', 'party', 'wedding', 'craft', 'gardening', 't
 /** They are worth a journey even when they come with something else: the chairs of a table. */
 export const SEPARABLE = 'chair stool footstool bench table sofa mattress carseat'.split(' ');
 
-/** A child's one of these is of no use to an adult, while a child's desk may be. */
-export const SIZED_FOR_ADULTS = ['chair', 'table', 'sofa', 'bench', 'tent', 'gardenfurniture'];
+/** A child's one of these is of no use to an adult, while a child's wardrobe may be. */
+export const SIZED_FOR_ADULTS = 'chair table desk sofa bench tent gardenfurniture'.split(' ');
 
 /** What comes in sizes like 90x200, and what in inches. */
 export const SLEPT_ON = 'bed mattress bedslats bedding cot cotmattress headboard'.split(' ');

@@ -186,7 +186,7 @@ export const QUALITIES = {
     drop side, drop down, self propelled, parent facing, rear facing, forward facing, long sleeve,
     short sleeve, hard shell, hollow fibre, top loading, front loading, cross cut, rapid boil,
     ice box, single drainer, double drainer, treadle, steam, condenser, triple, loose,
-    frozen, reusable, washable, disposable`,
+    pro, lite, oled, frozen, reusable, washable, disposable`,
   german: `höhenverstellbar, verstellbar, digital, automatisch, bunt, weich, hart, frisch, bio, selbstgemacht,
     verschließbar, abschließbar, drehbar, stapelbar, waschbar, beleuchtet, gefüttert, gestreift, kariert, geblümt`,
 };

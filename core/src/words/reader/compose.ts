@@ -43,9 +43,8 @@ export function composed(word: Word, head: Thing): Thing | undefined {
   if (hasTrait(word, 'colour')) return undefined;
   const sense = word.measure?.dimension === 'drawers' ? 'drawer' : senseOf(word.key, word.entry);
   const heads = [head.id, ...(isKindOf(head, 'case', 'cover', 'bag') ? [] : twinsOf(head))];
-  const exact = heads
-    .map(id => byParts?.get(`${sense} ${id}`) ?? byParts?.get(`~${stemOf(word.key)} ${id}`))
-    .find(Boolean);
+  const keys = heads.flatMap(id => [`${sense} ${id}`, `~${stemOf(word.key)} ${id}`]);
+  const exact = keys.map(key => byParts?.get(key)).find(Boolean);
   return exact && exact !== head && !isKindOf(head, exact.id) ? exact : undefined;
 }
 

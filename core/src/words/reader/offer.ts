@@ -31,11 +31,12 @@ function merelyComesWith(item: Item, hosts: Item[]): boolean {
 }
 
 /** "Rennrad/Fahrrad" is one bike, and no plain one. */
-const isRestated = ({ thing, phrase }: Item, items: Item[]): boolean =>
-  !thing.isGroup &&
-  !phrase.isCounted &&
-  items.every(other => other.phrase.link !== 'and') &&
-  items.some(other => other.thing !== thing && isKindOf(other.thing, thing.id));
+function isRestated({ head, thing, phrase }: Item, items: Item[]): boolean {
+  if (thing.isGroup || phrase.isCounted || items.some(some => some.phrase.link === 'and'))
+    return false;
+  const kinds = items.filter(some => some.thing !== thing);
+  return kinds.some(some => isKindOf(some.thing, thing.id) || some.head.last?.thing === thing);
+}
 
 /** Words that turn a list of things into a story about them. "The" points back to what is known. */
 const tellsStory = ({ role, entry }: Word): boolean =>

@@ -63,7 +63,7 @@ function decides(word: Word, item: Item): boolean {
 /** Children's books, clothes or chairs are not just any, while a child's wardrobe may be. */
 function decidesAge({ measure, entry }: Word, { thing }: Item): boolean {
   const isChild = measure?.dimension === 'age' && measure.to <= ADULT_MONTHS;
-  const isOpen = thing.isBroad || isKindOf(thing, 'desk', ...SIZED_FOR_ADULTS);
+  const isOpen = thing.isBroad || isKindOf(thing, ...SIZED_FOR_ADULTS);
   return isChild && (!!thing.isGroup || (!!entry && !!isOpen && thing.category !== 'kids'));
 }
 

@@ -160,6 +160,12 @@ function otherOwner({ item: wanted }: Want, item: Item): Word | undefined {
   });
 }
 
+/** "PS3 Battlefield" is a game, since it says nothing that a console would: colour, storage, maker. */
+function gameTitle({ thing, words, remarks, phrase }: Item): Word | undefined {
+  const isBare = isKindOf(thing, 'console') && words.length === 0;
+  return remarks.find(word => isBare && !word.entry && phrase.words.includes(word));
+}
+
 /** An offer that names its own kind is not silent: a "travel kettle" is no "stove kettle". */
 function otherKind({ item: wanted, wishes }: Want, item: Item, offer: Offer): Word | undefined {
   const kinds = wishes.filter(
@@ -209,6 +215,7 @@ export function objectionTo(want: Want, item: Item, offer: Offer): CloseReason |
     otherTrait([...wished, ...named.filter(word => hasTrait(word, 'material', 'power'))], item) ??
     (want.takesBroken ? undefined : faultOf(item, offer)) ??
     otherOwner(want, item) ??
+    gameTitle(item) ??
     wordsAbout(item).find(word => refused.some(some => says(word, some)));
   if (different) return { kind: 'different', text: shown(different) };
   const unstated = lacksMust(want, item, offer);
