@@ -119,7 +119,8 @@ function nearMiss(want: Want, item: Item): CloseReason | undefined {
 function widerThings({ item: { thing, head, words } }: Want): string[] {
   const named = head.entry ? [] : words.filter(word => word.entry && isSolid(word));
   const { last } = head;
-  const broad = last && (last.thing?.isBroad || !hasManyKinds(last.key)) ? [last] : [];
+  const broad =
+    last && (last.thing?.isBroad || !hasManyKinds(last.thing?.id ?? last.key)) ? [last] : [];
   return [...familyOf(thing), ...[...named, ...broad].flatMap(word => word.thing?.id ?? [])];
 }
 
