@@ -57,6 +57,7 @@ it.each([
   ['Iron and ironing board', ['iron', 'ironing board']],
   ['PC monitor HDMI', [expect.stringMatching(/^PC monitor/i)]],
   ['Box of toys', ['toy']],
+  ['Cover for garden table', ['cover, garden table!']],
   ['Dog things', ['dog things']],
   ['Wardobe please', ['wardrobe']],
   ['Need a zorblatt please', ['zorblatt']],

@@ -23,7 +23,7 @@ function bearsOn(item: Item, word: Word, { bearing, words, lead }: Phrase): bool
   const isEnd = word === words.findLast(some => some.role !== 'measure');
   if (word.measure) return isEnd || word.role === 'measure' || !words.some(namesKind);
   if (hasTrait(word, 'bed') || ((isEnd || thing.isBroad) && composed(word, thing))) return true;
-  if (isKindOf(word.thing, ...OCCASIONS) && item.head.entry) return false;
+  if (word.thing?.isSubject && isKindOf(word.thing, ...OCCASIONS) && item.head.entry) return false;
   // A "bike rack" has said what it is for.
   if (thing.isPart && item.head.inner.some(isSolid)) return hasTrait(word, 'brand', 'model');
   if (thing.isPart || item.isTopic) return word.role !== 'noun' && words.some(some => some.entry);

@@ -44,6 +44,7 @@ function endsName(word: Word, named: Word, later: Thing | undefined, isGerman: b
 function addsNothing(first: Thing, word: Word, later: Thing): boolean {
   if (isKindOf(later, ...CUTS) && (first.isMaterial || isKindOf(first, 'buildingmaterials')))
     return true;
+  if (isTradeName(word) && !word.within && first.category !== later.category) return !first.isGroup;
   const isDetail = later.isMaterial ? !first.isGroup : later.isFeature && isAmbiguous(word);
   return (!!isDetail && !word.isPlural) || isKindOf(first, later.id) || isInNameOf(first, word.key);
 }
