@@ -31,7 +31,7 @@ function merelyComesWith(item: Item, hosts: Item[]): boolean {
 }
 
 /** "Rennrad/Fahrrad" is one bike, and no plain one. */
-function isRestated({ head, thing, phrase }: Item, items: Item[]): boolean {
+function isRestated({ thing, phrase }: Item, items: Item[]): boolean {
   if (thing.isGroup || phrase.isCounted || items.some(some => some.phrase.link === 'and'))
     return false;
   const kinds = items.filter(some => some.thing !== thing);
