@@ -19,6 +19,8 @@ test('on a phone, a pickup goes to the event editor, and is handed over from the
     startDate: new Date(pickupAt),
     endDate: new Date(Date.parse(pickupAt) + 30 * 60_000),
   });
+  // On an iPhone the menu's layer goes only after the editor, which covers the app until then.
+  await waitFor(() => expect(screen.root.findAll(node => node.type === 'Modal')).toHaveLength(0));
 
   await press('More about the pickup with Ben');
   await press('Mark handed over');
