@@ -93,12 +93,12 @@ test('turning a tablet lays the grid out anew, and keeps the search and its shee
 test('an arrow leads to the tabs that a narrow screen cuts off', async ({ town, openApp }) => {
   const page = await openApp(await town.signUp(), '/my-posts', {
     locale: 'de-DE',
-    viewport: { width: 320, height: 568 },
+    viewport: { width: 195, height: 422 },
   });
   await shown(page, 'Aktiv').waitFor();
   await expectAccessible(page);
   await button(page, 'Weitere Reiter').click();
-  await expect(page.getByRole('tab', { name: 'Abgelaufen' })).toBeInViewport({ ratio: 0.9 });
+  await expect(page.getByRole('tab', { name: 'Erledigt' })).toBeInViewport({ ratio: 0.9 });
   await expect(button(page, 'Weitere Reiter')).toHaveCount(0);
 });
 

@@ -70,6 +70,6 @@ const useStyles = makeStyles(colors => ({
   side: { flexDirection: 'row', alignItems: 'center' },
   roomy: { minWidth: size.touch },
   mirror: { minWidth: size.touch, flexGrow: 1000 },
-  title: { flexGrow: 1, flexShrink: 1, minWidth: 0, marginHorizontal: space.sm },
+  title: { flexGrow: 1, flexShrink: 1, minWidth: 0, marginHorizontal: space.xs },
   news: { flex: 1, alignItems: 'flex-start', padding: space.xs },
 }));

@@ -10,6 +10,7 @@ import { useTown } from '../../hooks/useTown';
 import { useT } from '../../libs/i18n';
 import { space } from '../../libs/theme';
 import { useApiList } from '../../services/api';
+import { AskButton } from './AskButton';
 import { EmptyFeed } from './EmptyFeed';
 import type { Filters } from './FilterChips';
 import { InboxButton } from './InboxButton';
@@ -55,15 +56,7 @@ export default function HomeScreen(): ReactElement {
       }
       actions={
         <>
-          <Button
-            small
-            variant="text"
-            icon="bullhorn-outline"
-            label={t('home.askShort')}
-            accessibilityLabel={t('home.ask')}
-            style={{ paddingHorizontal: space.xs, gap: space.xs }}
-            onPress={() => navigation.navigate('CreateWanted')}
-          />
+          <AskButton />
           <InboxButton />
         </>
       }
