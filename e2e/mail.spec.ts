@@ -84,7 +84,7 @@ test('with every app closed, a give-away runs from match to pickup on mail links
   });
   expect(await ada.call('getMe')).toMatchObject({ ratingAvg: 5 });
 
-  await follow(ben, /handover/, 'Stop these mails', async page => {
+  await follow(ben, /How did it go/, 'Stop these mails', async page => {
     await expectAccessible(page);
     await button(page, 'Stop these mails').click();
     await expect(page.getByRole('heading')).toContainText('no more mails');

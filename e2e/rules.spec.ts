@@ -1,6 +1,7 @@
 import { DAY_MS } from '@giveaway/core';
 import { ask } from '../server/test/support/chat';
 import { expect, test } from './support';
+import { fromMenu } from './support/locate';
 import { button, shown } from './support/posting';
 
 const day = (ahead: number) => new Date(Date.now() + ahead * DAY_MS).toISOString().slice(0, 10);
@@ -65,7 +66,7 @@ test('a rating can be changed for seven days', async ({ town, openApp }) => {
   await ann.call('handOverPost', { params: chair, body: { userId: ben.id } });
   await ben.call('rate', { params: chair, body: { stars: 2 } });
   const page = await openApp(ben, `/posts/${chair.id}`);
-  await button(page, 'Change your rating').click();
+  await fromMenu(page, 'Change your rating');
   await page.getByRole('radio', { name: '4 stars' }).click();
   await button(page, 'Save').click();
   await expect.poll(() => ann.call('getMe')).toMatchObject({ ratingAvg: 4, ratingCount: 1 });
