@@ -51,5 +51,8 @@ export const FOR_BABIES = `playmat babywalker rattle cotmobile softtoy shapesort
 /** Categories that leave a thing what it is: a coffee mug, a desk fan, a fleece blanket. */
 export const HARMLESS_OWNERS = ['food', 'furniture', 'clothing', 'books', 'garden'];
 
+/** Categories whose makers make little else. */
+export const TRADES = ['clothing', 'electronics', 'bikes'];
+
 /** The groups of traits that say how a thing is built. */
 export const BUILDS = ['folding', 'inflating', 'corner'];

@@ -129,7 +129,7 @@ under counter, under the counter, counter top, table top, work top size = Unterb
 portable, light weight, hand held = tragbar, mobil, leicht
 `,
   period: `
-vintage, retro, antique, old fashioned, traditional, classic, mid century, art deco, victorian, edwardian, shabby chic = antik, Retro, Vintage
+vintage, retro, antique, old fashioned, traditional, classic, mid century, art deco, victorian, edwardian, shabby chic = antik, Oldtimer, Retro, Vintage
 modern, contemporary = modern
 `,
   waterproofing: `
@@ -186,7 +186,7 @@ export const QUALITIES = {
     drop side, drop down, self propelled, parent facing, rear facing, forward facing, long sleeve,
     short sleeve, hard shell, hollow fibre, top loading, front loading, cross cut, rapid boil,
     ice box, single drainer, double drainer, treadle, steam, condenser, triple, loose,
-    pro, lite, oled, frozen, reusable, washable, disposable`,
+    light coloured, light colored, heavy weight, pro, lite, oled, frozen, reusable, washable, disposable`,
   german: `höhenverstellbar, verstellbar, digital, automatisch, bunt, weich, hart, frisch, bio, selbstgemacht,
-    verschließbar, abschließbar, drehbar, stapelbar, waschbar, beleuchtet, gefüttert, gestreift, kariert, geblümt`,
+    verschließbar, abschließbar, drehbar, stapelbar, waschbar, beleuchtet, gefüttert, gestreift, kariert, geblümt, Sitzer`,
 };

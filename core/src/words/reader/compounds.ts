@@ -54,12 +54,8 @@ function cutAt(
     const last = { ...bareWord(end, spelling, entry), isBorrowed: !entryFor(spelling, 'german') };
     // A "Damenrad" is a bike, but a "Lenkrad" is not.
     const { thing } = entry;
-    if (
-      entry.name.ambiguous &&
-      thing &&
-      !thing.isBroad &&
-      !first?.every(part => isQuality(part) || composed(part, thing))
-    )
+    const hasSenses = thing && entry.name.ambiguous && !thing.isBroad;
+    if (hasSenses && !first?.every(part => isQuality(part) || composed(part, thing)))
       return [[plain(start + end, spellingOf(start) + last.key, 'unknown')], 3];
     if (first?.every(part => part.entry)) return [[...first, last], 4];
     if (first && start.length >= SHORTEST_UNLISTED_PART) return [[...first, last], 3];

@@ -9,11 +9,8 @@ import { hasTrait, isAmbiguous, isCapital, isSolid, namesThing, type Word } from
 export function clearHeadOf(words: Word[]): Word | undefined {
   const last = words.findLast(isSolid);
   // A "Bugaboo Chameleon" is a pram.
-  if (
-    !last ||
-    ((!last.entry || last.isBorrowed) && isCapital(last) && words.some(word => word.entry?.product))
-  )
-    return undefined;
+  const mayBeModel = last && (!last.entry || last.isBorrowed) && isCapital(last);
+  if (!last || (mayBeModel && words.some(word => word.entry?.product))) return undefined;
   // A noun that no list has may end the name: "jar opener".
   const head = words.findLast(word => word === last || (word.mayBeThing && !word.place)) ?? last;
   const range = words.findLast(word => word.thing?.isRange);

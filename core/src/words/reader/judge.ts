@@ -1,7 +1,7 @@
 import type { CloseReason } from '../reading';
 import { familyOf, hasManyKinds, isKindOf, thingWithId, twinsOf } from '../things';
 import { nameOf } from './describe';
-import { followsHead, kindsOf, openWords, spellingsOf, type Item } from './item';
+import { followsHead, kindsOf, openWords, spellingsOf, wordBeforeHead, type Item } from './item';
 import type { Offer } from './offer';
 import { relativeTerms, soughtRelatives } from './relatives';
 import { namedTerm, offeredTerm } from './terms';
@@ -29,10 +29,8 @@ function isWithin(want: Want, item: Item): boolean {
   const { thing, head, isTopic } = want.item;
   if (!isFor(item, want)) return false;
   // Whoever asks for "Minecraft" means its books, games and toys, and a "Trofast" is a shelf.
-  const isByName =
-    head.role === 'unknown'
-      ? !item.thing.isPart
-      : isKindOf(item.thing, 'book', 'game', 'toy', 'dvd');
+  const isMedium = isKindOf(item.thing, 'book', 'game', 'toy', 'dvd');
+  const isByName = head.role === 'unknown' ? !item.thing.isPart : isMedium;
   if (!head.thing) return isTopic || isByName;
   // Maternity jeans are maternity clothes.
   if (!isTopic) return !!thing.isGroup && isKindOf(item.thing, thing.lineage[1] ?? '');
@@ -75,11 +73,8 @@ function isTheThing(want: Want, item: Item, similar: boolean): boolean {
 function isPlain({ item: wanted }: Want, item: Item): boolean {
   const { isBroad } = item.thing;
   const isSame = !isBroad || !wanted.head.last || says(item.head, wanted.head.last);
-  if (
-    !isSame ||
-    (wanted.head.isPlural && !item.head.isPlural && (isBroad || item.thing.id === 'chair'))
-  )
-    return false;
+  const isTooFew = wanted.head.isPlural && !item.head.isPlural;
+  if (!isSame || (isTooFew && (isBroad || item.thing.id === 'chair'))) return false;
   const tellsKind = (word: Word): boolean =>
     isBroad || item.thing.id === 'bike'
       ? !['measure', 'describing'].includes(word.role) ||
@@ -100,13 +95,22 @@ function belongsTo(want: Want, item: Item): boolean {
   );
 }
 
+/** A "chair" may be any, but a "visitors chair" has said which. */
+function leavesKindOpen(item: Item, { item: { head } }: Want): boolean {
+  const tells = (word: Word): boolean => namesKind(word) && !word.thing?.isPart;
+  if (item.thing.isBroad) return !item.words.some(tells) && says(item.head, head.last ?? head);
+  const before = hasManyKinds(item.thing.id) && wordBeforeHead(item);
+  return !before || !namesKind(before) || isQuality(before) || isKindOf(before.thing, 'toy');
+}
+
 function nearMiss(want: Want, item: Item): CloseReason | undefined {
   const { thing, head, words } = want.item;
   if (belongsTo(want, item)) return { kind: 'accessory', text: nameOf(item) };
+  // Whoever names a model is not served by a mere relative of its kind.
+  const isSaid = (key: string): boolean => item.words.some(word => word.key === key);
+  if (head.entry && !mustTerms(want).every(keys => keys.some(isSaid))) return undefined;
   const sharesWish = words.some(word => item.words.some(some => says(some, word)));
-  const isOpen =
-    !item.thing.isBroad || item.thing.isPart || !item.words.some(namesKind) || sharesWish;
-  if (isOpen && widerThings(want).includes(item.thing.id))
+  if ((sharesWish || leavesKindOpen(item, want)) && widerThings(want).includes(item.thing.id))
     return { kind: 'unstated', text: nameOf(want.item) };
   const isNamesake =
     item.head.last?.key === head.key && !thing.isBroad && !want.wishes.some(wish => wish.must);
@@ -119,8 +123,9 @@ function nearMiss(want: Want, item: Item): CloseReason | undefined {
 function widerThings({ item: { thing, head, words } }: Want): string[] {
   const named = head.entry ? [] : words.filter(word => word.entry && isSolid(word));
   const { last } = head;
-  const broad =
-    last && (last.thing?.isBroad || !hasManyKinds(last.thing?.id ?? last.key)) ? [last] : [];
+  const isApart = isKindOf(last?.thing, 'book', 'clothes') && !!head.entry;
+  const isWide = last && (last.thing?.isBroad || !hasManyKinds(last.thing?.id ?? last.key));
+  const broad = isWide && !isApart ? [last] : [];
   return [...familyOf(thing), ...[...named, ...broad].flatMap(word => word.thing?.id ?? [])];
 }
 
@@ -141,17 +146,19 @@ function isAnotherSort(item: Item, { item: { thing, words } }: Want): boolean {
 }
 
 /** The offer's word for the thing. Boxes and wood come up in any description, so those do not count. */
-function mentionOf(
-  { item: { head, thing }, wishes }: Want,
-  offer: Offer,
-  similar: boolean,
-): string | undefined {
+function mentionOf({ item, wishes }: Want, offer: Offer, similar: boolean): string | undefined {
+  const { head, thing } = item;
   const isSure = !head.thing || (head.thing === thing && !isAmbiguous(head) && !isQuality(head));
   const word =
     offer.terms.get(similar && head.entry ? namedTerm(thing.id) : '') ??
     offer.terms.get(isSure ? head.key : '');
-  const isTitled =
-    !wishes.some(wish => wish.must) && offer.title.some(some => asWritten(some) === word);
+  const titled = offer.title.findLast(some => asWritten(some) === word);
+  // A "coffee table" mentions no coffee, and a "wood door" no wood.
+  const isOthers = ({ head, words, thing: some }: Item): boolean =>
+    !!head.entry && !some.isPart && [head, ...words].some(own => own === titled);
+  if ((thing.category === 'food' || thing.isMaterial) && offer.items.some(isOthers))
+    return undefined;
+  const isTitled = titled && !wishes.some(wish => wish.must);
   return isTitled || !(thing.isBroad || thing.isMaterial) ? word : undefined;
 }
 

@@ -8,11 +8,8 @@ const SHORTEST_PART = 4;
 
 /** Whether a word is, or ends in, the name of a thing in German only. */
 function namesGermanThing(spelling: string): boolean {
-  for (
-    let cut = 0;
-    cut <= spelling.length - SHORTEST_PART;
-    cut = Math.max(cut + 1, SHORTEST_PART)
-  ) {
+  const lastCut = spelling.length - SHORTEST_PART;
+  for (let cut = 0; cut <= lastCut; cut = Math.max(cut + 1, SHORTEST_PART)) {
     const end = spelling.slice(cut);
     if (entryFor(end, 'german')?.thing) return !entryFor(end, 'english');
   }
@@ -21,7 +18,7 @@ function namesGermanThing(spelling: string): boolean {
 
 /** How far a word points to English. German borrows English nouns and models, but no grammar. */
 function leanOf({ typed, spelling, measure }: Token, wide?: WideVocabulary): number {
-  if (measure) return /^gr|zoll|jahr|monat/i.test(typed) ? -1 : 0;
+  if (measure) return /^gr|zoll|jahr|monat/i.test(typed) ? -3 : 0;
   if (spelling.length <= 2) return 0;
   const hasUmlaut = /[äöüß]/i.test(typed);
   const english = hasUmlaut ? undefined : entryFor(spelling, 'english');

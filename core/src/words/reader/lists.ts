@@ -24,10 +24,8 @@ export function withBorrowedHead(
   if (!word || !head.thing || next.phrase.isCounted) return undefined;
   if ((!rival && next.words.length === 0) || (word.isPlural && isSolid(word) && !word.isOpen))
     return undefined;
-  const isAlike =
-    word.thing?.category === rival?.thing?.category &&
-    head.thing.isPart &&
-    next.phrase.link === 'slash';
+  const isAkin = [rival?.thing?.category, 'electronics'].includes(word.thing?.category);
+  const isAlike = isAkin && head.thing.isPart && next.phrase.link === 'slash';
   const isThing =
     !!clearHeadOf(phrase.words) ||
     (word.thing?.isSubject && !rival?.thing?.isSubject && !head.thing.isBroad);

@@ -67,27 +67,34 @@ export function placeOf(words: Word[], word: Word, language: Language): Place {
   // "Shredder paper", "Ladekabel iPhone", "FIFA 19 PS4"
   const isOneName = !isOver && !!composed(named, later);
   const isInverted = isKindOf(composed(word, first), first.id) && !word.isPlural && !word.within;
-  const belongs = first.isPart || (isKindOf(first, 'game') && isKindOf(later, 'console'));
+  const isForIt = named.inner.some(({ thing }) => isKindOf(later, thing?.id ?? ''));
+  const belongs =
+    first.isPart ||
+    (isGerman && isForIt && !later.isBroad) ||
+    (isKindOf(first, 'game') && isKindOf(later, 'console'));
   if (isInverted ? !isOneName : belongs && (isGerman ? !isAmbiguous(named) : isOver))
     return 'owner';
+  const isAkin = isKindOf(first, ...later.lineage) || first.category === later.category;
   // Behind a maker of other things, a word is a model: "Ikea Lack Regal".
-  const isModel =
-    others[at - 1]?.entry?.hint === later.category && first.category !== later.category;
+  const isModel = !named.last && others[at - 1]?.entry?.hint === later.category && !isAkin;
   if (isOneName || isModel || (startsName(named, first) && !(isOver && later.isFeature)))
     return 'head';
 
-  const isAkin = isKindOf(first, ...later.lineage) || first.category === later.category;
   const isAccessory = later.isBroad || later.isPart || later.isFeature;
   const isSpare =
     !word.isPlural && (first.category === 'electronics' || isKindOf(first, 'appliance', 'bike'));
-  const isKeyword = later.isGroup || isKindOf(later, 'ornament') || (later.isFeature && !isSpare);
+  // Nobody calls a cable one for a "Bodenstaubsauger", and an English word is mostly a model.
+  const isAside = named.last?.thing === first || (word.isBorrowed && !later.isPart);
+  const isKeyword =
+    isAside || later.isGroup || isKindOf(later, 'ornament') || (later.isFeature && !isSpare);
   const goesOn = isGerman
     ? isAccessory
       ? !isKeyword
       : !isAkin && (isKindOf(first, 'doll', ...OWN_WORLDS) || later.category === 'books')
     : isAccessory || !SETS.some(set => isKindOf(first, set) && isKindOf(later, set));
   if (goesOn && !isOver) return 'head';
-  const isAlike = isAkin || isTruePlural(word) || named.last?.key === (word.last ?? word).key;
+  const isAlike =
+    isAkin || isTruePlural(word) || (named.last ?? named).key === (word.last ?? word).key;
   const isDoubtful =
     later.isPart || later.isFeature || later.isGroup || word.isBorrowed || word.isCorrected;
   return isAlike && !isDoubtful ? 'list' : 'remark';

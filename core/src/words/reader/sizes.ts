@@ -46,11 +46,8 @@ export function shareSizes(items: Item[]): void {
       item.phrase.words.includes(word) || measures(word, item.thing);
     item.words = item.words.filter(word => !placed.includes(word) || isOwn(word));
     const others = sizes.filter(size => !placed.includes(size) && !isSize(size));
-    giveSizes(
-      others,
-      items,
-      (_, thing) => areAlternatives || isKindOf(thing, ...familyOf(item.thing)),
-    );
+    const family = familyOf(item.thing);
+    giveSizes(others, items, (_, thing) => areAlternatives || isKindOf(thing, ...family));
   }
 }
 

@@ -69,8 +69,9 @@ function decidesAge({ measure, entry }: Word, { thing }: Item): boolean {
 
 /** A name or a model says which one is meant: "Nvidia Shield", "Canon 545 ink", "Fisher Price toys". */
 function isName(word: Word, item: Item): boolean {
-  const { thing } = item;
-  if (hasTrait(word, 'brand')) return !!thing.isBroad && !isKindOf(thing, 'cupboard');
+  const { thing, head } = item;
+  const isOpen = !!thing.isBroad || (!head.entry && !!head.thing);
+  if (hasTrait(word, 'brand')) return isOpen && !isKindOf(thing, 'cupboard');
   if (word.role === 'unknown') return !word.isCorrected && !DESCRIBES.test(word.typed);
   const isModel = hasTrait(word, 'model')
     ? /^[a-z]../.test(word.key)

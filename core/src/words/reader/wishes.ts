@@ -1,4 +1,11 @@
-import { BUILDS, FOR_BABIES, HARMLESS_OWNERS, SIZED_FOR_ADULTS, WORLDS } from '../lexicon/kinds';
+import {
+  BUILDS,
+  FOR_BABIES,
+  HARMLESS_OWNERS,
+  SIZED_FOR_ADULTS,
+  TRADES,
+  WORLDS,
+} from '../lexicon/kinds';
 import { stemOf } from '../plurals';
 import type { CloseReason } from '../reading';
 import { isInNameOf, isKindOf, OWN_WORLDS } from '../things';
@@ -17,6 +24,7 @@ const BABY_MONTHS = 24;
 const agree = (one: Trait, other: Trait): boolean =>
   one.group === other.group &&
   (one.lineage.includes(other.lineage[0] ?? '') || other.lineage.includes(one.lineage[0] ?? ''));
+const shows = ({ traits }: Word, trait: Trait): boolean => traits.some(own => agree(trait, own));
 
 /** All that an offer says about one of its things. */
 function wordsAbout({ head, words }: Item): Word[] {
@@ -30,17 +38,12 @@ export function says(offered: Word, wished: Word): boolean {
     return !!offered.measure && measureFits(wished.measure, offered.measure) === true;
   if (wished.role === 'unknown') return offered.key === wished.key;
   if (stemOf(offered.key) === stemOf(wished.key)) return true;
-  if (wished.traits.length > 0) {
-    return wished.traits.every(trait => offered.traits.some(other => agree(trait, other)));
-  }
+  if (wished.traits.length > 0) return wished.traits.every(trait => shows(offered, trait));
   const { thing } = wished;
   // A cage for "small animals" is one for a hamster.
   if (thing?.isSubject && offered.thing?.isGroup) return isKindOf(thing, offered.thing.id);
-  return (
-    !!thing &&
-    (isKindOf(offered.thing ?? offered.entry?.product, thing.id) ||
-      thing.usualFor.includes(offered.thing?.id ?? ''))
-  );
+  if (thing?.usualFor.includes(offered.thing?.id ?? '')) return true;
+  return !!thing && isKindOf(offered.thing ?? offered.entry?.product, thing.id);
 }
 
 const isChilds = (item: Item): boolean =>
@@ -65,9 +68,11 @@ function isStated({ words }: Wish, item: Item, offer: Offer): boolean {
   const rest = offer.items.length === 1 ? [...offer.title, ...offer.description] : item.remarks;
   const said = [...wordsAbout(item), ...rest].filter(word => !item.lacks.includes(word));
   const names = words.filter(word => word.role === 'unknown');
+  // Neither "Ikea" nor "stand" tells an Ikea sofa's cover, or a book stand's holder.
+  const things = words.filter(word => !word.thing?.isBroad && word.entry?.hint !== 'furniture');
   const isMet = (wished: Word): boolean =>
     said.some(word => says(word, wished)) || implies(item, wished);
-  return (names.length > 0 ? names : words).some(isMet);
+  return ([names, things].find(some => some.length > 0) ?? words).some(isMet);
 }
 
 /** A figure says more than a word: "boys, age 5" is not for every boy. */
@@ -109,13 +114,9 @@ function otherAudience({ item: wanted }: Want, wished: Word[], item: Item): Word
 
 function otherTrait(wished: Word[], item: Item): Word | undefined {
   const offered = wordsAbout(item).filter(word => word !== item.head || !word.thing);
-  const [asked, given] = [
-    wished.flatMap(word => word.traits),
-    offered.flatMap(word => word.traits),
-  ];
-  const met = asked
-    .filter(trait => given.some(other => agree(trait, other)))
-    .map(({ group }) => group);
+  const asked = wished.flatMap(word => word.traits);
+  const isMet = (trait: Trait): boolean => offered.some(word => shows(word, trait));
+  const met = asked.filter(isMet).map(({ group }) => group);
   const unmet = asked.map(({ group }) => group).filter(group => !met.includes(group));
   return offered.find(word => hasTrait(word, ...unmet));
 }
@@ -137,14 +138,8 @@ function otherOwner({ item: wanted }: Want, item: Item): Word | undefined {
         !isKindOf(wanted.thing, ...world.things) &&
         !asked.some(some => isKindOf(some.thing, ...world.words))
       );
-    if (
-      wanted.isTopic ||
-      item.thing.isRange ||
-      item.spent.includes(word) ||
-      isTradeName(word) ||
-      asked.some(some => says(word, some))
-    )
-      return false;
+    const isOwn = item.thing.isRange || item.spent.includes(word) || isTradeName(word);
+    if (wanted.isTopic || isOwn || asked.some(some => says(word, some))) return false;
     const isBefore = wordBeforeHead(item) === word && namesKind(word);
     // "Gran Turismo PS4" is a game, and a "pallet jack" lifts no car.
     if (!owner)
@@ -160,6 +155,14 @@ function otherOwner({ item: wanted }: Want, item: Item): Word | undefined {
   });
 }
 
+/** Where a name has several senses, a maker tells which: a "Yeezy runner" is no rug. */
+function otherMaker({ head, words, thing }: Item): Word | undefined {
+  const isApart = ({ entry }: Word): boolean =>
+    !!entry?.hint && entry.hint !== thing.category && TRADES.includes(entry.hint);
+  const makers = words.filter(word => hasTrait(word, 'brand') || word.role === 'unknown');
+  return isAmbiguous(head) ? makers.find(isApart) : undefined;
+}
+
 /** "PS3 Battlefield" is a game, since it says nothing that a console would: colour, storage, maker. */
 function gameTitle({ thing, words, remarks, phrase }: Item): Word | undefined {
   const isBare = isKindOf(thing, 'console') && words.length === 0;
@@ -168,10 +171,13 @@ function gameTitle({ thing, words, remarks, phrase }: Item): Word | undefined {
 
 /** An offer that names its own kind is not silent: a "travel kettle" is no "stove kettle". */
 function otherKind({ item: wanted, wishes }: Want, item: Item, offer: Offer): Word | undefined {
-  const kinds = wishes.filter(
-    ({ isRefusal, words }) =>
-      !isRefusal && words.some(word => namesKind(word) || hasTrait(word, 'bed', ...BUILDS)),
-  );
+  // A mat or a basket is little but what is said of it.
+  const isVague = wanted.thing.isBroad && wanted.thing.category === 'household';
+  const tells = (word: Word): boolean =>
+    namesKind(word) ||
+    hasTrait(word, 'bed', ...BUILDS) ||
+    (!!isVague && !hasTrait(word, 'bulk', 'colour'));
+  const kinds = wishes.filter(({ isRefusal, words }) => !isRefusal && words.some(tells));
   if (kinds.length === 0 || kinds.some(wish => isStated(wish, item, offer))) return undefined;
   // Further from the head, a noun is mostly a maker or a model.
   const rival = openWords(item)
@@ -183,14 +189,10 @@ function otherKind({ item: wanted, wishes }: Want, item: Item, offer: Offer): Wo
 }
 
 /** Several makers, models or names are alternatives: "iPhone 12 or 13". */
-export function lacksMust(
-  { item: wanted, wishes }: Want,
-  item: Item,
-  offer: Offer,
-): Wish | undefined {
+export function lacksMust(want: Want, item: Item, offer: Offer): Wish | undefined {
   // Of all the clothes in town, only those that give a size or a wearer may be for size 104.
-  const isOneOfMany = wanted.thing.isGroup && !item.thing.isGroup && !isChilds(item);
-  const musts = wishes.filter(
+  const isOneOfMany = want.item.thing.isGroup && !item.thing.isGroup && !isChilds(item);
+  const musts = want.wishes.filter(
     ({ must, isRefusal, words }) => !isRefusal && (must || (isOneOfMany && words[0]?.measure)),
   );
   const sortOf = ({ id, words }: Wish): string => {
@@ -216,6 +218,7 @@ export function objectionTo(want: Want, item: Item, offer: Offer): CloseReason |
     (want.takesBroken ? undefined : faultOf(item, offer)) ??
     otherOwner(want, item) ??
     gameTitle(item) ??
+    otherMaker(item) ??
     wordsAbout(item).find(word => refused.some(some => says(word, some)));
   if (different) return { kind: 'different', text: shown(different) };
   const unstated = lacksMust(want, item, offer);

@@ -142,21 +142,16 @@ export function wordsIn(tokens: Token[], setting: Setting): Word[] {
   const words: Word[] = [];
   for (let end = tokens.length; end > 0;) {
     let start = end - 1;
-    while (
-      start > Math.max(0, end - LONGEST_NAME) &&
-      mayJoin(tokens[start]) &&
-      mayJoin(tokens[start - 1])
-    )
-      start--;
+    const earliest = Math.max(0, end - LONGEST_NAME);
+    while (start > earliest && mayJoin(tokens[start]) && mayJoin(tokens[start - 1])) start--;
     let joined: Word | undefined;
     for (; start < end - 1; start++) {
       joined = joinedWord(singles.slice(start, end), tokens.slice(start, end), setting);
       if (joined) break;
     }
     const isOpen = tokens[end - 1]?.isOpen;
-    words.unshift(
-      ...(joined ? [joined] : (singles[start] ?? [])).map(word => ({ ...word, isOpen })),
-    );
+    const found = joined ? [joined] : (singles[start] ?? []);
+    words.unshift(...found.map(word => ({ ...word, isOpen })));
     end = start;
   }
   return words;
