@@ -1,4 +1,5 @@
 import { DAY_MS, metresBetween } from '@giveaway/core';
+import { ask } from '../server/test/support/chat';
 import { expect, expectAccessible, kmAway, test } from './support';
 import { fromMenu } from './support/locate';
 import { button, myTitles, pickPhotos, shown, titleField } from './support/posting';
@@ -104,4 +105,19 @@ test('after five days without a reply, a post offers its link, or a neighbour wh
   await expect(shown(page, 'Ben is looking for this: “A toaster”')).toBeVisible();
   await button(page, 'See the Wanted post').click();
   await expect(button(page, 'I have this')).toBeVisible();
+});
+
+test('deleting a reserved post can be undone, with its pickup', async ({ town, openApp }) => {
+  const [ada, ben] = [await town.signUp(), await town.signUp()];
+  const post = await ada.post();
+  await ask(ben, post.id);
+  await ada.call('reservePost', { params: post, body: { userId: ben.id } });
+  const pickups = async () => (await ben.call('myPickups')).items;
+  const page = await openApp(ada, `/posts/${post.id}`);
+  await fromMenu(page, 'Delete post');
+  await button(page, 'Delete').click();
+  await expect(page.getByText('Post deleted')).toBeVisible();
+  expect(await pickups()).toEqual([]);
+  await page.getByText('Undo', { exact: true }).first().click();
+  await expect.poll(pickups).toHaveLength(1);
 });

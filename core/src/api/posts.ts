@@ -220,8 +220,9 @@ export const postRoutes = {
     method: 'DELETE',
     path: '/posts/:id',
     access: 'neighbour',
-    summary: 'Delete my post',
+    summary: 'Delete my post. With `undoable`, a reserved one can be brought back for a minute',
     params: idParams,
+    query: z.object({ undoable: queryFlag.optional() }),
     response: acknowledged,
   },
   renewPost: {

@@ -6,6 +6,7 @@ import { ownPost, showPost, toPost, visiblePost } from '../posts/queries';
 import { accountDeleted, userBlocked, userSuspended } from '../safety/events';
 import { endWithLapsed, takeBackAddress } from './addresses';
 import { choiceDue, planChoice } from './choosing';
+import { deleteUndoably, deleteUnlessUndone } from './delete-later';
 import { countHandovers } from './figures';
 import { leaveLine } from './line';
 import { showHandover } from './overview';
@@ -86,9 +87,14 @@ function registerSteps({ ctx, route }: Api): void {
       return showPost(tx, viewer, params.id);
     });
   });
-  route('deletePost', ({ viewer, params }) =>
-    ctx.transact(async tx => remove(tx, await ownPost(tx, viewer.id, params.id))),
+  route('deletePost', ({ viewer, params, query }) =>
+    ctx.transact(async tx => {
+      const post = await ownPost(tx, viewer.id, params.id);
+      if (query.undoable && post.status === 'reserved') await deleteUndoably(tx, post);
+      else await remove(tx, post);
+    }),
   );
+  ctx.jobs.register(deleteUnlessUndone);
 
   for (const event of [accountDeleted, userSuspended])
     ctx.events.on(event, ({ userId }, tx) => part(tx, userId));

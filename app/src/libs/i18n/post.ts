@@ -21,7 +21,7 @@ export const post = defineTexts(
     delete: 'Delete post',
     deleteQuestion: 'Delete this post?',
     deleteHint: 'Its photos are removed. Chats about it stay readable.',
-    deleteReservedHint: 'This calls off its pickup, and cannot be undone.',
+    deleteReservedHint: 'This calls off its pickup.',
     deleted: 'Post deleted',
   },
   {
@@ -44,7 +44,7 @@ export const post = defineTexts(
     delete: 'Beitrag löschen',
     deleteQuestion: 'Diesen Beitrag löschen?',
     deleteHint: 'Die Fotos werden entfernt. Chats dazu bleiben lesbar.',
-    deleteReservedHint: 'Damit fällt die Abholung aus. Das lässt sich nicht zurücknehmen.',
+    deleteReservedHint: 'Damit fällt die Abholung aus.',
     deleted: 'Beitrag gelöscht',
   },
 );

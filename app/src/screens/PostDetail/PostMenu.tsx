@@ -5,7 +5,14 @@ import { confirm, MenuRow, toast } from '../../components';
 import { StepMenu } from '../../components/handover/Steps';
 import { useSubject } from '../../components/handover/situation';
 import { useT } from '../../libs/i18n';
-import { errorText, queryClient, queryKey, useApiMutation } from '../../services/api';
+import {
+  api,
+  errorText,
+  invalidate,
+  queryClient,
+  queryKey,
+  useApiMutation,
+} from '../../services/api';
 import { SafetyMenuItems } from './SafetyMenuItems';
 
 const DELETE_HINTS = { lent: 'loans.deleteHint', reserved: 'post.deleteReservedHint' } as const;
@@ -16,11 +23,18 @@ export function PostMenu({ post, mine }: { post: Post; mine: boolean }): ReactEl
   const navigation = useNavigation();
   const params = { id: post.id };
   const subject = useSubject(post);
+  const isHalf = subject.pickup?.swappedIds?.includes(post.id);
+  // The screen is gone by then, and its own mutations with it.
+  const undo = (): Promise<unknown> =>
+    api('undoHandover', { params, body: {} }).then(
+      () => invalidate(),
+      error => toast(errorText(error)),
+    );
   const deletion = useApiMutation('deletePost', {
-    onSuccess() {
+    onSuccess(_, { query }) {
       navigation.goBack();
       queryClient.removeQueries({ queryKey: queryKey('getPost', { params }) });
-      toast(t('post.deleted'));
+      toast(t('post.deleted'), query?.undoable ? { action: t('common.undo'), onPress: undo } : {});
     },
     onError: error => toast(errorText(error)),
   });
@@ -29,14 +43,13 @@ export function PostMenu({ post, mine }: { post: Post; mine: boolean }): ReactEl
     const { status } = post;
     const hint =
       status === 'lent' || status === 'reserved' ? DELETE_HINTS[status] : 'post.deleteHint';
-    const isHalf = subject.pickup?.swappedIds?.includes(post.id);
     const sure = await confirm({
       title: t('post.deleteQuestion'),
       message: t(isHalf ? 'swaps.deleteHint' : hint),
       confirmLabel: t('common.delete'),
       destructive: true,
     });
-    if (sure) deletion.mutate({ params });
+    if (sure) deletion.mutate({ params, query: { undoable: status === 'reserved' && !isHalf } });
   }
 
   return (
