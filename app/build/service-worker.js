@@ -86,7 +86,8 @@ async function checkForUpdate({ request, resultingClientId }) {
   // Later on, a reload would interrupt the person.
   if (Date.now() - askedAt > PATIENCE_MS) return;
   const client = await self.clients.get(resultingClientId);
-  await client?.navigate(client.url);
+  // Chromium refuses to navigate a page that is still arriving, but keeps a message for it.
+  client?.postMessage('outdated');
 }
 
 /** The network comes first, since the server may have a newer app or a page of its own. */

@@ -7,7 +7,7 @@ import pg from 'pg';
 const MOST_KEPT_PLANS = 300;
 const USES_BEFORE_KEEPING = 10;
 /** A newer command has migrated the database, and `*` has come to mean more. */
-const PLAN_OUTDATED = '0A000';
+export const PLAN_OUTDATED = '0A000';
 
 /** PostgreSQL keeps the plan of a statement that has a name, and planning often outlasts running. */
 class StatementNames {
@@ -54,13 +54,16 @@ export function poolForKysely(pool: pg.Pool, deadlineMs: () => number | undefine
     end: () => pool.end(),
     async connect() {
       const client = (await pool.connect()) as pg.PoolClient & pg.Client;
-      const query = (text: string, values: unknown[]): unknown =>
-        queryWithin(deadlineMs(), client, { name: names.of(text, values), text, values }).catch(
-          (error: pg.DatabaseError) => {
-            if (error.code === PLAN_OUTDATED) names.forget();
-            throw error;
-          },
-        );
+      const query = (text: string, values: unknown[]): unknown => {
+        const ask = (): Promise<unknown> =>
+          queryWithin(deadlineMs(), client, { name: names.of(text, values), text, values });
+        return ask().catch((error: pg.DatabaseError) => {
+          if (error.code !== PLAN_OUTDATED) throw error;
+          names.forget();
+          // A transaction is over by now, and runs again as after a conflict.
+          return ask().catch(() => Promise.reject(error));
+        });
+      };
       return { query, release: client.release } as unknown as PostgresPoolClient;
     },
   };

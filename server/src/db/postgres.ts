@@ -4,7 +4,7 @@ import pLimit from 'p-limit';
 import pg from 'pg';
 import type { Logger } from 'pino';
 import type { Database, Db, Tables } from './database';
-import { poolForKysely, queryWithin } from './postgres-pool';
+import { PLAN_OUTDATED, poolForKysely, queryWithin } from './postgres-pool';
 
 const CHANNEL = 'giveaway';
 const ATTEMPTS_BESIDE_OTHERS = 3;
@@ -14,8 +14,8 @@ const TRANSACTIONS_AT_ONCE = 4;
 const LONGEST_WAIT_MS = 10_000;
 const RECONNECT_MS = 500;
 const HEARTBEAT_MS = 5000;
-/** Serialization failure, deadlock, and a unique key that a parallel transaction took first. */
-const CONFLICT_CODES = ['40001', '40P01', '23505'];
+/** Serialization failure, deadlock, a unique key that another took first, and a changed table. */
+const CONFLICT_CODES = ['40001', '40P01', '23505', PLAN_OUTDATED];
 const SESSION_SETTINGS = [
   // Compiling a query takes longer than any of ours runs, and the planner overrates some.
   'set jit = off',

@@ -123,7 +123,10 @@ test.runIf(hasS3)(
 
     s3.freeze();
     await ada.call('deleteMe');
-    await town.settle();
+    const failed = town.ctx.db.selectFrom('jobs').select('name').where('error', 'is not', null);
+    await expect
+      .poll(() => failed.execute(), { timeout: 200_000, interval: 250 })
+      .toContainEqual({ name: 'account.purge' });
     s3.thaw();
     await town.advance(MINUTE_MS);
     expect([await filesOf(ada), await filesOf(ben)]).toEqual([0, 8]);

@@ -8,3 +8,8 @@ async function reloadIfUpdated(): Promise<void> {
 
 // Without a connection, the screen that failed to load says so itself.
 window.addEventListener('vite:preloadError', () => reloadIfUpdated().catch(() => undefined));
+
+// The saved app has started, and the server turns out to have a newer one.
+navigator.serviceWorker?.addEventListener('message', ({ data }) => {
+  if (data === 'outdated') location.reload();
+});
